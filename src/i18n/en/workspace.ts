@@ -1,0 +1,25 @@
+export const workspace = {
+  photo: 'Photo of the page',
+  photoGone: 'The photo is gone, but its lookups are still here.',
+  undo: 'Undo',
+  redo: 'Redo',
+  position: (shown: number, total: number): string => `Lookup ${shown} of ${total}`,
+  hint: 'Drag a finger over a line of Chinese.',
+  reading: 'Reading',
+  nothingFound: 'No printed Chinese found here. Try a clearer photo or a tighter highlight.',
+  failed: "Couldn't read this. Try again.",
+  damagedLookup: "This lookup's record is damaged. Highlight the line again.",
+  noRecognizer:
+    "This build has no text recogniser, so it can't read. Expo Go lacks it: use a full build of the app.",
+  damaged: {
+    title: "Couldn't open this page",
+    text: 'Its record is damaged. Your other pages are not affected.',
+  },
+} as const;
+
+export const ruby = {
+  severalReadings: 'several readings',
+  cantRead: "can't read",
+  cantReadTraditional: "can't read (traditional)",
+  unknown: 'not in the dictionary',
+} as const;
