@@ -16,6 +16,20 @@ export interface LineCharacter {
   confidence: number;
   /** False for the neighbours that are kept so that a word cut by the stroke can be completed. */
   highlighted: boolean;
+  /** Printed on the line before or after, and kept to complete a word that wraps. Never highlighted. */
+  wrapped?: boolean;
+  /** The engine's second choice, where it reports one. */
+  runnerUp?: { text: string; confidence: number };
+  /** Why the character cannot be read, where that is known. It is then unreadable whatever its confidence. */
+  reason?: UnreadableReason;
+}
+
+export type UnreadableReason = 'traditional' | 'tooSmall';
+
+/** How a word with no entry of its own is made. `base` is the headword that carries its meaning. */
+export interface Formation {
+  kind: 'briefAction' | 'doubled' | 'erhua' | 'number' | 'ordinal' | 'name';
+  base?: string;
 }
 
 export interface Token {
@@ -23,12 +37,19 @@ export interface Token {
   /** Offsets into the line that the tokens spell, in code points. */
   start: number;
   end: number;
-  kind: 'word' | 'unknownWord' | 'unreadable' | 'punct' | 'latin';
+  kind: 'word' | 'unknownWord' | 'unreadable' | 'punct' | 'latin' | 'blank';
   /** Tone-marked, likeliest first, with a space between syllables. */
   readings: string[];
   entryKeys: string[];
   confidence: number;
-  reason?: 'traditional';
+  reason?: UnreadableReason;
+  /** The first reading as it is said in this line, where that differs: yì qǐ for yī qǐ. */
+  spoken?: string;
+  /** The first reading may really be wrong. */
+  doubtful?: boolean;
+  formation?: Formation;
+  /** How many characters at each end are printed on the line before or after the highlighted one. */
+  wrapped?: { before: number; after: number };
 }
 
 /** One highlight gesture, in photo pixels. */
@@ -46,6 +67,8 @@ export interface Lookup extends Highlight {
   tokens: Token[];
   createdAt: string;
 }
+
+export type LookupResult = Pick<Lookup, 'status' | 'tokens'>;
 
 export interface Session {
   id: string;

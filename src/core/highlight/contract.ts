@@ -1,8 +1,5 @@
 import type { Box, Point } from '../geometry';
 
-/** Stands, with confidence 0, for ink that gave no character. */
-export const UNREAD_INK = '\uFFFD';
-
 /** One character. Those of one printed line are consecutive, in reading order, and share their `line`. */
 export interface RecognizedCharacter {
   text: string;

@@ -1,13 +1,13 @@
 import { holdsChinese } from '../dictionary/chinese';
 import { distance } from '../geometry';
+import { GAP } from '../placeholders';
 import type { LineCharacter } from '../records';
 import type { MarkedCharacter } from './markedRows';
 import { centreOf } from './plane';
 import { printSize } from './printedLines';
 import { median } from './statistics';
 
-/** A zero-width space: no word is matched across it, and it is never shown. */
-const BREAK: LineCharacter = { text: '\u200B', confidence: 1, highlighted: false };
+const BREAK: LineCharacter = { text: GAP, confidence: 1, highlighted: false };
 /** Centre to centre: in steps of the row's own spacing, and in characters however wide that spacing is. */
 const WIDE_GAP = { steps: 1.7, characters: 3.5 };
 

@@ -1,6 +1,7 @@
 import { holdsChinese } from '../dictionary/chinese';
 import { READABLE_CONFIDENCE } from '../segmentation/confidence';
-import { UNREAD_INK, type RecognizedCharacter } from './contract';
+import { UNREAD_INK } from '../placeholders';
+import type { RecognizedCharacter } from './contract';
 import { mean } from './statistics';
 
 const NEIGHBOURS = 3;

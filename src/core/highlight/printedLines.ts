@@ -1,6 +1,7 @@
 import { holdsChinese } from '../dictionary/chinese';
 import { READABLE_CONFIDENCE } from '../segmentation/confidence';
-import { UNREAD_INK, type Aim, type RecognizedCharacter } from './contract';
+import { UNREAD_INK } from '../placeholders';
+import type { Aim, RecognizedCharacter } from './contract';
 import { loneTrack, runsAcross } from './direction';
 import { lengthOf, pointAlong, spreadAlong, startOf } from './path';
 import { centreOf } from './plane';

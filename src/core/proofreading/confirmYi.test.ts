@@ -1,6 +1,5 @@
 import { realDictionary } from '../../../tests/support/realDictionary';
-import { confirmYi } from './confirmYi';
-import { tokenizeLine } from './tokenize';
+import { tokenizeLine } from '../segmentation/tokenize';
 
 function shown(text, barConfidence) {
   const line = Array.from(text, (character) => ({
@@ -8,7 +7,7 @@ function shown(text, barConfidence) {
     confidence: '一—'.includes(character) ? barConfidence : 0.99,
     highlighted: true,
   }));
-  const tokens = tokenizeLine(confirmYi(line, realDictionary()), realDictionary());
+  const tokens = tokenizeLine(line, realDictionary());
   return tokens.map((token) => token.text).join('');
 }
 

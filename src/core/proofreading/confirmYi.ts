@@ -1,6 +1,6 @@
 import type { Dictionary } from '../dictionary/contract';
 import type { LineCharacter } from '../records';
-import { READABLE_CONFIDENCE } from './confidence';
+import { READABLE_CONFIDENCE } from '../segmentation/confidence';
 
 const YI = '一';
 const BAR = /[一—－─]/;

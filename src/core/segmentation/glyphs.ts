@@ -1,6 +1,6 @@
 import { holdsChinese } from '../dictionary/chinese';
 import type { Dictionary } from '../dictionary/contract';
-import { UNREAD_INK } from '../highlight/contract';
+import { UNREAD_INK } from '../placeholders';
 import type { LineCharacter } from '../records';
 import { READABLE_CONFIDENCE } from './confidence';
 

@@ -1,5 +1,6 @@
 import type { Dictionary } from '../dictionary/contract';
 import { entryKey } from '../dictionary/entryKey';
+import { proofread } from '../proofreading/proofread';
 import { orderByContext } from '../readings/orderByContext';
 import type { LineCharacter, Token } from '../records';
 import { type Glyph, glyphsOf } from './glyphs';
@@ -17,7 +18,7 @@ function shownGlyphs({ kind, glyphs }: Segment): Glyph[] {
 
 /** The tokens under a highlight. The whole printed line decides where words end and which reading leads. */
 export function tokenizeLine(characters: LineCharacter[], dictionary: Dictionary): Token[] {
-  const segments = segment(glyphsOf(characters, dictionary), dictionary);
+  const segments = segment(glyphsOf(proofread(characters, dictionary), dictionary), dictionary);
   const tokens: Token[] = [];
   segments.forEach((current, index) => {
     const glyphs = shownGlyphs(current);

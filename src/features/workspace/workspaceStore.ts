@@ -1,11 +1,10 @@
 import { uuidv7 } from 'uuidv7';
 import { createStore, type StoreApi } from 'zustand';
 import { addLookup, moveCursor, redoBranch, type History } from '@/core/history';
-import type { Highlight, Lookup, Session } from '@/core/records';
+import type { Highlight, Lookup, LookupResult, Session } from '@/core/records';
 import { readLookups, saveCursor, saveLookupResult, saveNewLookup } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';
 import type { Stored } from '@/modules/storage/storedRecord';
-import type { LookupResult } from './readLine';
 
 interface WorkspaceState extends History {
   session: Omit<Session, keyof History>;

@@ -22,11 +22,20 @@ const tokenSchema = z.object({
   text: z.string(),
   start: count,
   end: count,
-  kind: z.enum(['word', 'unknownWord', 'unreadable', 'punct', 'latin']),
+  kind: z.enum(['word', 'unknownWord', 'unreadable', 'punct', 'latin', 'blank']),
   readings: texts,
   entryKeys: texts,
   confidence: z.number(),
-  reason: z.optional(z.literal('traditional')),
+  reason: z.optional(z.enum(['traditional', 'tooSmall'])),
+  spoken: z.optional(z.string()),
+  doubtful: z.optional(z.boolean()),
+  formation: z.optional(
+    z.object({
+      kind: z.enum(['briefAction', 'doubled', 'erhua', 'number', 'ordinal', 'name']),
+      base: z.optional(z.string()),
+    }),
+  ),
+  wrapped: z.optional(z.object({ before: count, after: count })),
 });
 
 export const lookupSchema: z.ZodMiniType<Lookup> = z.object({

@@ -1,18 +1,19 @@
-import { impactAsync, ImpactFeedbackStyle, notificationAsync, NotificationFeedbackType } from 'expo-haptics';
+import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
 import { router } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import { useCallback, useEffect, useState, type ReactElement } from 'react';
+import { useCallback, useState, type ReactElement } from 'react';
 import { Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
-import type { Highlight, Token } from '@/core/records';
+import type { Token } from '@/core/records';
 import { Copy } from '@/design/components/Copy';
 import { space } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';
 import { useOpenWord } from '@/features/word/openWord';
 import { strings } from '@/i18n/en';
 import { usePhotoUri } from '@/modules/photos/usePhotoUri';
-import { prepareToRead, readLine } from '../readLine';
+import { useLookUp } from '../hooks/useLookUp';
+import { usePageScanner } from '../hooks/usePageScanner';
 import { shownLookup, type WorkspaceStore } from '../workspaceStore';
 import { PhotoStage } from './PhotoStage';
 import { RESTING_PANEL_HEIGHT, ResultPanel } from './ResultPanel';
@@ -24,35 +25,22 @@ const EDGE_INSET = Platform.OS === 'android' ? 24 : 0;
 export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: () => void }): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const { session, lookUp } = store.getState();
+  const { session } = store.getState();
   const shown = useStore(store, shownLookup);
   const uri = usePhotoUri(session.photoUri);
   const [panelHeight, setPanelHeight] = useState(0);
   const restingHeight = RESTING_PANEL_HEIGHT + insets.bottom;
 
-  useEffect(() => {
-    if (uri) prepareToRead(uri);
-  }, [uri]);
-
-  const onHighlight = useCallback(
-    (highlight: Highlight) => {
-      if (!uri) return;
-      const reading = readLine({ uri, width: session.width, height: session.height }, highlight);
-      void lookUp(highlight, reading);
-      void reading.then(({ status }) => {
-        if (status === 'done') void notificationAsync(NotificationFeedbackType.Success);
-      });
-    },
-    [uri, session, lookUp],
-  );
+  const scanner = usePageScanner(uri, session);
+  const onHighlight = useLookUp(store, scanner);
 
   const onPressWord = useCallback(
     (token: Token) => {
       void impactAsync(ImpactFeedbackStyle.Light);
-      useOpenWord.setState({ token });
+      useOpenWord.setState({ token, line: typeof shown === 'string' ? [] : shown.tokens });
       router.navigate(`/session/${session.id}/word`);
     },
-    [session],
+    [session, shown],
   );
 
   return (

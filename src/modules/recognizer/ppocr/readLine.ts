@@ -1,5 +1,6 @@
 import { holdsChinese } from '@/core/dictionary/chinese';
-import { UNREAD_INK, type RecognizedCharacter } from '@/core/highlight/contract';
+import type { RecognizedCharacter } from '@/core/highlight/contract';
+import { UNREAD_INK } from '@/core/placeholders';
 import { common, holds, pointAlong, spanBeside, widen, type Path, type Span } from '@/core/highlight/path';
 import { boxAround } from '@/core/highlight/plane';
 import { isForeign } from '@/core/highlight/printedLines';
