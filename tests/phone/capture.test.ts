@@ -3,7 +3,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { photoFiles } from '@/modules/photos/photoFiles';
 import { listSessionIds, readSession } from '@/modules/storage/sessions';
-import { phone } from './support/nativeModules';
+import { phone } from './support/photoModules';
 import { awaitWorkspace, launch, openPhoto, photoOf, press } from './support/screens';
 
 const PHOTO = photoOf('你好');

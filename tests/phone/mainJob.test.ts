@@ -1,7 +1,7 @@
 import { act, screen } from '@testing-library/react-native';
 import { Paths } from 'expo-file-system';
 import { Dimensions, StyleSheet } from 'react-native';
-import { phone } from './support/nativeModules';
+import { engine } from './support/recognizerModules';
 import { highlight, launch, openPhoto, photoOf, press } from './support/screens';
 
 const PHOTO = photoOf('他长高了', '头发变长');
@@ -31,16 +31,16 @@ test("a line that the engine is unsure of shows can't read and no pinyin", async
 
 test('an engine that throws gives the error text', async () => {
   await openWorkspace();
-  phone.read.mockRejectedValue(new Error('No memory'));
+  engine.read.mockRejectedValue(new Error('No memory'));
   await highlight(PHOTO.lines[0]);
   expect(await screen.findByText("Couldn't read this. Try again.")).toBeOnTheScreen();
 });
 
 test('a slow earlier result never replaces a newer one', async () => {
   await openWorkspace();
-  const answer = phone.read.getMockImplementation();
+  const answer = engine.read.getMockImplementation();
   let release;
-  phone.read.mockImplementationOnce(
+  engine.read.mockImplementationOnce(
     (uri) => new Promise((resolve) => (release = () => resolve(answer(uri)))),
   );
   await highlight(PHOTO.lines[0]);

@@ -1,7 +1,8 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from '@testing-library/react-native';
-import { nativeModules, phone } from './support/nativeModules';
+import { nativeModules } from './support/nativeModules';
 import { launch, press } from './support/screens';
+import { appStore } from './support/tipModules';
 
 async function tip() {
   await launch();
@@ -18,9 +19,9 @@ test("three tiers show in order, at the store's prices", async () => {
 });
 
 test('acceptance 11: a cancelled tip shows no error, and the app works as before', async () => {
-  phone.purchase.mockResolvedValue('cancelled');
+  appStore.purchase.mockResolvedValue('cancelled');
   await tip();
-  expect(phone.purchase).toHaveBeenCalledWith('tip_medium');
+  expect(appStore.purchase).toHaveBeenCalledWith('tip_medium');
   expect(screen.queryByRole('alert')).toBeNull();
   expect(screen.getByRole('button', { name: /Medium tip/ })).toBeEnabled();
   await press('Back');
@@ -28,13 +29,13 @@ test('acceptance 11: a cancelled tip shows no error, and the app works as before
 });
 
 test('a pending tip shows neither thanks nor an error', async () => {
-  phone.purchase.mockResolvedValue('pending');
+  appStore.purchase.mockResolvedValue('pending');
   await tip();
   expect(screen.queryByRole('alert')).toBeNull();
 });
 
 test('a tip is thanked, and changes nothing', async () => {
-  phone.purchase.mockResolvedValue('success');
+  appStore.purchase.mockResolvedValue('success');
   await tip();
   expect(screen.getByRole('alert')).toHaveTextContent('Thank you.');
   expect(await AsyncStorage.getAllKeys()).toEqual([]);
@@ -44,7 +45,7 @@ test.each([
   ['fails', async () => 'failed'],
   ['throws', () => Promise.reject(new Error('No account'))],
 ])('a purchase that %s says so', async (_, purchase) => {
-  phone.purchase.mockImplementation(purchase);
+  appStore.purchase.mockImplementation(purchase);
   await tip();
   expect(screen.getByRole('alert')).toHaveTextContent("The tip didn't go through.");
 });

@@ -1,140 +1,19 @@
-// Stand-ins for the native side, answering in the documented shapes. An "image" is a file that describes its lines.
-import { Platform } from 'react-native';
-import { mlKitReply, visionReply } from '../../support/hanziReaderReplies';
-
-/** Required late, because expo-file-system is itself served by the registry below. */
-const fileAt = (uri) => new (jest.requireActual('expo-file-system').File)(uri);
-const imageAt = (uri) => JSON.parse(fileAt(uri).textSync());
-let fileCount = 0;
-
-function saveImage(image) {
-  const uri = `file:///mock/cache/${++fileCount}.jpg`;
-  fileAt(uri).write(JSON.stringify(image));
-  return uri;
-}
-
-function mapped(image, size, { scaleX = 1, scaleY = 1, left = 0, top = 0 }) {
-  const lines = image.lines
-    .map(({ box: { x, y, w, h }, ...line }) => ({
-      ...line,
-      box: { x: (x - left) * scaleX, y: (y - top) * scaleY, w: w * scaleX, h: h * scaleY },
-    }))
-    .filter(({ box }) => box.y >= 0 && box.y + box.h <= size.height);
-  return { ...size, lines };
-}
-
-const resized = (image, size) =>
-  mapped(image, size, { scaleX: size.width / image.width, scaleY: size.height / image.height });
-
-function imageRef(image) {
-  const { width, height } = image;
-  return {
-    image,
-    width,
-    height,
-    release() {},
-    saveAsync: async () => ({ uri: saveImage(image), width, height }),
-  };
-}
-
-function manipulate(source) {
-  let image = typeof source === 'string' ? imageAt(source) : source.image;
-  const change = (transform) => (options) => {
-    image = transform(options);
-    return context;
-  };
-  const context = {
-    resize: change((size) => resized(image, size)),
-    crop: change(({ originX: left, originY: top, width, height }) => {
-      if (left < 0 || top < 0 || left + width > image.width || top + height > image.height)
-        throw new Error('Invalid crop');
-      return mapped(image, { width, height }, { left, top });
-    }),
-    rotate: change(() => image),
-    renderAsync: async () => imageRef(image),
-    release() {},
-  };
-  return context;
-}
-
-/** What the tests script and inspect. */
-export const phone = {
-  cameraAllowed: true,
-  libraryAllowed: true,
-  library: [],
-  nextPick: null,
-  pendingPick: null,
-  products: [],
-  purchase: jest.fn(),
-  read: jest.fn(),
-};
-
-export function resetPhone() {
-  Object.assign(phone, {
-    cameraAllowed: true,
-    libraryAllowed: true,
-    library: [],
-    nextPick: null,
-    pendingPick: null,
-  });
-  phone.products = [
-    { productId: 'tip_large', displayPrice: '€9,99' },
-    { productId: 'tip_small', displayPrice: '€0,99' },
-    { productId: 'tip_medium', displayPrice: '€2,99' },
-  ];
-  phone.purchase.mockReset();
-  phone.read.mockReset().mockImplementation(async (uri) => {
-    const image = imageAt(uri);
-    return Platform.OS === 'ios' ? visionReply(image.lines, image) : mlKitReply(image.lines);
-  });
-}
-
-const permission = (granted) => ({
-  granted,
-  status: granted ? 'granted' : 'denied',
-  canAskAgain: false,
-  expires: 'never',
-});
-
-function pickerResult(image) {
-  if (!image) return { canceled: true, assets: null };
-  const { width, height, mimeType = 'image/jpeg' } = image;
-  return {
-    canceled: false,
-    assets: [{ uri: saveImage(image), width, height, mimeType, fileSize: 2_000_000 }],
-  };
-}
+// The registry of stand-ins for the native side, by module name.
+import { photoModules, resetPhone } from './photoModules';
+import { recognizerModules, resetEngine } from './recognizerModules';
+import { resetAppStore, tipModules } from './tipModules';
 
 export const DICTIONARY_URI = 'file:///mock/bundle/dictionary.txt';
 
 export const nativeModules = {
-  ExponentImagePicker: {
-    requestCameraPermissionsAsync: async () => permission(phone.cameraAllowed),
-    launchCameraAsync: async () => pickerResult(phone.nextPick),
-    launchImageLibraryAsync: async () => pickerResult(phone.nextPick),
-    getPendingResultAsync: async () => phone.pendingPick && pickerResult(phone.pendingPick),
-  },
-  ExpoMediaLibraryNext: {
-    Query: class {},
-    Album: class {},
-    Asset: class {
-      static async create(uri) {
-        return { id: `asset-${phone.library.push(imageAt(uri))}` };
-      }
-    },
-    requestPermissionsAsync: async (writeOnly) => permission(writeOnly && phone.libraryAllowed),
-  },
-  ExpoImage: {
-    Image: class {},
-    clearDiskCache: async () => true,
-    async loadAsync({ uri }, { maxWidth, maxHeight }) {
-      const image = imageAt(uri);
-      const scale = Math.min(1, maxWidth / image.width, maxHeight / image.height);
-      return imageRef(resized(image, { width: image.width * scale, height: image.height * scale }));
-    },
-  },
-  ExpoImageManipulator: { manipulate },
+  ...photoModules,
+  ...recognizerModules,
+  ...tipModules,
   ExpoAsset: { downloadAsync: async () => DICTIONARY_URI },
-  HanziReader: { read: (uri) => phone.read(uri) },
-  StoreTips: { getProducts: async () => phone.products, purchase: (id) => phone.purchase(id) },
 };
+
+export function resetNativeModules() {
+  resetPhone();
+  resetEngine();
+  resetAppStore();
+}

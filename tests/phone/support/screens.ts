@@ -5,7 +5,8 @@ import { renderRouter } from 'expo-router/testing-library';
 import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { ASSET_PATH } from '../../../scripts/dictionary/builtDictionary';
-import { DICTIONARY_URI, phone } from './nativeModules';
+import { DICTIONARY_URI } from './nativeModules';
+import { phone } from './photoModules';
 
 new File(DICTIONARY_URI).write(readFileSync(ASSET_PATH, 'utf8'));
 

@@ -1,6 +1,6 @@
 import 'react-native-gesture-handler/jestSetup';
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { nativeModules, resetPhone } from './nativeModules';
+import { nativeModules, resetNativeModules } from './nativeModules';
 
 jest.mock('@react-native-async-storage/async-storage', () =>
   jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock'),
@@ -27,7 +27,7 @@ jest.requireActual('expo-router/testing-library');
 jest.dontMock('react-native-reanimated');
 
 beforeEach(async () => {
-  resetPhone();
+  resetNativeModules();
   await AsyncStorage.clear();
   const { Paths } = jest.requireActual('expo-file-system');
   for (const entry of [...Paths.document.list(), ...Paths.cache.list()]) entry.delete();
