@@ -21,27 +21,27 @@ interface TappableProps extends Omit<PressableProps, 'style'> {
 
 /** A button that gives under the finger. It uses React Native's own Animated, which costs least per word. */
 export function Tappable({ feel = 'button', style, disabled, ...props }: TappableProps): ReactElement {
-  const [pressed] = useState(() => new Animated.Value(0));
+  const [scale] = useState(() => new Animated.Value(1));
+  const [pressed, setPressed] = useState(false);
   const reducedMotion = useReducedMotion();
-  const springTo = (toValue: number): void =>
-    Animated.spring(pressed, { ...springs.press, toValue, useNativeDriver: Platform.OS !== 'web' }).start();
-  const whenPressed = (value: number): Animated.AnimatedInterpolation<number> =>
-    pressed.interpolate({ inputRange: [0, 1], outputRange: [1, value] });
 
+  const showPressed = (down: boolean): void => {
+    setPressed(down);
+    if (reducedMotion) return;
+    const toValue = down ? pressScale[feel] : 1;
+    Animated.spring(scale, { ...springs.press, toValue, useNativeDriver: Platform.OS !== 'web' }).start();
+  };
+
+  // Opacity is never animated: once the native driver has set it, Fabric ignores React's value for it.
+  const opacity = disabled ? DISABLED_OPACITY : pressed ? PRESSED_OPACITY : 1;
   return (
     <AnimatedPressable
       role="button"
       {...props}
       disabled={disabled}
-      onPressIn={() => springTo(1)}
-      onPressOut={() => springTo(0)}
-      style={[
-        style,
-        {
-          opacity: disabled ? DISABLED_OPACITY : whenPressed(PRESSED_OPACITY),
-          transform: [{ scale: whenPressed(reducedMotion ? 1 : pressScale[feel]) }],
-        },
-      ]}
+      onPressIn={() => showPressed(true)}
+      onPressOut={() => showPressed(false)}
+      style={[style, { opacity, transform: [{ scale }] }]}
     />
   );
 }
