@@ -1,5 +1,6 @@
 // One import per icon: the package's root would add 6 MB to the bundle.
 export type { Icon } from 'phosphor-react-native';
+export { ArrowsOutIcon } from 'phosphor-react-native/src/icons/ArrowsOut';
 export { ArrowUUpLeftIcon } from 'phosphor-react-native/src/icons/ArrowUUpLeft';
 export { ArrowUUpRightIcon } from 'phosphor-react-native/src/icons/ArrowUUpRight';
 export { CameraIcon } from 'phosphor-react-native/src/icons/Camera';
@@ -12,3 +13,4 @@ export { ImageBrokenIcon } from 'phosphor-react-native/src/icons/ImageBroken';
 export { InfoIcon } from 'phosphor-react-native/src/icons/Info';
 export { TrashIcon } from 'phosphor-react-native/src/icons/Trash';
 export { WarningIcon } from 'phosphor-react-native/src/icons/Warning';
+export { XIcon } from 'phosphor-react-native/src/icons/X';

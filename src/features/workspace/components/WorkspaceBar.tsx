@@ -4,8 +4,9 @@ import { useStore } from 'zustand';
 import { canRedo, canUndo } from '@/core/history';
 import { Copy } from '@/design/components/Copy';
 import { IconButton } from '@/design/components/IconButton';
-import { ArrowUUpLeftIcon, ArrowUUpRightIcon, CaretLeftIcon } from '@/design/icons';
-import { radius, space } from '@/design/metrics';
+import { TopBar } from '@/design/components/TopBar';
+import { ArrowUUpLeftIcon, ArrowUUpRightIcon } from '@/design/icons';
+import { radius } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';
 import { strings } from '@/i18n/en';
 import type { WorkspaceStore } from '../workspaceStore';
@@ -16,8 +17,7 @@ export function WorkspaceBar({ store, onBack }: { store: WorkspaceStore; onBack:
   const shown = state.cursor + 1;
   const total = state.lookupIds.length;
   return (
-    <View style={styles.bar}>
-      <IconButton tone="onStage" icon={CaretLeftIcon} label={strings.common.back} onPress={onBack} />
+    <TopBar onStage backLabel={strings.common.back} onBack={onBack}>
       <View style={styles.history}>
         <IconButton
           tone="onStage"
@@ -44,18 +44,11 @@ export function WorkspaceBar({ store, onBack }: { store: WorkspaceStore; onBack:
           onPress={() => void state.step(1)}
         />
       </View>
-    </View>
+    </TopBar>
   );
 }
 
 const useStyles = themedStyles((palette) => ({
-  bar: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'space-between',
-    paddingHorizontal: space.lg,
-    paddingVertical: space.sm,
-  },
   history: {
     flexDirection: 'row',
     alignItems: 'center',
