@@ -74,6 +74,9 @@ export interface Session {
   id: string;
   /** A name inside the app's own folder, whose address changes when iOS updates the app. */
   photoUri: string;
+  /** Whether the photo was taken in the app or chosen. The first release did not record it. */
+  origin: 'taken' | 'chosen' | 'unknown';
+  /** Set once a taken photo has been added to the library. Without it, the app holds a taken photo's only copy. */
   libraryAssetId: string | null;
   width: number;
   height: number;

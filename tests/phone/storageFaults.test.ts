@@ -12,6 +12,8 @@ const WRITERS = [
   [photoFiles, 'remove'],
 ];
 
+beforeEach(() => jest.spyOn(console, 'warn').mockImplementation(() => {}));
+
 /** Runs the work while the writes that `fails` picks are refused. True if any was. */
 async function withFaults(fails, work) {
   let writes = 0;
@@ -97,12 +99,14 @@ describe.each([
     expect(writes).toBe(3);
   });
 
-  test('a deleted session is there whole or not at all, and others are untouched', async () => {
+  test('a deleted session is whole or gone, the caller is told which, and others are untouched', async () => {
     const other = await sessionWith('好');
     await atEveryWrite(fault, async (run) => {
       const id = await sessionWith('一', '二');
-      const struck = await run(() => deleteSession(id));
+      const deleted = jest.fn();
+      const struck = await run(() => deleteSession(id).then(deleted));
       const store = await reopen(id);
+      expect(deleted).toHaveBeenCalledTimes(store === 'missing' ? 1 : 0);
       if (store !== 'missing') expect(historyOf(store).lines).toEqual(['一', '二']);
       expect(historyOf(await reopen(other)).lines).toEqual(['好']);
       await expectNoLeftovers();

@@ -32,6 +32,7 @@ export function storedSession(lines: Token[][], id: string = uuidv7()): StoredSe
     ...PHOTO,
     id,
     photoUri: photoName(id),
+    origin: 'chosen',
     libraryAssetId: null,
     createdAt,
     cursor: lookups.length - 1,

@@ -1,8 +1,4 @@
-let lastTask: Promise<unknown> = Promise.resolve();
+import { limitAsync } from 'es-toolkit/promise';
 
 /** Runs storage tasks one after another, so that a read-then-write never sees half of another. */
-export function inTurn<Result>(task: () => Promise<Result>): Promise<Result> {
-  const result = lastTask.then(task);
-  lastTask = result.catch(() => undefined);
-  return result;
-}
+export const inTurn = limitAsync(<Result>(task: () => Promise<Result>) => task(), 1);

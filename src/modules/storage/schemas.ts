@@ -9,6 +9,7 @@ export const sessionSchema: z.ZodMiniType<Session> = z
   .object({
     id: z.string(),
     photoUri: z.string(),
+    origin: z._default(z.enum(['taken', 'chosen', 'unknown']), 'unknown'),
     libraryAssetId: z.nullable(z.string()),
     width: pixels,
     height: pixels,

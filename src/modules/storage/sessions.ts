@@ -1,6 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { uuidv7 } from 'uuidv7';
 import type { Session } from '@/core/records';
+import { logFailure } from '../logFailure';
 import type { UprightPhoto } from '../photos/contract';
 import { photoFiles } from '../photos/photoFiles';
 import { inTurn } from './inTurn';
@@ -32,12 +33,17 @@ export function readSession(id: string): Promise<Stored<Session>> {
 }
 
 /** The record is written last: a session exists only once its files do. */
-export function createSession(photo: UprightPhoto, libraryAssetId: string | null): Promise<Session> {
+export function createSession(
+  photo: UprightPhoto,
+  libraryAssetId: string | null,
+  origin: Session['origin'] = 'unknown',
+): Promise<Session> {
   return inTurn(async () => {
     const id = uuidv7();
     const session: Session = {
       id,
       photoUri: photoName(id),
+      origin,
       libraryAssetId,
       width: photo.width,
       height: photo.height,
@@ -51,7 +57,7 @@ export function createSession(photo: UprightPhoto, libraryAssetId: string | null
       await writeRecord(sessionKey(id), session);
       return session;
     } catch (error) {
-      await removeBelongings((owner) => owner === id);
+      await removeBelongingsOf(id);
       throw error;
     }
   });
@@ -61,7 +67,7 @@ export function createSession(photo: UprightPhoto, libraryAssetId: string | null
 export function deleteSession(id: string): Promise<void> {
   return inTurn(async () => {
     await AsyncStorage.removeItem(sessionKey(id));
-    await removeBelongings((owner) => owner === id);
+    await removeBelongingsOf(id);
   });
 }
 
@@ -72,6 +78,11 @@ export function removeLeftovers(): Promise<void> {
     const living = new Set(sessionIdsIn(await AsyncStorage.getAllKeys()));
     await removeBelongings((owner) => !living.has(owner) && timeOf(owner) < cutoff);
   });
+}
+
+/** Never rejects: with no record the session is gone, and `removeLeftovers` takes whatever stays. */
+function removeBelongingsOf(id: string): Promise<void> {
+  return removeBelongings((owner) => owner === id).catch(logFailure("Removing a session's files"));
 }
 
 async function removeBelongings(isGone: (sessionId: string) => boolean): Promise<void> {

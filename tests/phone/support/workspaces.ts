@@ -14,7 +14,7 @@ const HIGHLIGHT = paintedHighlight(
   PHOTO,
 );
 
-export const newSession = async () => (await createSession(PHOTO, null)).id;
+export const newSession = async () => (await createSession(PHOTO, null, 'chosen')).id;
 
 export const reopen = (id, onSaveFailed = () => {}) => openWorkspace(id, onSaveFailed);
 
