@@ -1,18 +1,17 @@
-import { readFileSync } from 'node:fs';
-
 import { packDictionary } from '@/core/dictionary/dictionaryAsset';
 import { encodePhrase, encodeWord } from '@/core/dictionary/headwordLine';
-import { sameReading } from '@/core/readings/distinctReadings';
+import { distinctReadings, sameReading } from '@/core/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
-import { parseCedict } from './cedict';
-import { dataPath, readTable } from './dataFiles';
+import { readTable } from './dataFiles';
 import type { Headword } from './headword';
 import { generatePhrases } from './phrases';
 import { orderEntries } from './readingOrder';
 import { reduplicatedEntries } from './reduplications';
 import { scriptSets } from './scriptSets';
 import { secondEntryOf } from './secondEntries';
+import { readSupplement } from './supplement';
+import { readUnihan } from './unihan';
 import { wordClasses } from './wordClasses';
 import { readWordCounts } from './wordCounts';
 import { wordModel } from './wordModel';
@@ -38,15 +37,15 @@ function countFloors(supplement: DictEntry[]): Map<string, number> {
 
 /** Makes the asset's text from CC-CEDICT's entries and the files in data/. */
 export function compileDictionary(cedict: DictEntry[]): string {
-  const supplement = parseCedict(readFileSync(dataPath('supplement.u8'), 'utf8'), 'data/supplement.u8');
+  const supplement = readSupplement();
   const seen = readWordCounts();
   const listed = [...cedict, ...supplement];
   const entries = [...listed, ...reduplicatedEntries(seen.keys(), byHeadword(listed))];
-  const unihan = readTable('unihan.tsv');
+  const unihan = readUnihan();
   const firstReadings = readTable('first-readings.tsv');
   const preferred = (text: string): string[] => [
     ...(firstReadings.get(text) ?? []),
-    ...(unihan.get(text) ?? []),
+    ...(unihan.get(text)?.readings ?? []),
   ];
 
   const words = new Map<string, Headword>();
@@ -70,6 +69,13 @@ export function compileDictionary(cedict: DictEntry[]): string {
   }
 
   const phrases = generatePhrases(model, readWrittenPhrases(words, model.counts), soundOf);
-  const lines = [...words].map(([text, word]) => encodeWord(text, word.classes, word.entries));
+  const lines = [...words].map(([text, word]) =>
+    encodeWord(
+      text,
+      word.classes,
+      word.entries,
+      distinctReadings(word.entries).length > 1 ? unihan.get(text)?.counts : {},
+    ),
+  );
   return packDictionary([...lines, ...phrases.map(encodePhrase)], scriptSets(entries, unihan.keys()));
 }

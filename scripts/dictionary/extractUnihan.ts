@@ -18,13 +18,16 @@ for (const [, hex = '', field = '', value = ''] of text.matchAll(FIELD)) {
 
 const rows = [...characters].flatMap(([character, { kTGH, kHanyuPinlu = '', kMandarin = '' }]) => {
   if (!kTGH) return [];
-  const byFrequency = kHanyuPinlu.replace(/\(\d+\)/g, '');
-  const readings = new Set(`${byFrequency} ${kMandarin}`.trim().split(' '));
-  return [[character, ...readings].join('\t')];
+  const counted = Array.from(kHanyuPinlu.matchAll(/(\S+)\((\d+)\)/g), ([, reading, count]) => [
+    reading,
+    count,
+  ]);
+  const uncounted = kMandarin.split(' ').filter((reading) => !counted.some(([known]) => known === reading));
+  return [[character, ...counted.map((cell) => cell.join(' ')), ...uncounted].join('\t')];
 });
 
 const header = [
-  '# The standard characters (kTGH), each with its readings by frequency (kHanyuPinlu, then kMandarin).',
+  '# The standard characters (kTGH), each with its counted readings (kHanyuPinlu), then any other (kMandarin).',
   `# Extracted by scripts/dictionary/extractUnihan.ts from Unihan ${/Unicode version: (\S+)/i.exec(text)?.[1]}.`,
   '# © Unicode, Inc. Used under the Unicode License: https://www.unicode.org/license.txt',
 ];

@@ -8,6 +8,9 @@ export type Script = 'simplified' | 'traditional' | 'wordsOnly';
 
 export type WordClass = 'verb' | 'adjective' | 'adverb' | 'noun' | 'pronoun' | 'number' | 'place' | 'name';
 
+/** How often each tone-marked, lower-case reading of a character occurs in Unihan's kHanyuPinlu. */
+export type ReadingCounts = Record<string, number>;
+
 export interface Dictionary {
   /** The entries of a simplified headword, likeliest reading first; none for an unknown word. */
   lookup(word: string): DictEntry[];
@@ -16,4 +19,6 @@ export interface Dictionary {
   scriptOf(character: string): Script;
   /** The parts of speech that a headword can play, which context rules ask about. */
   classesOf(word: string): WordClass[];
+  /** Empty for a longer word, and for a character that Unihan did not count or that has one reading. */
+  readingCountsOf(character: string): ReadingCounts;
 }

@@ -1,5 +1,5 @@
 import { type Dictionary, MAX_WORD_LENGTH, type Script } from './contract';
-import { decodeClasses, decodeEntries, FIELD_SEPARATOR } from './headwordLine';
+import { decodeClasses, decodeEntries, decodeReadingCounts, FIELD_SEPARATOR } from './headwordLine';
 
 /** Offsets into the asset. */
 interface Range {
@@ -120,5 +120,6 @@ export function openDictionary(asset: string): Dictionary {
       return header.wordsOnly.includes(character) ? 'wordsOnly' : 'traditional';
     },
     classesOf: remembering((word) => decodeClasses(lineOf(word) ?? '')),
+    readingCountsOf: remembering((character) => decodeReadingCounts(lineOf(character) ?? '')),
   };
 }

@@ -1,11 +1,13 @@
+import { codePointLength } from '../codePoints';
 import { readingOf } from '../readings/readingOf';
 import type { DictEntry } from '../records';
-import type { WordClass } from './contract';
+import type { ReadingCounts, WordClass } from './contract';
 
 /*
  * One line of the asset for each simplified headword, in tab-separated fields:
  *   a word     长高 ⇥ v ⇥ 長高/zhang3 gao1/to grow taller     classes, then a field for each entry
  *   a phrase   说中文 ⇥ 12                                    the lengths of its words
+ * The classes of a character with several readings are followed by their counts: v xíng:2943 háng:218.
  * A traditional form equal to the headword is left empty.
  */
 export const FIELD_SEPARATOR = '\t';
@@ -22,15 +24,22 @@ const CLASS_LETTERS: Record<WordClass, string> = {
 };
 const WORD_CLASSES = Object.keys(CLASS_LETTERS) as WordClass[];
 
-export function encodeWord(headword: string, classes: WordClass[], entries: DictEntry[]): string {
+export function encodeWord(
+  headword: string,
+  classes: WordClass[],
+  entries: DictEntry[],
+  counts: ReadingCounts = {},
+): string {
   const fields = entries.map(({ traditional, pinyinNumbered, senses }) =>
     [traditional === headword ? '' : traditional, pinyinNumbered, ...senses].join('/'),
   );
-  return [headword, classes.map((name) => CLASS_LETTERS[name]).join(''), ...fields].join(FIELD_SEPARATOR);
+  const letters = classes.map((name) => CLASS_LETTERS[name]).join('');
+  const tag = [letters, ...Object.entries(counts).map((pair) => pair.join(':'))].join(' ');
+  return [headword, tag, ...fields].join(FIELD_SEPARATOR);
 }
 
 export function encodePhrase(words: string[]): string {
-  return words.join('') + FIELD_SEPARATOR + words.map((word) => Array.from(word).length).join('');
+  return words.join('') + FIELD_SEPARATOR + words.map((word) => codePointLength(word)).join('');
 }
 
 export function decodeEntries(line: string): DictEntry[] {
@@ -53,7 +62,16 @@ export function decodeEntries(line: string): DictEntry[] {
   });
 }
 
+const tagsOf = (line: string): string[] => (line.split(FIELD_SEPARATOR, 2)[1] ?? '').split(' ');
+
+export function decodeReadingCounts(line: string): ReadingCounts {
+  const pairs = tagsOf(line)
+    .slice(1)
+    .map((pair) => pair.split(':'));
+  return Object.fromEntries(pairs.map(([reading = '', count]) => [reading, Number(count)]));
+}
+
 export function decodeClasses(line: string): WordClass[] {
-  const letters = line.split(FIELD_SEPARATOR, 2)[1] ?? '';
+  const [letters = ''] = tagsOf(line);
   return WORD_CLASSES.filter((name) => letters.includes(CLASS_LETTERS[name]));
 }

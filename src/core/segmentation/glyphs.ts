@@ -1,35 +1,37 @@
 import { holdsChinese } from '../dictionary/chinese';
 import type { Dictionary } from '../dictionary/contract';
-import { UNREAD_INK } from '../placeholders';
+import { BLANK, GAP, UNREAD_INK } from '../placeholders';
 import type { LineCharacter } from '../records';
 import { READABLE_CONFIDENCE } from './confidence';
 
-/** A line's character once it has been judged. */
-export interface Glyph extends LineCharacter {
-  kind: 'chinese' | 'alphanumeric' | 'mark' | 'space' | 'traditional' | 'unreadable';
+/** A line's character once it has been judged. Only an unreadable one has a `reason`. */
+export interface Glyph extends Omit<LineCharacter, 'runnerUp'> {
+  kind: 'chinese' | 'alphanumeric' | 'punctuation' | 'space' | 'gap' | 'blank' | 'unreadable';
 }
 
 const ALPHANUMERIC = /[\p{L}\p{N}\p{M}]/u;
 const SPACE = /\s/;
 
-function kindOf(text: string, dictionary: Dictionary): Glyph['kind'] {
-  if (!holdsChinese(text)) return ALPHANUMERIC.test(text) ? 'alphanumeric' : 'mark';
-  return dictionary.scriptOf(text) === 'traditional' ? 'traditional' : 'chinese';
-}
-
-function judge({ text, confidence, highlighted }: LineCharacter, dictionary: Dictionary): Glyph {
-  if (SPACE.test(text)) return { kind: 'space', text: ' ', confidence: 1, highlighted };
-  if (!(confidence >= READABLE_CONFIDENCE) || text === UNREAD_INK) {
-    return { kind: 'unreadable', text: UNREAD_INK, confidence, highlighted };
+function judge(character: LineCharacter, dictionary: Dictionary): Glyph {
+  const { text, confidence, highlighted, wrapped, reason } = character;
+  if (text === GAP) return { kind: 'gap', text, confidence: 1, highlighted, wrapped };
+  if (SPACE.test(text)) return { kind: 'space', text: ' ', confidence: 1, highlighted, wrapped };
+  if (reason || !(confidence >= READABLE_CONFIDENCE) || text === UNREAD_INK) {
+    return { kind: 'unreadable', text: UNREAD_INK, confidence, highlighted, wrapped, reason };
   }
-  const kind = kindOf(text, dictionary);
-  if (kind !== 'traditional') return { kind, text, confidence, highlighted };
+  const glyph: Glyph = { kind: 'chinese', text, confidence, highlighted, wrapped };
+  if (text === BLANK || text === '_') return { ...glyph, kind: 'blank' };
+  if (!holdsChinese(text))
+    return { ...glyph, kind: ALPHANUMERIC.test(text) ? 'alphanumeric' : 'punctuation' };
+  if (dictionary.scriptOf(text) !== 'traditional') return glyph;
   // Radicals and compatibility ideographs (⼈, U+2F08) look exactly like the characters that they fold to.
   const unified = text.normalize('NFKC');
-  return { kind: kindOf(unified, dictionary), text: unified, confidence, highlighted };
+  return dictionary.scriptOf(unified) === 'traditional'
+    ? { ...glyph, text: unified, kind: 'unreadable', reason: 'traditional' }
+    : { ...glyph, text: unified };
 }
 
-const isWestern = (glyph?: Glyph): boolean => glyph?.kind === 'alphanumeric' || glyph?.kind === 'mark';
+const isWestern = (glyph?: Glyph): boolean => glyph?.kind === 'alphanumeric' || glyph?.kind === 'punctuation';
 
 /** Applies the confidence rule and the script filter, and keeps a space only between western words. */
 export function glyphsOf(characters: LineCharacter[], dictionary: Dictionary): Glyph[] {

@@ -9,7 +9,7 @@ const AFTER_NUMBERS = '%％‰°℃';
 const isDigit = (glyph?: Glyph): boolean => DIGIT.test(glyph?.text ?? '');
 
 function belongsToRun(glyph: Glyph, before?: Glyph, after?: Glyph): boolean {
-  if (glyph.kind !== 'mark') return glyph.kind === 'alphanumeric';
+  if (glyph.kind !== 'punctuation') return glyph.kind === 'alphanumeric';
   if (INSIDE_NUMBERS.includes(glyph.text) && isDigit(before) && isDigit(after)) return true;
   if (INSIDE_WORDS.includes(glyph.text))
     return before?.kind === 'alphanumeric' && after?.kind === 'alphanumeric';

@@ -4,9 +4,8 @@ import { Asset } from 'expo-asset';
 import type { Dictionary } from '@/core/dictionary/contract';
 import { openDictionary } from '@/core/dictionary/dictionaryAsset';
 
+import { onceSuccessful } from '../onceSuccessful';
 import { readText } from './readText';
-
-let loading: Promise<Dictionary> | null = null;
 
 async function readDictionary(): Promise<Dictionary> {
   const asset = await Asset.fromModule(dictionaryFile).downloadAsync();
@@ -14,10 +13,4 @@ async function readDictionary(): Promise<Dictionary> {
 }
 
 /** Loads the bundled dictionary once. After a failure, the next call tries again. */
-export function loadDictionary(): Promise<Dictionary> {
-  loading ??= readDictionary().catch((error: unknown) => {
-    loading = null;
-    throw error;
-  });
-  return loading;
-}
+export const loadDictionary = onceSuccessful(readDictionary);
