@@ -1,7 +1,15 @@
 import type { Aim } from './contract';
 import { axisOf } from './passes';
-import { courseOf, lengthOf, placeOn, pointAlong, startOf, type Path } from './path';
-import { centroid, turn } from './plane';
+import {
+  centroid,
+  courseOf,
+  pathLength,
+  positionOn,
+  pointAlong,
+  startOf,
+  turn,
+  type Path,
+} from '../geometry';
 import { rowUnder, type Track } from './row';
 
 /** One row of print that the stroke takes: its pieces in reading order, and the passes that follow it. */
@@ -56,18 +64,22 @@ function withBareEnd(pass: Path, index: number, aim: Aim, lines: readonly Track[
   const { passes, brushWidth } = aim;
   const [isFirst, isLast] = [index === 0, index === passes.length - 1];
   if (isFirst === isLast || Math.cos(courseOf(pass) - axisOf(passes)) > 0) return [pass];
-  const length = lengthOf(pass);
+  const length = pathLength(pass);
   const stretch = (from: number, to: number): Path => [pointAlong(pass, from), pointAlong(pass, to)];
   const [opening] = rowUnder(stretch(length / 6, length / 3), brushWidth, lines);
   const [closing] = rowUnder(stretch((2 * length) / 3, (5 * length) / 6), brushWidth, lines);
-  if (!opening || !closing || Math.abs(placeOn(opening.spine, startOf(closing.spine)).aside) < closing.size)
+  if (
+    !opening ||
+    !closing ||
+    Math.abs(positionOn(opening.spine, startOf(closing.spine)).aside) < closing.size
+  )
     return [pass];
   const tip = closing.size / 2;
   return isFirst ? [stretch(0, tip), pass] : [pass, stretch(length - tip, length)];
 }
 
 function byRowOrder({ pieces: [one] }: AimedRow<Track>, { pieces: [other] }: AimedRow<Track>): number {
-  return one && other ? -placeOn(one.spine, centroid(other.spine)).aside : 0;
+  return one && other ? -positionOn(one.spine, centroid(other.spine)).aside : 0;
 }
 
 /** The first piece is the one that the stroke follows best, so it sets the direction. */

@@ -1,7 +1,16 @@
-import { boundsOf, fitInside, grow, type Box, type Size } from '../geometry';
+import {
+  boundsOf,
+  boxAround,
+  centreOf,
+  fitInside,
+  grow,
+  isSteep,
+  turn,
+  type Box,
+  type Size,
+} from '../geometry';
 import type { Aim, CloseUp } from './contract';
 import { axisOf } from './passes';
-import { boxAround, centreOf, isSteep, turn } from './plane';
 
 /** Room around the stroke, in characters: along it for the words that it cuts, and beside it for a near miss. */
 const ROOM = { along: 4, beside: 2 };

@@ -1,15 +1,15 @@
-import type { Point } from '../geometry';
+import { courseOf, isSteep, pathLength, turn, type Point } from '../geometry';
 import type { Aim } from './contract';
 import { axisOf } from './passes';
-import { courseOf, lengthOf } from './path';
-import { isSteep, turn } from './plane';
 import type { Track } from './row';
 
 /** In characters. A shorter stroke is a tick on one character, and says nothing of how the print runs. */
 const SHORTEST_WITH_DIRECTION = 1.5;
 
 function directionOf({ passes }: Aim, size: number): number | undefined {
-  return passes.some((pass) => lengthOf(pass) > SHORTEST_WITH_DIRECTION * size) ? axisOf(passes) : undefined;
+  return passes.some((pass) => pathLength(pass) > SHORTEST_WITH_DIRECTION * size)
+    ? axisOf(passes)
+    : undefined;
 }
 
 /** Evenly spaced characters can be recognised as rows or as columns, and the finger knows which they are. */

@@ -1,9 +1,8 @@
 import { holdsChinese } from '../dictionary/chinese';
-import { distance } from '../geometry';
+import { centreOf, distance } from '../geometry';
 import { GAP } from '../placeholders';
 import type { LineCharacter } from '../records';
 import type { MarkedCharacter } from './markedRows';
-import { centreOf } from './plane';
 import { printSize } from './printedLines';
 import { median } from './statistics';
 

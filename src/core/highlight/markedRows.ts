@@ -1,7 +1,6 @@
 import { aimedRows, type AimedRow } from './aimedRows';
 import type { Aim, RecognizedCharacter } from './contract';
-import { holds, placeOn, spanBeside, widen, type Path } from './path';
-import { centreOf } from './plane';
+import { centreOf, spanIncludes, positionOn, spanBeside, widen, type Path } from '../geometry';
 import { isForeign, printedLines, type PrintedLine } from './printedLines';
 
 export interface MarkedCharacter extends RecognizedCharacter {
@@ -48,5 +47,5 @@ function crossedBy(pass: Path, line: PrintedLine): RecognizedCharacter[] {
   // A stroke shorter than a character still takes the one that it lies on.
   const slack = Math.max(SHORTFALL * line.size, (line.size - (beside.to - beside.from)) / 2);
   const span = widen(beside, slack);
-  return line.characters.filter(({ box }) => holds(span, placeOn(line.spine, centreOf(box)).along));
+  return line.characters.filter(({ box }) => spanIncludes(span, positionOn(line.spine, centreOf(box)).along));
 }

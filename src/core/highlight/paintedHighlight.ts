@@ -1,6 +1,5 @@
-import { boundsOf, distance, fitInside, grow, type Point, type Size } from '../geometry';
+import { boundsOf, distance, fitInside, grow, pathLength, type Point, type Size } from '../geometry';
 import type { Highlight } from '../records';
-import { lengthOf } from './path';
 
 const PADDING = 0.08;
 const MOST_POINTS = 100;
@@ -8,7 +7,7 @@ const POINTS_PER_BRUSH_WIDTH = 6;
 
 /** The record of one gesture, from the finger's path in photo pixels. */
 export function paintedHighlight(points: Point[], brushWidth: number, photo: Size): Highlight {
-  const spacing = Math.max(brushWidth / POINTS_PER_BRUSH_WIDTH, lengthOf(points) / (MOST_POINTS - 2));
+  const spacing = Math.max(brushWidth / POINTS_PER_BRUSH_WIDTH, pathLength(points) / (MOST_POINTS - 2));
   const stroke = thin(points, spacing).map(({ x, y }) => ({ x: Math.round(x), y: Math.round(y) }));
   const painted = grow(boundsOf(stroke), brushWidth / 2, brushWidth / 2);
   const bbox = fitInside(grow(painted, painted.w * PADDING, painted.h * PADDING), photo);

@@ -1,6 +1,4 @@
-import type { Point } from '../geometry';
-import { spreadAlong, type Path } from './path';
-import { readingAxis, turn } from './plane';
+import { readingAxis, spreadAlong, turn, type Path, type Point } from '../geometry';
 
 /** In brush widths. A shorter step back is a tremor, or the hook that a lifting finger leaves. */
 const LEAST_TURN_BACK = 0.6;

@@ -3,8 +3,7 @@ import { READABLE_CONFIDENCE } from '../segmentation/confidence';
 import { UNREAD_INK } from '../placeholders';
 import type { Aim, RecognizedCharacter } from './contract';
 import { loneTrack, runsAcross } from './direction';
-import { lengthOf, pointAlong, spreadAlong, startOf } from './path';
-import { centreOf } from './plane';
+import { centreOf, pathLength, pointAlong, spreadAlong, startOf } from '../geometry';
 import type { Track } from './row';
 import { mean, median } from './statistics';
 
@@ -44,9 +43,9 @@ export function printedLines(characters: readonly RecognizedCharacter[], aim: Ai
 function lineOf(characters: RecognizedCharacter[], aim: Aim): PrintedLine {
   const size = printSize(characters);
   const centres = characters.map(({ box }) => centreOf(box));
-  const length = lengthOf(centres);
+  const length = pathLength(centres);
   if (length === 0) return { characters, ...loneTrack(startOf(centres), size, aim) };
   const knots = spreadAlong(centres, 2 + Math.floor(length / (KNOT_SPACING * size)));
-  const spine = [pointAlong(knots, -size / 2), ...knots, pointAlong(knots, lengthOf(knots) + size / 2)];
+  const spine = [pointAlong(knots, -size / 2), ...knots, pointAlong(knots, pathLength(knots) + size / 2)];
   return { characters, spine, size };
 }

@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { paintedHighlight } from './paintedHighlight';
-import { boxAround, centreOf, turn } from './plane';
+import { boxAround, centreOf, turn } from '../geometry';
 import { readHighlight } from './readHighlight';
 
 const PHOTO = { uri: 'page', width: 3000, height: 3000 };

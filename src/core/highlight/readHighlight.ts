@@ -1,4 +1,4 @@
-import type { Box, Size } from '../geometry';
+import { pathLength, type Box, type Size } from '../geometry';
 import type { Highlight, LineCharacter } from '../records';
 import type { Aim, CloseUp, RecognizedCharacter, Recognizer } from './contract';
 import { closeUpCrop, firstCrop } from './crops';
@@ -6,7 +6,6 @@ import { joinRows } from './joinRows';
 import { doubtLuckyGuesses } from './luckyGuesses';
 import { markedRows, type MarkedRow } from './markedRows';
 import { passesOf } from './passes';
-import { lengthOf } from './path';
 import { printSize } from './printedLines';
 import { surenessOf } from './sureness';
 
@@ -50,7 +49,7 @@ function sizesToTry({ characters, rows, sureness }: Reading, { passes, brushWidt
   const found = printSize(rows.flatMap((row) => row.characters));
   if (sureness >= HALF_SURE) return [found];
   const smallPrint = brushWidth / 3;
-  const signboard = Math.max(3 * brushWidth, ...passes.map((pass) => lengthOf(pass) / 3));
+  const signboard = Math.max(3 * brushWidth, ...passes.map((pass) => pathLength(pass) / 3));
   // If all that was read is pinyin, its characters are about twice as large.
   const likeliest = found || 2 * printSize(characters) || brushWidth;
   return [

@@ -1,16 +1,17 @@
-import { distance, type Point } from '../geometry';
 import {
+  distance,
   endOf,
-  holds,
-  lengthOf,
+  spanIncludes,
+  pathLength,
   overlap,
-  placeOn,
+  positionOn,
   spanBeside,
   spreadAlong,
   startOf,
   wholeOf,
   type Path,
-} from './path';
+  type Point,
+} from '../geometry';
 import { highest, sum } from './statistics';
 
 /** Where a line of print lies: a path down its middle, from end to end, and the size of its characters. */
@@ -63,10 +64,10 @@ export function isWithin(gap: number, one: Track, other: Track): boolean {
 
 /** From 1 on the line's middle to 0 out of reach. It falls steeply, so a near line beats a longer far one. */
 function pullOf({ spine, size }: Track, point: Point, brushWidth: number): number {
-  const { along, aside } = placeOn(spine, point);
+  const { along, aside } = positionOn(spine, point);
   const away = Math.abs(aside);
   const reach = Math.max(REACH * size, (size + brushWidth) / 2);
-  if (away > reach || !holds(wholeOf(spine), along)) return 0;
+  if (away > reach || !spanIncludes(wholeOf(spine), along)) return 0;
   return 1 / (1 + (away / (size / 2)) ** 3);
 }
 
@@ -85,12 +86,12 @@ function nearestTo(line: Track, row: readonly Track[]): Track {
 function hasRoomFor(row: readonly Track[], line: Track): boolean {
   return row.every(({ spine, size }) => {
     const shared = overlap(wholeOf(spine), spanBeside(spine, line.spine));
-    return shared <= Math.min(JOINT.overlap * size, lengthOf(spine) / 2, lengthOf(line.spine) / 2);
+    return shared <= Math.min(JOINT.overlap * size, pathLength(spine) / 2, pathLength(line.spine) / 2);
   });
 }
 
 function offsetFrom(path: Path, line: Track): number {
-  return Math.min(...endsOf(line).map((end) => Math.abs(placeOn(path, end).aside)));
+  return Math.min(...endsOf(line).map((end) => Math.abs(positionOn(path, end).aside)));
 }
 
 function continues(piece: Track, line: Track): boolean {

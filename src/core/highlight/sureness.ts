@@ -1,9 +1,7 @@
 import { holdsChinese } from '../dictionary/chinese';
-import { distance, type Point } from '../geometry';
+import { centreOf, distance, spreadAlong, type Point } from '../geometry';
 import { READABLE_CONFIDENCE } from '../segmentation/confidence';
 import type { MarkedCharacter, MarkedRow } from './markedRows';
-import { spreadAlong } from './path';
-import { centreOf } from './plane';
 import { printSize } from './printedLines';
 import { highest, mean } from './statistics';
 

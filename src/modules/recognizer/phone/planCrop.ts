@@ -1,6 +1,14 @@
-import { boundsOf, fitInside, type Box, type Point, type Size } from '@/core/geometry';
+import {
+  boundsOf,
+  centreOf,
+  cornersOf,
+  fitInside,
+  turn,
+  type Box,
+  type Point,
+  type Size,
+} from '@/core/geometry';
 import type { CloseUp } from '@/core/highlight/contract';
-import { centreOf, cornersOf, turn } from '@/core/highlight/plane';
 import type { CropFrame } from './replyCharacters';
 
 /** Cut `box` from the photo, resize it to `size`, then turn it back by `tilt`. */

@@ -1,4 +1,4 @@
-import { centreOf } from '@/core/highlight/plane';
+import { centreOf } from '@/core/geometry';
 import { mlKitReply, visionReply } from '../../../../tests/support/hanziReaderReplies';
 import { replyCharacters } from './replyCharacters';
 

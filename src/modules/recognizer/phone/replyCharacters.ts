@@ -1,6 +1,5 @@
-import { between, distance, type Point, type Size } from '@/core/geometry';
+import { between, boxAround, distance, type Point, type Size } from '@/core/geometry';
 import type { RecognizedCharacter } from '@/core/highlight/contract';
-import { boxAround } from '@/core/highlight/plane';
 import { median, sum } from '@/core/highlight/statistics';
 import { READABLE_CONFIDENCE } from '@/core/segmentation/confidence';
 import type { Reply, ReplyLine, ReplyPiece } from './hanziReader';

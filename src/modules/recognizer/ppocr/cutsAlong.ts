@@ -1,5 +1,4 @@
-import { distance } from '@/core/geometry';
-import { walker, type Path, type Span } from '@/core/highlight/path';
+import { distance, walker, type Path, type Span } from '@/core/geometry';
 import type { Cut } from './pixels';
 
 /** Evenly spaced cuts, `height` long, square across one stretch of a spine. */

@@ -1,4 +1,4 @@
-import type { Span } from '@/core/highlight/path';
+import type { Span } from '@/core/geometry';
 import { probabilityOf, textOf, type Mark, type Odds } from './marks';
 import type { Table } from './model';
 

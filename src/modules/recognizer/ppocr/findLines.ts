@@ -1,6 +1,13 @@
-import type { Box, Point } from '@/core/geometry';
-import { lengthOf, pointAlong } from '@/core/highlight/path';
-import { centreOf, centroid, readingAxis, turn } from '@/core/highlight/plane';
+import {
+  centreOf,
+  centroid,
+  pathLength,
+  pointAlong,
+  readingAxis,
+  turn,
+  type Box,
+  type Point,
+} from '@/core/geometry';
 import type { Track } from '@/core/highlight/row';
 import { median } from '@/core/highlight/statistics';
 import { blobsOf } from './blobs';
@@ -51,7 +58,7 @@ function trackOf(blob: Point[]): Track {
     ),
   );
   const overhang = length / (2 * knots) + margin;
-  const spine = [pointAlong(middle, -overhang), ...middle, pointAlong(middle, lengthOf(middle) + overhang)];
+  const spine = [pointAlong(middle, -overhang), ...middle, pointAlong(middle, pathLength(middle) + overhang)];
   return { spine, size: INK_SHARE * (thickness + 2 * margin) };
 }
 

@@ -1,5 +1,4 @@
-import { between, clamp } from '@/core/geometry';
-import { middleOf, type Span } from '@/core/highlight/path';
+import { between, clamp, middleOf, type Span } from '@/core/geometry';
 import type { Track } from '@/core/highlight/row';
 import { mean, median } from '@/core/highlight/statistics';
 import { cutsAlong } from './cutsAlong';

@@ -1,8 +1,16 @@
 import { holdsChinese } from '@/core/dictionary/chinese';
 import type { RecognizedCharacter } from '@/core/highlight/contract';
 import { UNREAD_INK } from '@/core/placeholders';
-import { common, holds, pointAlong, spanBeside, widen, type Path, type Span } from '@/core/highlight/path';
-import { boxAround } from '@/core/highlight/plane';
+import {
+  boxAround,
+  common,
+  spanIncludes,
+  pointAlong,
+  spanBeside,
+  widen,
+  type Path,
+  type Span,
+} from '@/core/geometry';
 import { isForeign } from '@/core/highlight/printedLines';
 import type { Track } from '@/core/highlight/row';
 import { mean } from '@/core/highlight/statistics';
@@ -97,7 +105,7 @@ async function settleDoubts(
   const aimed = widen(spanBeside(line.spine, stroke), 1.5 * line.size);
   const doubts = [...marks.filter(isDoubtful), ...unreadInk(photo, line, span, marks)]
     .map(({ along }) => along)
-    .filter((along) => holds(aimed, along));
+    .filter((along) => spanIncludes(aimed, along));
   if (doubts.length === 0) return marks;
   const around = widen({ from: Math.min(...doubts), to: Math.max(...doubts) }, CONTEXT * line.size);
   // The strip's ends may cut a character in two.

@@ -1,4 +1,4 @@
-import { holds, widen, type Span } from '@/core/highlight/path';
+import { spanIncludes, widen, type Span } from '@/core/geometry';
 import type { Track } from '@/core/highlight/row';
 import { cutsAlong } from './cutsAlong';
 import { decodeFrames } from './decodeFrames';
@@ -42,5 +42,5 @@ export async function readStrip(
   const isShort = length < SHORTEST_READ_ALONE * size;
   const strip = resample(photo, isShort ? [...cuts, ...cuts, ...cuts] : cuts, STRIP_HEIGHT, framing.softness);
   const marks = decodeFrames(await reader.model(strip), reader.alphabet, widen(span, isShort ? length : 0));
-  return marks.filter(({ along }) => holds(span, along));
+  return marks.filter(({ along }) => spanIncludes(span, along));
 }

@@ -2,16 +2,16 @@ import type { AimedRow } from '@/core/highlight/aimedRows';
 import type { Aim } from '@/core/highlight/contract';
 import { loneTrack, runsAcross } from '@/core/highlight/direction';
 import {
+  centroid,
   common,
-  lengthOf,
-  placeOn,
+  pathLength,
+  positionOn,
   spanBeside,
   spreadAlong,
   wholeOf,
   widen,
   type Span,
-} from '@/core/highlight/path';
-import { centroid } from '@/core/highlight/plane';
+} from '@/core/geometry';
 import { isWithin, type Track } from '@/core/highlight/row';
 import { highest } from '@/core/highlight/statistics';
 
@@ -35,12 +35,12 @@ const PAST_THE_STROKE = 0.6;
 export function alongStroke(lines: readonly Track[], aim: Aim): Track[] {
   return lines.flatMap((line) => {
     const { spine, size } = line;
-    const length = lengthOf(spine);
+    const length = pathLength(spine);
     if (length < SHORTEST_LINE * size) return [loneTrack(centroid(spine), size, aim)];
     if (!runsAcross(line, aim)) return [line];
     const points = spreadAlong(spine, Math.ceil((4 * length) / size)).slice(2, -2);
     return aim.passes.flatMap((pass) => {
-      const centre = highest(points, (point) => -Math.abs(placeOn(pass, point).aside));
+      const centre = highest(points, (point) => -Math.abs(positionOn(pass, point).aside));
       return centre ? [loneTrack(centre, size, aim)] : [];
     });
   });
@@ -75,7 +75,7 @@ function joinPieces(pieces: readonly Track[]): Track[] {
   return runs.map((run) => {
     const points = run.flatMap(({ spine }) => spine);
     const middles = run.flatMap(({ spine }) => (spine.length > 2 ? spine.slice(1, -1) : [centroid(spine)]));
-    const size = highest(run, ({ spine }) => lengthOf(spine))?.size ?? 0;
+    const size = highest(run, ({ spine }) => pathLength(spine))?.size ?? 0;
     return { spine: [...points.slice(0, 1), ...middles, ...points.slice(-1)], size };
   });
 }

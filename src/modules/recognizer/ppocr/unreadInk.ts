@@ -1,5 +1,5 @@
 import { holdsChinese } from '@/core/dictionary/chinese';
-import { common, widen, type Span } from '@/core/highlight/path';
+import { common, widen, type Span } from '@/core/geometry';
 import type { Track } from '@/core/highlight/row';
 import { median } from '@/core/highlight/statistics';
 import { cutsAlong } from './cutsAlong';

@@ -1,5 +1,5 @@
 import { holdsChinese } from '@/core/dictionary/chinese';
-import { holds, type Span } from '@/core/highlight/path';
+import { spanIncludes, type Span } from '@/core/geometry';
 import { mean } from '@/core/highlight/statistics';
 import { textOf, type Mark, type Odds } from './marks';
 
@@ -49,7 +49,7 @@ function slackOf(mark: Mark, others: Mark[], size: number): number {
 
 function count(place: Place, ballots: readonly Ballot[]): Mark[] {
   const along = mean([...place.values()].map((mark) => mark.along));
-  const voters = ballots.filter(({ span }) => holds(span, along));
+  const voters = ballots.filter(({ span }) => spanIncludes(span, along));
   const marks = voters.flatMap((ballot) => place.get(ballot) ?? []);
   if (marks.length <= voters.length / 2) return [];
   const weight = 1 / (marks.length + ABSTENTION * (voters.length - marks.length));

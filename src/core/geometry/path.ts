@@ -1,6 +1,5 @@
-import { between, clamp, distance, type Point } from '../geometry';
-import { heading, ORIGIN } from './plane';
-import { sum } from './statistics';
+import { sumBy } from 'es-toolkit/math';
+import { between, clamp, distance, heading, ORIGIN, type Point } from './plane';
 
 export type Path = readonly Point[];
 
@@ -9,8 +8,8 @@ export interface Span {
   to: number;
 }
 
-/** A point's place beside a path whose ends are carried on straight. */
-export interface Place {
+/** A point's position beside a path whose ends are carried on straight. */
+export interface PathPosition {
   /** Distance from the path's start; negative before it. */
   along: number;
   /** Distance from the path; positive on its right hand, where the next line of print lies. */
@@ -50,8 +49,8 @@ function legsOf(path: Path): Leg[] {
   return legs;
 }
 
-export function lengthOf(path: Path): number {
-  return sum(legsOf(path).map(({ length }) => length));
+export function pathLength(path: Path): number {
+  return sumBy(legsOf(path), ({ length }) => length);
 }
 
 /** Gives the point at any distance along a path, which carries on straight past either end. */
@@ -69,13 +68,13 @@ export function pointAlong(path: Path, along: number): Point {
 
 export function spreadAlong(path: Path, count: number): Point[] {
   const pointAt = walker(path);
-  const step = lengthOf(path) / Math.max(count - 1, 1);
+  const step = pathLength(path) / Math.max(count - 1, 1);
   return Array.from({ length: count }, (_, index) => pointAt(index * step));
 }
 
-export function placeOn(path: Path, point: Point): Place {
+export function positionOn(path: Path, point: Point): PathPosition {
   const legs = legsOf(path);
-  let place: Place = { along: 0, aside: distance(startOf(path), point) };
+  let position: PathPosition = { along: 0, aside: distance(startOf(path), point) };
   let nearest = Infinity;
   legs.forEach(({ from, to, length, walked }, index) => {
     const ahead = ((point.x - from.x) * (to.x - from.x) + (point.y - from.y) * (to.y - from.y)) / length;
@@ -84,15 +83,15 @@ export function placeOn(path: Path, point: Point): Place {
     if (away < nearest) {
       nearest = away;
       const onLeg = clamp(ahead, index === 0 ? -Infinity : 0, index === legs.length - 1 ? Infinity : length);
-      place = { along: walked + onLeg, aside };
+      position = { along: walked + onLeg, aside };
     }
   });
-  return place;
+  return position;
 }
 
 /** The stretch of `path` that lies beside `points`. */
 export function spanBeside(path: Path, points: Path): Span {
-  const alongs = points.map((point) => placeOn(path, point).along);
+  const alongs = points.map((point) => positionOn(path, point).along);
   return { from: Math.min(...alongs), to: Math.max(...alongs) };
 }
 
@@ -109,12 +108,12 @@ export function common(one: Span, other: Span): Span {
   return { from: Math.max(one.from, other.from), to: Math.min(one.to, other.to) };
 }
 
-export function holds({ from, to }: Span, along: number): boolean {
+export function spanIncludes({ from, to }: Span, along: number): boolean {
   return along >= from && along <= to;
 }
 
 export function wholeOf(path: Path): Span {
-  return { from: 0, to: lengthOf(path) };
+  return { from: 0, to: pathLength(path) };
 }
 
 export function middleOf({ from, to }: Span): number {
