@@ -21,3 +21,13 @@ function markSyllable(numbered: string): string {
 export function withToneMarks(numbered: string): string {
   return numbered.replaceAll(' r5', 'r5').replace(NUMBERED_SYLLABLE, markSyllable);
 }
+
+/** The tone of a marked syllable, from 1 to 4, or 5 for the neutral tone. */
+export function toneOf(syllable: string): number {
+  const letters = syllable.normalize('NFD');
+  return COMBINING_TONES.findIndex((tone) => letters.includes(tone)) + 1;
+}
+
+export function withoutToneMarks(marked: string): string {
+  return marked.normalize('NFD').replace(/[\u0304\u0301\u030c\u0300]/g, '');
+}

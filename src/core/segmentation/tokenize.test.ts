@@ -1,6 +1,7 @@
 import * as fc from 'fast-check';
 
 import { realDictionary } from '../../../tests/support/realDictionary';
+import { BLANK, GAP } from '../placeholders';
 import { tokenizeLine, tokenizeText } from './tokenize';
 
 const dictionary = realDictionary();
@@ -140,6 +141,41 @@ describe('a highlight over part of a line', () => {
     expect(cut(highlight('共12.50元', '.....^^'))).toBe('12.50/元');
     expect(cut(highlight('6901234567892号', '...........^^^'))).toBe('92/号');
     expect(cut(highlight('一二三四好', '~~~?^'))).toBe('\ufffd/好');
+  });
+});
+
+describe('the layout of the page', () => {
+  const printed = (text, extra) =>
+    Array.from(text, (one) => ({ text: one, confidence: 1, highlighted: true, ...extra }));
+  const nextLine = (text) => printed(text, { highlighted: false, wrapped: true });
+
+  test('a wrapped word is shown whole, and says which end is on another line', () => {
+    expect(
+      tokenizeLine([...nextLine('听音'), ...printed('乐和去银'), ...nextLine('行吧')], dictionary),
+    ).toMatchObject([
+      { text: '音乐', wrapped: { before: 1, after: 0 } },
+      { text: '和' },
+      { text: '去' },
+      { text: '银行', wrapped: { before: 0, after: 1 } },
+    ]);
+    expect(tokensOf('音乐')[0]).not.toHaveProperty('wrapped');
+  });
+
+  test('gaps between two tokens become one token, and those at the ends none', () => {
+    expect(tokensOf(`${GAP}银${GAP}${GAP}行${GAP}`)).toMatchObject([
+      { text: '银', start: 0 },
+      { text: GAP, kind: 'punct', start: 1, end: 2 },
+      { text: '行', start: 2 },
+    ]);
+  });
+
+  test('a blank and the reason that a character is unreadable reach the tokens', () => {
+    expect(
+      tokenizeLine([...printed(BLANK + BLANK), ...printed('书', { reason: 'tooSmall' })], dictionary),
+    ).toMatchObject([
+      { kind: 'blank', end: 2 },
+      { kind: 'unreadable', reason: 'tooSmall' },
+    ]);
   });
 });
 

@@ -1,7 +1,8 @@
 import type { Dictionary } from '../dictionary/contract';
 import { entryKey } from '../dictionary/entryKey';
+import { GAP } from '../placeholders';
 import { proofread } from '../proofreading/proofread';
-import { orderByContext } from '../readings/orderByContext';
+import { type Pronunciation, pronounce } from '../readings/pronounce';
 import type { LineCharacter, Token } from '../records';
 import { type Glyph, glyphsOf } from './glyphs';
 import { type Segment, segment, spell } from './segment';
@@ -16,25 +17,54 @@ function shownGlyphs({ kind, glyphs }: Segment): Glyph[] {
   return isRun || touched.length === 0 ? touched : glyphs;
 }
 
-/** The tokens under a highlight. The whole printed line decides where words end and which reading leads. */
+/** How many of a touched word's characters, at each end, are printed on a neighbouring line. */
+function wrappedEnds(glyphs: Glyph[]): Token['wrapped'] {
+  const before = glyphs.findIndex((glyph) => !glyph.wrapped);
+  const after = glyphs.filter((glyph) => glyph.wrapped).length - before;
+  return before + after > 0 ? { before, after } : undefined;
+}
+
+function tokenOf(source: Segment, glyphs: Glyph[], pronunciation: Pronunciation, start: number): Token {
+  const token: Token = {
+    text: spell(glyphs),
+    start,
+    end: start + glyphs.length,
+    kind: source.kind,
+    ...pronunciation,
+    entryKeys: source.entries.map(entryKey),
+    confidence: glyphs.reduce((lowest, glyph) => Math.min(lowest, glyph.confidence), 1),
+  };
+  const wrapped = wrappedEnds(glyphs);
+  if (wrapped) token.wrapped = wrapped;
+  if (source.reason) token.reason = source.reason;
+  if (source.formation) token.formation = source.formation;
+  return token;
+}
+
+function gapToken(start: number): Token {
+  return { text: GAP, start, end: start + 1, kind: 'punct', readings: [], entryKeys: [], confidence: 1 };
+}
+
+/**
+ * The tokens under a highlight. The whole printed line decides where words end and which reading leads. A gap
+ * between two shown tokens is kept as one `punct` token, at which the ruby line starts a new row.
+ */
 export function tokenizeLine(characters: LineCharacter[], dictionary: Dictionary): Token[] {
   const segments = segment(glyphsOf(proofread(characters, dictionary), dictionary), dictionary);
+  const pronunciations = pronounce(segments, dictionary);
   const tokens: Token[] = [];
+  const nextStart = (): number => tokens.at(-1)?.end ?? 0;
+  let afterGap = false;
   segments.forEach((current, index) => {
+    if (current.glyphs.every((glyph) => glyph.kind === 'gap')) {
+      afterGap = tokens.length > 0;
+      return;
+    }
     const glyphs = shownGlyphs(current);
     if (glyphs.length === 0) return;
-    const start = tokens.at(-1)?.end ?? 0;
-    const token: Token = {
-      text: spell(glyphs),
-      start,
-      end: start + glyphs.length,
-      kind: current.kind,
-      readings: orderByContext(segments, index, dictionary),
-      entryKeys: current.entries.map(entryKey),
-      confidence: glyphs.reduce((lowest, glyph) => Math.min(lowest, glyph.confidence), 1),
-    };
-    if (current.reason) token.reason = current.reason;
-    tokens.push(token);
+    if (afterGap) tokens.push(gapToken(nextStart()));
+    afterGap = false;
+    tokens.push(tokenOf(current, glyphs, pronunciations[index]!, nextStart()));
   });
   return tokens;
 }

@@ -1,0 +1,50 @@
+import { realDictionary } from '../../../tests/support/realDictionary';
+import { tokenizeText } from '../segmentation/tokenize';
+import { refreshTokens } from './refreshTokens';
+
+const dictionary = realDictionary();
+
+function stored(...words) {
+  let end = 0;
+  return words.map(([text, ...readings]) => ({
+    text,
+    start: end,
+    end: (end += text.length),
+    kind: readings.length > 0 ? 'word' : 'punct',
+    readings,
+    entryKeys: [],
+    confidence: 0.9,
+  }));
+}
+const refreshed = (...words) => refreshTokens(stored(...words), dictionary);
+
+test('adds spoken tones, also between words, and keeps the cuts', () => {
+  expect(refreshed(['不', 'bù'], ['去', 'qù'], ['。'])).toMatchObject([
+    { text: '不', start: 0, end: 1, readings: ['bù'], spoken: 'bú', confidence: 0.9 },
+    { text: '去' },
+    { text: '。', readings: [] },
+  ]);
+});
+
+test('keeps the stored order, which came from words that were not stored', () => {
+  expect(refreshed(['只', 'zhī', 'zhǐ'])).toMatchObject([{ readings: ['zhī', 'zhǐ'], doubtful: true }]);
+});
+
+test('doubts a stored first reading that the stored words speak against', () => {
+  const [, measure] = refreshed(['三', 'sān'], ['只', 'zhǐ', 'zhī'], ['猫', 'māo']);
+  expect(measure).toMatchObject({ readings: ['zhǐ', 'zhī'], doubtful: true });
+});
+
+test('drops a reading that the dictionary no longer has', () => {
+  expect(refreshed(['书', 'shū', 'shù'])[0].readings).toEqual(['shū']);
+});
+
+test('never leaves a word without a reading', () => {
+  expect(refreshed(['书', 'shù'])[0].readings).toEqual(['shū']);
+  expect(refreshed(['书猫', 'shū māo'])[0].readings).toEqual(['shū māo']);
+});
+
+test('leaves new tokens as they are', () => {
+  const tokens = tokenizeText('我们一起数三只小鸟，行吗？', dictionary);
+  expect(refreshTokens(tokens, dictionary)).toEqual(tokens);
+});
