@@ -1,7 +1,7 @@
 // storedFormat1.json was written by the app. Never edit it: every later version must open it whole.
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from '@testing-library/react-native';
-import { meaningsOf } from '@/core/dictionary/meanings';
+import { meaningsOf } from '@/core/meanings/meaningsOf';
 import { useSettings } from '@/modules/storage/settings';
 import { realDictionary } from '../support/realDictionary';
 import stored from './storedFormat1.json';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { Text, View } from 'react-native';
-import type { Meaning } from '@/core/dictionary/meanings';
+import type { Meaning } from '@/core/meanings/meaningsOf';
 import { fontFamily } from '@/design/fonts';
 import { space } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';

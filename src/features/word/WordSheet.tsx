@@ -2,7 +2,7 @@ import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { useEffect, useState, type ReactElement } from 'react';
 import { Text, View } from 'react-native';
 import type { Dictionary } from '@/core/dictionary/contract';
-import { meaningsOf } from '@/core/dictionary/meanings';
+import { meaningsOf } from '@/core/meanings/meaningsOf';
 import type { Token } from '@/core/records';
 import { Button } from '@/design/components/Button';
 import { Copy } from '@/design/components/Copy';

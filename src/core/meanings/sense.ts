@@ -1,0 +1,28 @@
+export interface Sense {
+  /** In CC-CEDICT's notation. */
+  text: string;
+  /** Its position, from 1, among the senses that data/senses/first-senses.tsv puts first. */
+  rank?: number;
+  /** Vulgar, sexual, insulting or slang, and so shown only on request. */
+  adult?: boolean;
+}
+
+/** The build appends what it knows of a sense to its text: `inside{1}`, `penis{adult}`. */
+const TAG = /\{(\d|adult)\}$/;
+
+export function encodeSense({ text, rank, adult }: Sense): string {
+  if (rank) return `${text}{${rank}}`;
+  return adult ? `${text}{adult}` : text;
+}
+
+export function decodeSense(encoded: string): Sense {
+  const tag = TAG.exec(encoded)?.[1];
+  const text = encoded.replace(TAG, '');
+  if (!tag) return { text };
+  return tag === 'adult' ? { text, adult: true } : { text, rank: Number(tag) };
+}
+
+/** Data and rules name a sense by its whole text, or else by words that it is the first to contain. */
+export function senseNamed(name: string, senses: Sense[]): Sense | undefined {
+  return senses.find(({ text }) => text === name) ?? senses.find(({ text }) => text.includes(name));
+}
