@@ -1,7 +1,7 @@
 import type { Dictionary } from '../dictionary/contract';
 import { holds, type Neighbour } from '../readings/wordPatterns';
 import { type Sense, senseNamed } from './sense';
-import { SENSE_RULES } from './senseRules';
+import { SENSE_RULES } from './rules';
 
 /** The senses of `line[index]`, led by the one that the first fitting rule names. None is dropped. */
 export function orderSensesByContext(
