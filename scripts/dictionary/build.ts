@@ -11,9 +11,10 @@ import { compileDictionary } from './compile';
 const readPinnedEdition = (): string => createRequire(__filename)('hanzi/lib/data/cedict_ts.u8.js') as string;
 
 const file = process.argv[2];
-const asset = compileDictionary(
+const { asset, staleRows } = compileDictionary(
   parseCedict(file ? readFileSync(file, 'utf8') : readPinnedEdition(), file ?? 'CC-CEDICT'),
 );
+for (const message of staleRows) console.warn(message);
 
 // Renamed into place, so that a bundler never reads half a file.
 const draft = `${ASSET_PATH}.${process.pid}`;

@@ -1,8 +1,18 @@
-import type { WordClass } from '@/core/dictionary/contract';
+import { sameReading } from '@/core/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
-/** What the asset holds for one simplified headword. */
-export interface Headword {
-  entries: DictEntry[];
-  classes: WordClass[];
+/** The entries of each simplified headword. */
+export type Headwords = Map<string, DictEntry[]>;
+
+export function entriesRead(reading: string, entries: DictEntry[] = []): DictEntry[] {
+  return entries.filter((entry) => sameReading(entry.pinyinMarked, reading));
+}
+
+export function addEntry(headwords: Headwords, entry: DictEntry): void {
+  headwords.set(entry.simplified, [...(headwords.get(entry.simplified) ?? []), entry]);
+}
+
+/** An entry in CC-CEDICT's notation for a reference, 看[kan4], which the Word Sheet follows to its meaning. */
+export function referenceTo({ simplified, pinyinNumbered }: DictEntry): string {
+  return `${simplified}[${pinyinNumbered}]`;
 }

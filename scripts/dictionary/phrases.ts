@@ -1,10 +1,23 @@
 import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
 
-import type { WordModel } from './wordModel';
+import { MODELLED, type Segmentation, type WordModel } from './wordModel';
 
-/** A phrase earns its bytes if the counted text would hold it this often; less is asked of one that saves a reading. */
-const MIN_EXPECTED_FOR_CUT = 1;
-const MIN_EXPECTED_FOR_READING = 0.1;
+/** A phrase earns its bytes if the counted text would have it this often; less is asked of one that saves a reading. */
+const MIN_EXPECTED_FOR_CUT = 0.2;
+const MIN_EXPECTED_FOR_READING = 0.03;
+
+/** The words of each phrase, by its text. */
+type Phrases = Map<string, string[]>;
+
+/** How the app's forward matching cuts `text`, given these words and phrases. */
+export function forwardWords(text: string, counts: Map<string, number>, phrases: Phrases): string[] {
+  for (let length = text.length; length > 0; length--) {
+    const head = text.slice(0, length);
+    const words = phrases.get(head)?.slice(0, -1) ?? (counts.has(head) || length === 1 ? [head] : null);
+    if (words) return [...words, ...forwardWords(text.slice(words.join('').length), counts, phrases)];
+  }
+  return [];
+}
 
 /** For each proper beginning of a word, the words that begin so, commonest first. */
 function wordsByBeginning(counts: Map<string, number>): Map<string, string[]> {
@@ -18,35 +31,53 @@ function wordsByBeginning(counts: Map<string, number>): Map<string, string[]> {
   return index;
 }
 
+/** The pairs of words that stand side by side in `compounds`, such as 期末 and 考试 in 期末考试. */
+function attestedPairs(compounds: Iterable<string>, model: WordModel): Phrases {
+  const pairs: Phrases = new Map();
+  for (const compound of compounds) {
+    if (compound.length < 3 || model.counts.has(compound) || !MODELLED.test(compound)) continue;
+    const { words, expected } = model.likeliest(compound);
+    if (expected === 0) continue;
+    for (let index = 1; index < words.length; index++) {
+      const pair = words.slice(index - 1, index + 1);
+      if (pair[1]!.length > 1) pairs.set(pair.join(''), pair);
+    }
+  }
+  return pairs;
+}
+
+interface PhraseSources {
+  /** Phrases that are kept as they are. */
+  written: string[][];
+  /** Runs of words that are known to occur, however rare their words. */
+  compounds: Iterable<string>;
+  soundOf: (word: string) => string;
+  /** Whether a text is a headword, including those that the model leaves out. */
+  isHeadword: (text: string) => boolean;
+}
+
 /**
  * Finds where forward matching would take a rare word and strand the rest of a common one (说中|文), and returns
  * the phrases that steer it right (说 + 中文). A phrase can strand a word in turn (中 + 国家 in 中国家庭), so new
- * phrases are examined like headwords until none is added. `written` phrases are kept as they are.
+ * phrases are examined like headwords until none is added.
  */
 export function generatePhrases(
   model: WordModel,
-  written: string[][],
-  soundOf: (word: string) => string,
+  { written, compounds, soundOf, isHeadword }: PhraseSources,
 ): string[][] {
-  const { counts, total, bestCut } = model;
+  const { counts, total, likeliest } = model;
   const continuations = wordsByBeginning(counts);
-  const phrases = new Map(written.map((words) => [words.join(''), words]));
-
-  function matchedWords(text: string): string[] {
-    for (let length = text.length; length > 0; length--) {
-      const head = text.slice(0, length);
-      const words = phrases.get(head)?.slice(0, -1) ?? (counts.has(head) || length === 1 ? [head] : null);
-      if (words) return [...words, ...matchedWords(text.slice(words.join('').length))];
-    }
-    return [];
-  }
+  const phrases: Phrases = new Map(written.map((words) => [words.join(''), words]));
+  const attested = attestedPairs(compounds, model);
 
   /** Each likely run of words that starts with `match` and whose last word straddles its end. */
   function* straddlingTexts(match: string): Generator<[text: string, lastWord: string]> {
     for (let cut = 1; cut < match.length; cut++) {
+      const candidates = continuations.get(match.slice(cut));
+      if (!candidates) continue;
       const lead = match.slice(0, cut);
-      const share = bestCut(lead).expected / total;
-      for (const word of continuations.get(match.slice(cut)) ?? []) {
+      const share = likeliest(lead).expected / total;
+      for (const word of candidates) {
         if (share * counts.get(word)! < MIN_EXPECTED_FOR_READING) break;
         if (cut + word.length <= MAX_WORD_LENGTH) yield [lead + word, word];
       }
@@ -54,22 +85,24 @@ export function generatePhrases(
   }
 
   // Shortest first, so that a text is judged once every phrase that begins it is known.
-  const waiting = Array.from({ length: MAX_WORD_LENGTH + 1 }, () => new Map<string, string[]>());
+  const waiting = Array.from({ length: MAX_WORD_LENGTH + 1 }, () => new Map<string, Segmentation>());
   function examine(match: string): void {
     for (const [text, lastWord] of straddlingTexts(match)) {
-      if (counts.has(text) || phrases.has(text)) continue;
-      const { words } = bestCut(text);
-      if (words.at(-1) === lastWord) waiting[text.length]!.set(text, words);
+      if (waiting[text.length]!.has(text)) continue;
+      const best = likeliest(text);
+      if (best.words.at(-1) === lastWord) waiting[text.length]!.set(text, best);
     }
   }
+  for (const [text, words] of attested) waiting[text.length]!.set(text, { words, expected: Infinity });
   for (const match of [...counts.keys(), ...phrases.keys()]) examine(match);
 
   const sound = (words: string[]): string => words.map(soundOf).join(' ');
   for (const texts of waiting) {
-    for (const [text, words] of texts) {
-      const matched = matchedWords(text);
+    for (const [text, { words, expected }] of texts) {
+      if (isHeadword(text) || phrases.has(text)) continue;
+      const matched = forwardWords(text, counts, phrases);
       if (matched[0] === words[0]) continue;
-      if (sound(matched) === sound(words) && bestCut(text).expected < MIN_EXPECTED_FOR_CUT) continue;
+      if (expected < MIN_EXPECTED_FOR_CUT && sound(matched) === sound(words)) continue;
       phrases.set(text, words);
       examine(text);
     }

@@ -1,10 +1,9 @@
 import type { WordClass } from '@/core/dictionary/contract';
-import { isEverydaySense } from '@/core/dictionary/senses';
 import { syllablesOf } from '@/core/readings/readingOf';
 import type { DictEntry } from '@/core/records';
 
 import { makeEntry } from './cedict';
-import type { Headword } from './headword';
+import { type Headwords, referenceTo } from './headword';
 import type { WordModel } from './wordModel';
 
 /** A grammar word, its reading as one, and the words that it can follow or precede. */
@@ -42,17 +41,9 @@ interface SecondEntry {
   leads: boolean;
 }
 
-function glossOf({ simplified, senses }: DictEntry): string {
-  return `${simplified}: ${senses.find(isEverydaySense) ?? senses[0]}`;
-}
-
 /** The everyday reading of a headword that is, more often than not, two words side by side: dào le for 到了. */
-export function secondEntryOf(
-  text: string,
-  words: Map<string, Headword>,
-  model: WordModel,
-): SecondEntry | null {
-  const own = words.get(text)?.entries ?? [];
+export function secondEntryOf(text: string, headwords: Headwords, model: WordModel): SecondEntry | null {
+  const own = headwords.get(text) ?? [];
   const count = model.counts.get(text);
   if (!count) return null;
 
@@ -60,21 +51,29 @@ export function secondEntryOf(
     const character = side === 'follows' ? text.slice(-1) : text.charAt(0);
     const rest = side === 'follows' ? text.slice(0, -1) : text.slice(1);
     const { pinyin, [side]: allowed } = GRAMMAR_WORDS[character] ?? {};
-    const other = words.get(rest);
-    if (!other || !(allowed === 'any' || allowed?.some((name) => other.classes.includes(name)))) continue;
+    const other = headwords.get(rest);
+    if (
+      !other ||
+      !model.counts.has(rest) ||
+      !(allowed === 'any' || allowed?.some((name) => model.classesOf(rest).includes(name)))
+    )
+      continue;
 
     const odds = (model.counts.get(character)! * model.counts.get(rest)!) / model.total / count;
     const position = side === 'follows' ? -1 : 0;
     const known = own.some(
       (entry) => syllablesOf(text, entry.pinyinNumbered).at(position)?.toLowerCase() === pinyin,
     );
-    const grammar = words.get(character)?.entries.find((entry) => entry.pinyinNumbered === pinyin);
+    const grammar = headwords.get(character)?.find((entry) => entry.pinyinNumbered === pinyin);
     if (odds < ODDS_TO_OFFER || known || !grammar) continue;
 
-    const parts = side === 'follows' ? [other.entries[0]!, grammar] : [grammar, other.entries[0]!];
+    const parts = side === 'follows' ? [other[0]!, grammar] : [grammar, other[0]!];
     const traditional = parts.map((part) => part.traditional).join('');
     const numbered = parts.map((part) => part.pinyinNumbered).join(' ');
-    return { entry: makeEntry(traditional, text, numbered, parts.map(glossOf)), leads: odds >= ODDS_TO_LEAD };
+    return {
+      entry: makeEntry(traditional, text, numbered, parts.map(referenceTo)),
+      leads: odds >= ODDS_TO_LEAD,
+    };
   }
   return null;
 }

@@ -1,5 +1,6 @@
+import { codePointLength } from '@/core/codePoints';
 import type { WordClass } from '@/core/dictionary/contract';
-import type { DictEntry } from '@/core/records';
+import type { DictEntry, Formation } from '@/core/records';
 
 import { isProperName } from './cedict';
 
@@ -17,8 +18,21 @@ const EVIDENCE: Record<InferredClass, { tag?: RegExp; sense?: RegExp; shape?: Re
 /** A character's later senses are mostly those of the compounds that it forms. */
 const SENSES_OF_A_CHARACTER = 2;
 
-export function wordClasses(headword: string, entries: DictEntry[], tag: string): WordClass[] {
-  const isCharacter = Array.from(headword).length === 1;
+const CLASS_BY_FORMATION: Partial<Record<Formation['kind'], WordClass>> = {
+  briefAction: 'verb',
+  doubled: 'adjective',
+  name: 'name',
+};
+
+export function wordClasses(
+  headword: string,
+  entries: DictEntry[],
+  tag: string,
+  formation?: Formation,
+): WordClass[] {
+  const madeAs = formation && CLASS_BY_FORMATION[formation.kind];
+  if (madeAs) return [madeAs];
+  const isCharacter = codePointLength(headword) === 1;
   const senses = entries
     .filter((entry) => entry.pinyinMarked === entries[0]?.pinyinMarked)
     .flatMap((entry) => entry.senses.slice(0, isCharacter ? SENSES_OF_A_CHARACTER : undefined))

@@ -1,10 +1,8 @@
-import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
+import { MAX_WORD_LENGTH, type WordClass } from '@/core/dictionary/contract';
 
-import type { WordCount } from './wordCounts';
-
-interface Cut {
+export interface Segmentation {
   words: string[];
-  /** How often the counted text would hold these words in a row, were words independent. */
+  /** How often the counted text would have these words in a row. */
   expected: number;
 }
 
@@ -12,34 +10,37 @@ interface Cut {
 export interface WordModel {
   counts: Map<string, number>;
   total: number;
-  bestCut(text: string): Cut;
+  classesOf(word: string): WordClass[];
+  likeliest(text: string): Segmentation;
 }
 
 /** Longer words and rarer characters gain nothing from phrases, and without them a UTF-16 unit is a character. */
-const MODELLED = new RegExp(`^[\u4e00-\u9fff]{1,${MAX_WORD_LENGTH}}$`);
+export const MODELLED = new RegExp(`^[\u4e00-\u9fff]{1,${MAX_WORD_LENGTH}}$`);
 
-/** What a headword that jieba lacks is taken to count; jieba's own rarest words count 2 or 3. */
-const UNSEEN_COUNT = 3;
+/** A number is nearly always followed by a measure word, and seldom by a longer word: 一起|来, not 一|起来. */
+const AFTER_NUMBER = 0.15;
+const NUMERAL = /[一二两三四五六七八九十百千万]$/;
 
-/** `floors` holds the least that a word counts, for the words that jieba is known to undercount. */
+/** `total` is the number of words in the text that gave `counts`. `units` are the longer words that follow a number. */
 export function wordModel(
-  headwords: Iterable<string>,
-  seen: Map<string, WordCount>,
-  floors: Map<string, number>,
+  counts: Map<string, number>,
+  total: number,
+  classesOf: (word: string) => WordClass[],
 ): WordModel {
-  const counts = new Map<string, number>();
-  for (const word of headwords) {
-    if (MODELLED.test(word))
-      counts.set(word, Math.max(seen.get(word)?.count ?? 0, floors.get(word) ?? UNSEEN_COUNT));
-  }
-  const total = [...seen.values()].reduce((sum, { count }) => sum + count, 0);
+  const numbers = new Set(
+    [...counts.keys()].filter((word) => NUMERAL.test(word) && classesOf(word).includes('number')),
+  );
 
-  function bestCut(text: string): Cut {
-    const best: Cut[] = [{ words: [], expected: total }];
+  function likeliest(text: string): Segmentation {
+    const best: Segmentation[] = [{ words: [], expected: total }];
     for (let end = 1; end <= text.length; end++) {
       let winner = { start: end - 1, expected: 0 };
       for (let start = 0; start < end; start++) {
-        const expected = (best[start]!.expected * (counts.get(text.slice(start, end)) ?? 0)) / total;
+        const count = counts.get(text.slice(start, end));
+        if (!count) continue;
+        const lead = best[start]!;
+        const fit = end - start > 1 && numbers.has(lead.words.at(-1)!) ? AFTER_NUMBER : 1;
+        const expected = (lead.expected * count * fit) / total;
         if (expected > winner.expected) winner = { start, expected };
       }
       best.push({
@@ -50,5 +51,5 @@ export function wordModel(
     return best[text.length]!;
   }
 
-  return { counts, total, bestCut };
+  return { counts, total, classesOf, likeliest };
 }

@@ -1,9 +1,10 @@
 import * as fc from 'fast-check';
 
 import { openDictionary, packDictionary } from './dictionaryAsset';
-import { encodePhrase, encodeWord } from './headwordLine';
+import { encodeCanonClause, encodePhrase, encodeWord } from './headwordLine';
 
-const SCRIPTS = { simplified: '长高', wordsOnly: '於' };
+const SCRIPTS = { simplified: '长高', wordsOnly: '於', simplifications: '長长𰻞𰻝' };
+const PLAIN = { classes: [], commonness: 1, readingCounts: {} };
 const entry = (simplified, traditional = simplified) => ({
   simplified,
   traditional,
@@ -12,12 +13,15 @@ const entry = (simplified, traditional = simplified) => ({
 });
 const assetOf = (words) =>
   packDictionary(
-    words.map((word) => encodeWord(word, [], [entry(word)])),
+    words.map((word) => encodeWord(word, PLAIN, [entry(word)])),
     SCRIPTS,
   );
 
 test('an entry, its classes and a phrase come back as they were packed', () => {
-  const lines = [encodeWord('长高', ['verb'], [entry('长高', '長高')]), encodePhrase(['说', '中文'])];
+  const lines = [
+    encodeWord('长高', { ...PLAIN, classes: ['verb'] }, [entry('长高', '長高')]),
+    encodePhrase(['说', '中文']),
+  ];
   const dictionary = openDictionary(packDictionary(lines, SCRIPTS));
 
   expect(dictionary.lookup('长高')).toEqual([{ ...entry('长高', '長高'), pinyinMarked: 'zhǎng gāo' }]);
@@ -25,6 +29,31 @@ test('an entry, its classes and a phrase come back as they were packed', () => {
   expect(dictionary.lookup('说中文')[0].words).toEqual(['说', '中文']);
   expect(['长', '於', '長'].map(dictionary.scriptOf)).toEqual(['simplified', 'wordsOnly', 'traditional']);
   expect(['长', '长高了', '', '\n'].flatMap(dictionary.lookup)).toEqual([]);
+});
+
+test('the facts of a word come back as they were packed, and a phrase has none', () => {
+  const facts = {
+    classes: ['verb', 'name'],
+    commonness: 4,
+    readingCounts: { zhǎng: 12, cháng: 7 },
+    formation: { kind: 'doubled', base: '长' },
+    onlyAlone: true,
+  };
+  const lines = [encodeWord('长高', facts, [entry('长高')]), encodePhrase(['说', '中文'])];
+  const dictionary = openDictionary(packDictionary(lines, SCRIPTS));
+
+  expect(dictionary.factsOf('长高')).toEqual(facts);
+  expect(dictionary.factsOf('说中文')).toEqual({ ...PLAIN, commonness: 0 });
+  expect(['長', '𰻞', '长'].map(dictionary.simplifiedFormOf)).toEqual(['长', '𰻝', undefined]);
+});
+
+test('a clause of the canon is found by its beginning, and is no headword', () => {
+  const words = [{ text: '草' }, { text: '长高', reading: 'zhǎng gāo' }];
+  const dictionary = openDictionary(packDictionary([encodeCanonClause(words)], SCRIPTS));
+
+  expect(dictionary.longestCanonClause('草长高了')).toEqual(words);
+  expect(dictionary.longestCanonClause('草长')).toEqual([]);
+  expect(dictionary.longestMatch('草长高', 0)).toBeNull();
 });
 
 test('a cut-off file or a web page in its place is refused', () => {

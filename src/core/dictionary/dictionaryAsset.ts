@@ -1,5 +1,8 @@
+import { chunk } from 'es-toolkit/array';
+import { once } from 'es-toolkit/function';
+
 import { type Dictionary, MAX_WORD_LENGTH, type Script } from './contract';
-import { decodeClasses, decodeEntries, decodeReadingCounts, FIELD_SEPARATOR } from './headwordLine';
+import { CANON_PREFIX, decodeCanonClause, decodeEntries, decodeFacts, FIELD_SEPARATOR } from './headwordLine';
 
 /** Offsets into the asset. */
 interface Range {
@@ -14,12 +17,14 @@ const MOST_RECENT_WORDS = 2000;
 interface Header {
   simplified: string;
   wordsOnly: string;
+  /** Each traditional character, followed by its commonest simplified form. */
+  simplifications: string;
   /** The distinct first UTF-16 units of the headwords, and the size of the block of lines for each. */
   initials: string;
   blockSizes: number[];
 }
 
-export type ScriptSets = Pick<Header, 'simplified' | 'wordsOnly'>;
+export type ScriptSets = Pick<Header, 'simplified' | 'wordsOnly' | 'simplifications'>;
 
 export function packDictionary(headwordLines: string[], scripts: ScriptSets): string {
   const lines = headwordLines.map((line) => `${line}\n`).sort();
@@ -100,6 +105,12 @@ export function openDictionary(asset: string): Dictionary {
     return longestPrefix(text.slice(0, shared));
   }
 
+  const factsOf = remembering((word) => decodeFacts(lineOf(word) ?? ''));
+  // Few lines have a traditional character, so the table is built when the first one is met.
+  const simplifications = once(
+    () => new Map(chunk(Array.from(header.simplifications), 2) as [string, string][]),
+  );
+
   return {
     lookup: remembering((word) => {
       const line = lineOf(word);
@@ -119,7 +130,13 @@ export function openDictionary(asset: string): Dictionary {
       if (simplified.has(character)) return 'simplified';
       return header.wordsOnly.includes(character) ? 'wordsOnly' : 'traditional';
     },
-    classesOf: remembering((word) => decodeClasses(lineOf(word) ?? '')),
-    readingCountsOf: remembering((character) => decodeReadingCounts(lineOf(character) ?? '')),
+    longestCanonClause(text) {
+      const clause = longestPrefix(CANON_PREFIX + text);
+      return clause ? decodeCanonClause(lineOf(clause)!) : [];
+    },
+    simplifiedFormOf: (character) => simplifications().get(character),
+    factsOf,
+    classesOf: (word) => factsOf(word).classes,
+    readingCountsOf: (character) => factsOf(character).readingCounts,
   };
 }

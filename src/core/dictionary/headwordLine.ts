@@ -1,17 +1,22 @@
 import { codePointLength } from '../codePoints';
 import { readingOf } from '../readings/readingOf';
-import type { DictEntry } from '../records';
-import type { ReadingCounts, WordClass } from './contract';
+import type { DictEntry, Formation } from '../records';
+import type { CanonWord, WordClass, WordFacts } from './contract';
 
 /*
- * One line of the asset for each simplified headword, in tab-separated fields:
- *   a word     长高 ⇥ v ⇥ 長高/zhang3 gao1/to grow taller     classes, then a field for each entry
+ * The asset has three kinds of line, in tab-separated fields:
+ *   a word     长高 ⇥ 2v ⇥ 長高/zhang3 gao1/to grow taller    its facts, then a field for each entry
  *   a phrase   说中文 ⇥ 12                                    the lengths of its words
- * The classes of a character with several readings are followed by their counts: v xíng:2943 háng:218.
- * A traditional form equal to the headword is left empty.
+ *   a clause   ␣草长莺飞 ⇥ 草 长:zhǎng 莺 飞                    the words of a clause of the canon
+ * The facts are the commonness and the class letters, with ! for `onlyAlone`. Reading counts (xíng:2943) and a
+ * formation (doubled=弯) follow, after spaces. A traditional form equal to the headword is left empty.
  */
 export const FIELD_SEPARATOR = '\t';
 
+/** No headword begins with a space, so the canon's clauses sort into a block of their own. */
+export const CANON_PREFIX = ' ';
+
+const ONLY_ALONE = '!';
 const CLASS_LETTERS: Record<WordClass, string> = {
   verb: 'v',
   adjective: 'a',
@@ -24,29 +29,37 @@ const CLASS_LETTERS: Record<WordClass, string> = {
 };
 const WORD_CLASSES = Object.keys(CLASS_LETTERS) as WordClass[];
 
-export function encodeWord(
-  headword: string,
-  classes: WordClass[],
-  entries: DictEntry[],
-  counts: ReadingCounts = {},
-): string {
+function encodeFacts({ classes, commonness, readingCounts, formation, onlyAlone }: WordFacts): string {
+  return [
+    `${commonness}${classes.map((name) => CLASS_LETTERS[name]).join('')}${onlyAlone ? ONLY_ALONE : ''}`,
+    ...Object.entries(readingCounts).map((pair) => pair.join(':')),
+    ...(formation ? [`${formation.kind}=${formation.base ?? ''}`] : []),
+  ].join(' ');
+}
+
+export function encodeWord(headword: string, facts: WordFacts, entries: DictEntry[]): string {
   const fields = entries.map(({ traditional, pinyinNumbered, senses }) =>
     [traditional === headword ? '' : traditional, pinyinNumbered, ...senses].join('/'),
   );
-  const letters = classes.map((name) => CLASS_LETTERS[name]).join('');
-  const tag = [letters, ...Object.entries(counts).map((pair) => pair.join(':'))].join(' ');
-  return [headword, tag, ...fields].join(FIELD_SEPARATOR);
+  return [headword, encodeFacts(facts), ...fields].join(FIELD_SEPARATOR);
 }
 
 export function encodePhrase(words: string[]): string {
-  return words.join('') + FIELD_SEPARATOR + words.map((word) => codePointLength(word)).join('');
+  return words.join('') + FIELD_SEPARATOR + words.map(codePointLength).join('');
+}
+
+export function encodeCanonClause(words: CanonWord[]): string {
+  const cells = words.map(({ text, reading }) =>
+    reading ? `${text}:${reading.replaceAll(' ', '_')}` : text,
+  );
+  return CANON_PREFIX + words.map(({ text }) => text).join('') + FIELD_SEPARATOR + cells.join(' ');
 }
 
 export function decodeEntries(line: string): DictEntry[] {
-  const [simplified = '', tag = '', ...fields] = line.split(FIELD_SEPARATOR);
+  const [simplified = '', lengths = '', ...fields] = line.split(FIELD_SEPARATOR);
   if (fields.length === 0) {
     const characters = Array.from(simplified);
-    const words = Array.from(tag, (length) => characters.splice(0, Number(length)).join(''));
+    const words = Array.from(lengths, (length) => characters.splice(0, Number(length)).join(''));
     return [{ simplified, traditional: simplified, pinyinNumbered: '', pinyinMarked: '', senses: [], words }];
   }
   return fields.map((field) => {
@@ -62,16 +75,29 @@ export function decodeEntries(line: string): DictEntry[] {
   });
 }
 
-const tagsOf = (line: string): string[] => (line.split(FIELD_SEPARATOR, 2)[1] ?? '').split(' ');
-
-export function decodeReadingCounts(line: string): ReadingCounts {
-  const pairs = tagsOf(line)
-    .slice(1)
-    .map((pair) => pair.split(':'));
-  return Object.fromEntries(pairs.map(([reading = '', count]) => [reading, Number(count)]));
+export function decodeFacts(line: string): WordFacts {
+  const [, field = '', firstEntry] = line.split(FIELD_SEPARATOR, 3);
+  if (firstEntry === undefined) return { classes: [], commonness: 0, readingCounts: {} };
+  const cells = field.split(' ');
+  const letters = cells.shift()!;
+  const facts: WordFacts = {
+    classes: WORD_CLASSES.filter((name) => letters.includes(CLASS_LETTERS[name])),
+    commonness: Number(letters[0]),
+    readingCounts: {},
+  };
+  if (letters.endsWith(ONLY_ALONE)) facts.onlyAlone = true;
+  for (const cell of cells) {
+    const [name = '', value = ''] = cell.split(/[:=]/);
+    if (cell.includes(':')) facts.readingCounts[name] = Number(value);
+    else facts.formation = { kind: name as Formation['kind'], ...(value && { base: value }) };
+  }
+  return facts;
 }
 
-export function decodeClasses(line: string): WordClass[] {
-  const [letters = ''] = tagsOf(line);
-  return WORD_CLASSES.filter((name) => letters.includes(CLASS_LETTERS[name]));
+export function decodeCanonClause(line: string): CanonWord[] {
+  const [, cells = ''] = line.split(FIELD_SEPARATOR);
+  return cells.split(' ').map((cell) => {
+    const [text = '', reading] = cell.split(':');
+    return reading ? { text, reading: reading.replaceAll('_', ' ') } : { text };
+  });
 }

@@ -3,8 +3,13 @@ import { holdsChinese } from '../dictionary/chinese';
 import { type Dictionary, MAX_WORD_LENGTH } from '../dictionary/contract';
 import { distinctReadings } from '../readings/distinctReadings';
 import type { DictEntry, Token } from '../records';
+import { canonWords } from './canonWords';
+import { withErhua } from './erhua';
+import type { FoundWord } from './foundWord';
+import { fullName } from './fullNames';
 import type { Glyph } from './glyphs';
 import { latinRunEnds } from './latinRuns';
+import { measureWord, numberWord } from './numbers';
 
 /** A stretch of the line that becomes one token. */
 export interface Segment extends Pick<Token, 'text' | 'kind' | 'readings' | 'reason' | 'formation'> {
@@ -15,6 +20,7 @@ export interface Segment extends Pick<Token, 'text' | 'kind' | 'readings' | 'rea
 }
 
 const DOUBLED_PUNCTUATION = '…—';
+const PATTERN_LOOKAHEAD = 12;
 
 export function spell(glyphs: Glyph[]): string {
   let text = '';
@@ -26,38 +32,76 @@ function withoutReading(glyphs: Glyph[], kind: Token['kind'], reason?: Token['re
   return { text: spell(glyphs), kind, readings: [], glyphs, entries: [], reason };
 }
 
-/** Forward maximum matching over a whole line. */
+/** For each glyph, the index of the first glyph from there on that fails `belongs`. */
+function stretchEnds(glyphs: Glyph[], belongs: (glyph: Glyph) => boolean): number[] {
+  const ends = new Array<number>(glyphs.length);
+  for (let index = glyphs.length - 1, end = glyphs.length; index >= 0; index--) {
+    if (!belongs(glyphs[index]!)) end = index;
+    ends[index] = end;
+  }
+  return ends;
+}
+
+/** Forward maximum matching over a whole line. docs/words.md describes the steps around it. */
 export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
   const runEnds = latinRunEnds(glyphs);
+  const clauseEnds = stretchEnds(glyphs, ({ kind }) => kind === 'chinese');
+  const matchableEnds = stretchEnds(
+    glyphs,
+    ({ kind }) => kind === 'chinese' || kind === 'alphanumeric' || kind === 'punctuation',
+  );
+  const line = spell(glyphs);
+  const offsets = [0];
+  glyphs.forEach(({ text }, index) => offsets.push(offsets[index]! + text.length));
+  const textOf = (start: number, end: number): string => line.slice(offsets[start], offsets[end]);
+  const beginsClause = (index: number): boolean => glyphs[index - 1]?.kind !== 'chinese';
+  const segments: Segment[] = [];
 
-  /** A match holds a Chinese character, crosses nothing unreadable, and cuts no run of digits or letters. */
+  /** A match has a Chinese character, crosses nothing unreadable, and cuts no run of digits or letters. */
   function matchAt(start: number): string | null {
-    const ahead = glyphs.slice(start, start + MAX_WORD_LENGTH);
-    const barrier = ahead.findIndex(({ kind }) => kind === 'unreadable');
-    let limit = barrier < 0 ? ahead.length : barrier;
-    for (;;) {
-      const match = dictionary.longestMatch(spell(ahead.slice(0, limit)), 0);
+    let limit = Math.min(matchableEnds[start]!, start + MAX_WORD_LENGTH);
+    while (limit > start) {
+      const match = dictionary.longestMatch(textOf(start, limit), 0);
       if (!match || !holdsChinese(match)) return null;
       const end = start + codePointLength(match);
-      if ((runEnds[end - 1] ?? end) === end) return match;
-      limit = end - start - 1;
+      const isAlone = beginsClause(start) && end === clauseEnds[start];
+      if ((runEnds[end - 1] ?? end) === end && (isAlone || !dictionary.factsOf(match).onlyAlone))
+        return match;
+      limit = end - 1;
     }
+    return null;
   }
 
-  function word(text: string, start: number, entries: DictEntry[]): Segment {
+  /** Matching resumes at a phrase's last word, which may run on: 在教育 must not cut 教育部. */
+  function matchedWords(start: number): string[] {
+    const match = matchAt(start);
+    return match ? (dictionary.lookup(match)[0]?.words?.slice(0, -1) ?? [match]) : [];
+  }
+
+  function patternAt(start: number, matched: string): FoundWord | undefined {
+    const ahead = textOf(start, Math.min(clauseEnds[start]!, start + PATTERN_LOOKAHEAD));
+    const context = { ahead, matched, before: segments, dictionary };
+    return numberWord(context) ?? measureWord(context) ?? fullName(context);
+  }
+
+  function word(found: FoundWord, start: number): Segment {
+    const { text, settledReading } = found;
     const own = glyphs.slice(start, start + codePointLength(text));
     if (own.length === 1 && dictionary.scriptOf(text) === 'wordsOnly') {
       return withoutReading(own, 'unreadable', 'traditional');
     }
-    const readings = distinctReadings(entries);
-    return { text, kind: readings.length > 0 ? 'word' : 'unknownWord', readings, glyphs: own, entries };
+    const entries = found.readings ? [] : dictionary.lookup(text);
+    const readings = found.readings ?? distinctReadings(entries);
+    const formation = found.formation ?? dictionary.factsOf(text).formation;
+    const kind = readings.length > 0 ? 'word' : 'unknownWord';
+    return { text, kind, readings, glyphs: own, entries, formation, settledReading };
   }
 
   function unmatched(start: number): Segment {
     const first = glyphs[start]!;
     const runEnd = runEnds[start];
     if (runEnd) return withoutReading(glyphs.slice(start, runEnd), 'latin');
-    if (first.kind === 'chinese') return word(first.text, start, []);
+    if (first.kind === 'chinese') return word({ text: first.text }, start);
     if (first.kind === 'gap') return withoutReading([], 'punct');
     if (first.kind === 'punctuation' || first.kind === 'space') {
       const doubled = DOUBLED_PUNCTUATION.includes(first.text) && glyphs[start + 1]?.text === first.text;
@@ -72,23 +116,31 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
     );
   }
 
-  const segments: Segment[] = [];
   let position = 0;
-  const take = (next: Segment): void => {
-    segments.push(next);
+  function take(next: Segment): void {
+    const joined = withErhua(segments.at(-1), next, dictionary);
+    if (joined) segments.pop();
+    segments.push(joined ?? next);
     // A gap is never shown, so its segment has no glyphs.
     position += next.glyphs.length || 1;
-  };
-  while (position < glyphs.length) {
-    const match = matchAt(position);
-    const entries = match ? dictionary.lookup(match) : [];
-    const phrase = entries[0]?.words;
-    if (phrase) {
-      // Matching resumes at the phrase's last word, which may run on: 在教育 must not cut 教育部.
-      for (const text of phrase.slice(0, -1)) take(word(text, position, dictionary.lookup(text)));
-    } else {
-      take(match ? word(match, position, entries) : unmatched(position));
+  }
+
+  function takeMatch(): void {
+    const words = matchedWords(position);
+    if (words.length === 0) take(unmatched(position));
+    for (const text of words) {
+      const made = patternAt(position, text);
+      take(word(made ?? { text }, position));
+      if (made) return;
     }
+  }
+
+  while (position < glyphs.length) {
+    const quoted = beginsClause(position)
+      ? canonWords(textOf(position, clauseEnds[position]!), dictionary)
+      : [];
+    if (quoted.length === 0) takeMatch();
+    for (const found of quoted) take(word(found, position));
   }
   return segments;
 }

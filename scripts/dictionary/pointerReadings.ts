@@ -1,0 +1,72 @@
+import { difference } from 'es-toolkit/array';
+
+import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
+import { distinctReadings } from '@/core/readings/distinctReadings';
+import type { DictEntry } from '@/core/records';
+
+import { readWordList, type ReportStale } from './dataFiles';
+import { entriesRead, type Headwords } from './headword';
+
+const KEPT_READINGS = 'kept-readings.txt';
+
+const POINTER =
+  /^(\([^)]*\) ?)?((\w+ )*variant of|used in|see) (\S+\|)?(?<word>[^\s[]+) ?\[(?<pinyin>[^\]]+)\]/;
+const PRONUNCIATION_NOTE = /^(also|Taiwan) pr\. /;
+/** CC-CEDICT may follow "variant of" with a plain gloss of the other word: /variant of 屌[diao3]/penis/. */
+const GLOSSED_VARIANT = /^(old )?variant of /;
+
+/** 儿 has this reading only as the end of another word's syllable. */
+const BARE_ERHUA = 'r';
+
+/** Whether an entry has no meaning of its own, and only sends the reader to another word. */
+export function isPointer({ senses }: DictEntry): boolean {
+  const [first = '', ...rest] = senses;
+  const isGloss = (sense: string): boolean => GLOSSED_VARIANT.test(first) && !/\(|used/.test(sense);
+  return (
+    POINTER.test(first) &&
+    rest.every((sense) => POINTER.test(sense) || PRONUNCIATION_NOTE.test(sense) || isGloss(sense))
+  );
+}
+
+/** Whether each word that `entry` points to is another headword, which the app reads with this very sound. */
+function isReadElsewhere(entry: DictEntry, headwords: Headwords): boolean {
+  const sound = entry.pinyinNumbered.toLowerCase();
+  return entry.senses.every((sense) => {
+    const { word } = POINTER.exec(sense)?.groups ?? {};
+    if (!word) return true;
+    const targets =
+      word === entry.simplified || word.length > MAX_WORD_LENGTH ? [] : (headwords.get(word) ?? []);
+    return targets.some(({ pinyinNumbered }) => ` ${pinyinNumbered.toLowerCase()}`.includes(` ${sound}`));
+  });
+}
+
+/**
+ * Leaves out each reading that belongs to another word, such as 上's shǎng in 上声, if the word has another.
+ * A character keeps its commonest reading, which any word that the dictionary lacks is likely to need.
+ */
+export function dropPointerReadings(
+  headwords: Headwords,
+  commonestOf: (text: string) => string | undefined,
+  report: ReportStale,
+): void {
+  const dropped = new Map<string, DictEntry[]>();
+  for (const [text, entries] of headwords) {
+    if (entries.length === 1) continue;
+    const pointers = distinctReadings(entries).flatMap((reading) => {
+      const alike = entriesRead(reading, entries);
+      const points =
+        reading !== commonestOf(text) &&
+        alike.every((entry) => isPointer(entry) && isReadElsewhere(entry, headwords));
+      return points || reading === BARE_ERHUA ? alike : [];
+    });
+    if (pointers.length > 0 && pointers.length < entries.length) dropped.set(text, pointers);
+  }
+
+  for (const { text, reading = '' } of readWordList(KEPT_READINGS, report)) {
+    const pointers = dropped.get(text) ?? [];
+    const kept = entriesRead(reading, pointers);
+    if (kept.length === 0) report(KEPT_READINGS, `${text} has no reading ${reading} that would be left out.`);
+    else dropped.set(text, difference(pointers, kept));
+  }
+  for (const [text, pointers] of dropped) headwords.set(text, difference(headwords.get(text)!, pointers));
+}
