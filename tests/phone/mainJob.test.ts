@@ -23,15 +23,15 @@ test('a highlighted line is read, a word opens, and nothing stays in the cache',
 });
 
 test("a line that the engine is unsure of shows can't read and no pinyin", async () => {
-  await openWorkspace({ ...PHOTO, lines: [{ ...PHOTO.lines[0], confidence: 0.3 }] });
+  await openWorkspace({ ...PHOTO, lines: [{ ...PHOTO.lines[0], confidence: 0.1 }] });
   await highlight(PHOTO.lines[0]);
   expect(await screen.findByText("can't read")).toBeOnTheScreen();
   expect(screen.queryByTestId('syllable')).toBeNull();
 });
 
 test('an engine that throws gives the error text', async () => {
-  await openWorkspace();
   engine.read.mockRejectedValue(new Error('No memory'));
+  await openWorkspace();
   await highlight(PHOTO.lines[0]);
   expect(await screen.findByText("Couldn't read this. Try again.")).toBeOnTheScreen();
 });

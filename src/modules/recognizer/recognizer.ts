@@ -3,7 +3,7 @@ import type { Recognizer } from '@/core/highlight/contract';
 import { keepLatest } from './keepLatest';
 import { hanziReader } from './phone/hanziReader';
 import { frameOf, planCrop } from './phone/planCrop';
-import { replyCharacters } from './phone/replyCharacters';
+import { replyLines } from './phone/replyLines';
 import { decodePhoto, saveCrop } from './phone/saveCrop';
 
 const decodedPhoto = keepLatest(decodePhoto);
@@ -21,10 +21,11 @@ export const recognizer: Recognizer = {
   async recognize(imageUri, cropBox, _aim, closeUp) {
     if (!hanziReader) throw new Error('This build has no text recogniser');
     const photo = await decodedPhoto(imageUri);
-    const plan = planCrop(cropBox, photo, closeUp);
+    const plan = planCrop(cropBox, photo, closeUp ?? { tilt: 0, textSize: 32 });
     const crop = await saveCrop(photo, plan);
     try {
-      return replyCharacters(await hanziReader.read(crop.uri), frameOf(plan, crop));
+      const lines = replyLines(await hanziReader.read(crop.uri), frameOf(plan, crop));
+      return lines.flatMap(({ characters }, line) => characters.map((character) => ({ ...character, line })));
     } finally {
       new File(crop.uri).delete();
     }

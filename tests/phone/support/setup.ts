@@ -10,6 +10,8 @@ jest.mock('@gorhom/bottom-sheet', () => ({
   ...jest.requireActual('@gorhom/bottom-sheet/mock'),
 }));
 jest.mock('@shopify/react-native-skia', () => ({
+  ...jest.requireActual('@shopify/react-native-skia/lib/commonjs/skia/types'),
+  Skia: jest.requireActual('./skiaImages').skiaImages,
   Canvas: 'Canvas',
   Group: 'Group',
   Points: 'Points',

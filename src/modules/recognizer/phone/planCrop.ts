@@ -1,15 +1,18 @@
 import {
   boundsOf,
+  boxAround,
   centreOf,
   cornersOf,
+  courseOf,
   fitInside,
+  grow,
   turn,
   type Box,
   type Point,
   type Size,
 } from '@/core/geometry';
-import type { CloseUp } from '@/core/highlight/contract';
-import type { CropFrame } from './replyCharacters';
+import type { CloseUp, TextLine } from '@/core/recognition/contract';
+import type { CropFrame } from './replyLines';
 
 /** Cut `box` from the photo, resize it to `size`, then turn it back by `tilt`. */
 export interface CropPlan {
@@ -18,22 +21,50 @@ export interface CropPlan {
   tilt: number;
 }
 
+/** One way to show a line to the engine. */
+export interface Framing {
+  /** The size to which the print is scaled, in pixels. */
+  printSize: number;
+  /** The paper on each side of the print, in characters. */
+  margin: number;
+}
+
 /** ML Kit rejects an image with a shorter side. */
 const SHORTEST_SIDE = 32;
 /** ML Kit wants characters of 24 pixels or more. */
-const CLOSE_UP_TEXT_SIZE = 32;
-const LONGEST_ENLARGED_SIDE = 3000;
+const USUAL_PRINT_SIZE = 32;
+const LONGEST_SIDE = 3000;
+/** Android resizes by blending four pixels, so shrinking further would lose thin strokes. */
+const LEAST_ZOOM = 0.5;
 
-export function planCrop(cropBox: Box, photo: Size, closeUp?: CloseUp): CropPlan {
-  const tilt = closeUp?.tilt ?? 0;
+/** `cropBox` is turned by the tilt about its centre. */
+export function planCrop(
+  cropBox: Box,
+  photo: Size,
+  { tilt, textSize }: CloseUp,
+  printSize = USUAL_PRINT_SIZE,
+): CropPlan {
   const box = fitInside(
     boundsOf(cornersOf(cropBox).map((corner) => turn(corner, tilt, centreOf(cropBox)))),
     photo,
   );
-  const wanted = closeUp ? CLOSE_UP_TEXT_SIZE / closeUp.textSize : 1;
-  const zoom = Math.max(1, Math.min(wanted, LONGEST_ENLARGED_SIDE / Math.max(box.w, box.h)));
-  const enlarge = (side: number): number => Math.max(SHORTEST_SIDE, Math.round(side * zoom));
-  return { box, size: { width: enlarge(box.w), height: enlarge(box.h) }, tilt };
+  const zoom = Math.max(LEAST_ZOOM, Math.min(printSize / textSize, LONGEST_SIDE / Math.max(box.w, box.h)));
+  const scaled = (side: number): number => Math.max(SHORTEST_SIDE, Math.round(side * zoom));
+  return { box, size: { width: scaled(box.w), height: scaled(box.h) }, tilt };
+}
+
+/** The crop is turned as little as makes a row level or a column plumb. */
+export function planLineCrop(
+  { spine, size }: TextLine,
+  photo: Size,
+  { printSize, margin }: Framing,
+): CropPlan {
+  const course = courseOf(spine);
+  const tilt = course - (Math.round(course / (Math.PI / 2)) * Math.PI) / 2;
+  const room = (margin + 0.5) * size;
+  const level = grow(boundsOf(spine.map((point) => turn(point, -tilt))), room, room);
+  const cropBox = boxAround(turn(centreOf(level), tilt), level.w, level.h);
+  return planCrop(cropBox, photo, { tilt, textSize: size }, printSize);
 }
 
 /** Turning grows an image about its centre, so `saved` is the size that the manipulator reports. */

@@ -1,0 +1,55 @@
+import fc from 'fast-check';
+import { agreedCharacters } from './agreement';
+import { confidenceOf } from './scales';
+
+/** A scan as Vision gives it, with one score for the line. */
+const scanOf = ([text, score]) =>
+  Array.from(text, (character, index) => ({
+    text: character,
+    confidence: confidenceOf('vision', score, score),
+    box: { x: 40 * index, y: 0, w: 40, h: 40 },
+  }));
+
+const shown = (scans) =>
+  agreedCharacters(scans.map(scanOf))
+    .map(({ text, confidence }) => (confidence >= 0.6 ? text : '?'))
+    .join('');
+
+const scans = (...texts) =>
+  texts.map((each) => each.split(' ')).map(([text, score]) => [text, Number(score)]);
+
+test.each([
+  ['two that agree beat a luckier one', scans('今大天气 1', '今天天气 0.5', '今天天气 0.5'), '今天天气'],
+  ['a lucky one does not win against two unsure ones', scans('今大 1', '今天 0.3', '今天 0.3'), '今?'],
+  ['three that differ leave a doubt', scans('今大 1', '今天 1', '今夭 1'), '今?'],
+  ['two that differ leave a doubt', scans('今大 1', '今天 0.5'), '今?'],
+  ['0.3 alone is unreadable', scans('今天 0.3', ' 0', ' 0'), '??'],
+  ['0.3 twice is unreadable', scans('今天 0.3', '今天 0.3'), '??'],
+  ['0.3 is readable where three agree', scans('今天好 0.3', '今天奸 0.3', '今天好 0.3'), '今天?'],
+  [
+    'a skip shifts nothing',
+    scans('请在这里游泳 0.5', '请不要在这里游泳 0.5', '请不要在这里游永 0.5'),
+    '请不要在这里游泳',
+  ],
+  ['what only one scan saw is not shown', scans('冬奧奥会 1', '冬奥会 0.5', '冬奥会 0.5'), '冬奥会'],
+  ['wide and narrow commas agree', scans('好，好 0.5', '好,好 0.5'), '好，好'],
+])('%s', (_, given, expected) => {
+  expect(shown(given)).toBe(expected);
+});
+
+test('the scan that was outvoted gives the runner-up', () => {
+  const [, character] = agreedCharacters(scans('加人 0.5', '加入 0.5', '加人 0.5').map(scanOf));
+  expect(character).toMatchObject({ text: '人', runnerUp: { text: '入' } });
+});
+
+test('a text that two scans share comes out whole, whatever a third says', () => {
+  const text = fc.string({ unit: fc.constantFrom(...'天大人入一'), minLength: 1, maxLength: 8 });
+  fc.assert(
+    fc.property(text, text, fc.nat(2), (shared, other, position) => {
+      const given = [shared, shared].map((each) => [each, 0.5]);
+      given.splice(position, 0, [other, 1]);
+      expect(shown(given).replaceAll('?', '')).toBe(shared);
+    }),
+    { seed: 1 },
+  );
+});
