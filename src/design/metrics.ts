@@ -22,4 +22,7 @@ export const springs = {
   sheet: { damping: 22, stiffness: 240, mass: 0.85, overshootClamping: true },
 } as const;
 
+/** How a list's rows first appear. */
+export const entrance = { rise: 14, durationMs: 280, staggerMs: 45 } as const;
+
 export const pressScale = { button: 0.96, card: 0.978, icon: 0.88 } as const;

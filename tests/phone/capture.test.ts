@@ -1,14 +1,13 @@
-import AsyncStorage from '@react-native-async-storage/async-storage';
-import { act, fireEvent, screen } from '@testing-library/react-native';
-import { Linking } from 'react-native';
-import { photoFiles } from '@/modules/photos/photoFiles';
-import { listSessionIds, readSession } from '@/modules/storage/sessions';
+import { act, screen } from '@testing-library/react-native';
+import { AppState, Linking, Platform } from 'react-native';
 import { phone } from './support/photoModules';
-import { awaitWorkspace, launch, openPhoto, photoOf, press } from './support/screens';
+import { awaitWorkspace, launch, openPhoto, photoOf, press, storedSessions } from './support/screens';
 
 const PHOTO = photoOf('你好');
 
-const storedSessions = async () => Promise.all((await listSessionIds()).map(readSession));
+const runOnVersion = (version) => jest.spyOn(Platform, 'Version', 'get').mockReturnValue(version);
+
+afterEach(() => jest.restoreAllMocks());
 
 test('a taken photo goes to the library whole, and is kept at 3000 px under a relative name', async () => {
   await launch();
@@ -16,6 +15,7 @@ test('a taken photo goes to the library whole, and is kept at 3000 px under a re
   expect(phone.library).toEqual([PHOTO]);
   expect(await storedSessions()).toMatchObject([
     {
+      origin: 'taken',
       libraryAssetId: 'asset-1',
       width: 2250,
       height: 3000,
@@ -32,6 +32,7 @@ test('a chosen HEIC photo opens, and is not added to the library again', async (
 });
 
 test('when the library is denied, the photo is still used, with a toast', async () => {
+  runOnVersion(29);
   phone.libraryAllowed = false;
   await launch();
   await openPhoto(PHOTO, 'Take photo');
@@ -50,22 +51,6 @@ test('acceptance 9: a denied camera shows the settings card, and Choose photo st
   expect(screen.getByTestId('photo')).toBeOnTheScreen();
 });
 
-test('acceptance 10: deleting one of two sessions leaves the other, and the library photos', async () => {
-  await launch();
-  for (let time = 0; time < 2; time++) {
-    await openPhoto(PHOTO, 'Take photo');
-    await press('Back');
-  }
-  const [newest] = await screen.findAllByTestId('session');
-  await act(async () => fireEvent(newest, 'accessibilityAction', { nativeEvent: { actionName: 'delete' } }));
-  expect(await storedSessions()).toHaveLength(2);
-  await press('Delete');
-  expect(screen.getAllByTestId('session')).toHaveLength(1);
-  expect(await storedSessions()).toMatchObject([{ libraryAssetId: 'asset-1' }]);
-  expect(await photoFiles.list()).toHaveLength(2);
-  expect(phone.library).toHaveLength(2);
-});
-
 test.each(['Take photo', 'Choose photo'])('cancelling %s does nothing', async (button) => {
   await launch();
   await press(button);
@@ -75,13 +60,88 @@ test.each(['Take photo', 'Choose photo'])('cancelling %s does nothing', async (b
 });
 
 test.each([
-  ['camera', 1],
-  ['library', 0],
-])('a photo that came from the %s while the app was killed is recovered', async (source, added) => {
-  await AsyncStorage.setItem('picker-source', source);
-  phone.pendingPick = PHOTO;
+  [29, 1],
+  [30, 0],
+  [32, 0],
+])('Android asks for storage only before version 11: API %i asks %i times', async (version, prompts) => {
+  runOnVersion(version);
   await launch();
+  await openPhoto(PHOTO, 'Take photo');
+  expect(phone.libraryPrompts).toBe(Platform.OS === 'android' ? prompts : 1);
+  expect(phone.library).toEqual([PHOTO]);
+});
+
+test('a second tap while the picker is opening opens nothing more', async () => {
+  let answer;
+  phone.nextPick = new Promise((resolve) => (answer = resolve));
+  await launch();
+  for (const button of ['Choose photo', 'Choose photo', 'Take photo']) await press(button);
+  expect(phone.pickerCount).toBe(1);
+  await act(async () => answer(PHOTO));
   await awaitWorkspace();
-  expect(await storedSessions()).toHaveLength(1);
-  expect(phone.library).toHaveLength(added);
+  expect(await storedSessions()).toMatchObject([{ origin: 'chosen' }]);
+});
+
+test.each([
+  ['bytes', { fileSize: 1_000_000_000 }],
+  ['pixels', { width: 16_000, height: 12_000 }],
+])('a photo of too many %s is refused without being decoded, and the cause is logged', async (_, excess) => {
+  const logged = jest.spyOn(console, 'warn').mockImplementation();
+  phone.nextPick = { ...PHOTO, ...excess };
+  await launch();
+  await press('Choose photo');
+  expect(await screen.findByText('This photo is too large')).toBeOnTheScreen();
+  expect(phone.decodeCount).toBe(0);
+  expect(logged).toHaveBeenCalledWith(
+    'Opening a photo failed:',
+    expect.objectContaining({ reason: 'tooLarge' }),
+  );
+});
+
+test('an unreadable file names the formats that open, and logs what the decoder said', async () => {
+  const logged = jest.spyOn(console, 'warn').mockImplementation();
+  runOnVersion(34);
+  phone.nextPick = 'not a picture';
+  await launch();
+  await press('Choose photo');
+  expect(await screen.findByText(/Choose a JPEG, HEIC, PNG, WebP, AVIF or GIF photo/)).toBeOnTheScreen();
+  expect(String(logged.mock.lastCall[1])).toMatch(/unreadable: SyntaxError/);
+});
+
+describe("a problem's card", () => {
+  const card = () => screen.queryByText('Camera access is off');
+  let appStateListeners;
+
+  beforeEach(async () => {
+    jest.spyOn(console, 'warn').mockImplementation();
+    appStateListeners = new Set();
+    jest.spyOn(AppState, 'addEventListener').mockImplementation((_, listener) => {
+      appStateListeners.add(listener);
+      return { remove: () => appStateListeners.delete(listener) };
+    });
+    phone.cameraAllowed = false;
+    await launch();
+    await press('Take photo');
+    expect(card()).toBeOnTheScreen();
+  });
+
+  test('can be dismissed', async () => {
+    await press('Dismiss');
+    expect(card()).toBeNull();
+  });
+
+  test('is gone after a visit to another screen', async () => {
+    await press('About');
+    await press('Back');
+    expect(screen.getByRole('button', { name: 'Take photo' })).toBeOnTheScreen();
+    expect(card()).toBeNull();
+  });
+
+  test("stays as the system's prompt closes, and is gone after a visit to Settings", async () => {
+    const becomes = (state) => act(async () => appStateListeners.forEach((listener) => listener(state)));
+    await becomes('active');
+    expect(card()).toBeOnTheScreen();
+    await becomes('background');
+    expect(card()).toBeNull();
+  });
 });

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useCallback, useRef, type ReactElement } from 'react';
 import { FlatList, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { pageColumn, space } from '@/design/metrics';
@@ -8,7 +8,8 @@ import { EmptyList } from './components/EmptyList';
 import { ListHeading } from './components/ListHeading';
 import { Masthead } from './components/Masthead';
 import { PhotoButtons } from './components/PhotoButtons';
-import { SessionRow } from './components/SessionRow';
+import { SecondTapShield } from './components/SecondTapShield';
+import { SessionRow, type SwipeableRow } from './components/SessionRow';
 import { useSessionIds } from './hooks/useSessionIds';
 
 export function HomeScreen(): ReactElement {
@@ -16,6 +17,12 @@ export function HomeScreen(): ReactElement {
   const insets = useSafeAreaInsets();
   const ids = useSessionIds();
   const listed = Array.isArray(ids) ? ids : [];
+
+  const lastSwiped = useRef<SwipeableRow>(undefined);
+  const closeOtherRow = useCallback((row: SwipeableRow) => {
+    if (lastSwiped.current !== row) lastSwiped.current?.current?.close();
+    lastSwiped.current = row;
+  }, []);
 
   return (
     <View style={styles.page}>
@@ -36,8 +43,11 @@ export function HomeScreen(): ReactElement {
         ListEmptyComponent={
           ids && <EmptyList text={ids === 'failed' ? strings.home.listFailed : strings.home.empty} />
         }
-        renderItem={({ item }) => <SessionRow id={item} visit={listed} />}
+        renderItem={({ item, index }) => (
+          <SessionRow id={item} index={index} visit={listed} onSwipe={closeOtherRow} />
+        )}
       />
+      <SecondTapShield />
     </View>
   );
 }

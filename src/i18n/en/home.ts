@@ -13,6 +13,9 @@ export const home = {
   damagedDetail: "Its record can't be read.",
   notInLibrary: 'Photo not saved to library.',
   openSettings: 'Open Settings',
+  dismiss: 'Dismiss',
+  chooseFormat: (formats: string[]): string =>
+    `Choose a ${formats.slice(0, -1).join(', ')} or ${formats.at(-1)} photo.`,
   problems: {
     cameraDenied: {
       title: 'Camera access is off',
@@ -21,12 +24,13 @@ export const home = {
     cameraFailed: { title: "Couldn't open the camera", text: 'Try again, or choose a photo instead.' },
     unreadable: {
       title: 'This file is unreadable',
-      text: 'It is empty, cut off, or not a kind of photo that can be opened here. Choose another.',
+      text: 'It is empty, cut off or in another format.',
     },
     tooLarge: {
       title: 'This photo is too large',
       text: 'The limit is 100 MB and 120 megapixels. Choose a smaller one.',
     },
+    notOpened: { title: "Couldn't open this photo", text: 'Part of the app failed to load. Try again.' },
     notSaved: {
       title: "Couldn't save this photo",
       text: 'The device may be full. Delete some pages to make room, then try again.',
@@ -38,7 +42,12 @@ export const deletion = {
   delete: 'Delete',
   deletePage: 'Delete page',
   title: 'Delete this page?',
-  text: 'Its lookups go with it. The photo in your library stays.',
+  consequences: {
+    library: 'Its lookups go with it. The photo in your library stays.',
+    original: 'Its lookups go with it. The original photo that you chose stays.',
+    none: 'This is the only copy of the photo: it was not saved to your library. Its lookups go too.',
+    unknown: 'This may be the only copy of the photo. Its lookups go too.',
+  },
   cancel: 'Cancel',
   failed: "Couldn't delete this page. Try again.",
 } as const;

@@ -1,5 +1,26 @@
 import type { Size } from '@/core/geometry';
 
+/** A file as the camera or the picker hands it over. */
+export interface PickedPhoto {
+  uri: string;
+  origin: 'taken' | 'chosen';
+  byteCount: number;
+  /** Known only where the system's picker reports it. */
+  size?: Size;
+  mimeType?: string;
+}
+
+export interface PhotoPicker {
+  /** Null when the user cancels. */
+  take(): Promise<PickedPhoto | null>;
+  /** Null when the user cancels. */
+  choose(): Promise<PickedPhoto | null>;
+  /** The photo that was on its way when the system ended the app, if there is one. */
+  recover(): Promise<PickedPhoto | null>;
+  /** Frees the picker's copy. The user's own file is never touched. */
+  discard(photo: PickedPhoto): void;
+}
+
 /** The one form in which a photo is kept: upright, opaque, and at most `LONGEST_SIDE` pixels long. */
 export interface UprightPhoto extends Size {
   jpeg: Uint8Array<ArrayBuffer>;
@@ -20,13 +41,17 @@ export interface PhotoFiles {
   list(): Promise<string[]>;
 }
 
-/** A failure whose cause the user can be told. */
+/** A failure whose reason the user can be told. */
 export class PhotoError extends Error {
-  constructor(readonly reason: 'cameraDenied' | 'cameraFailed' | 'unreadable' | 'tooLarge') {
-    super(reason);
+  constructor(
+    readonly reason: 'cameraDenied' | 'cameraFailed' | 'unreadable' | 'tooLarge' | 'notOpened',
+    cause?: unknown,
+  ) {
+    // A phone's console prints only the message, so the cause is part of it.
+    super(cause ? `${reason}: ${String(cause)}` : reason, { cause });
   }
 }
 
-export function refuseAsUnreadable(): never {
-  throw new PhotoError('unreadable');
+export function refuseAsUnreadable(cause?: unknown): never {
+  throw new PhotoError('unreadable', cause);
 }

@@ -1,38 +1,31 @@
-import type { ImagePickerAsset } from 'expo-image-picker';
+import { wrap } from 'comlink';
 import type { Size } from '@/core/geometry';
-import { refuseAsUnreadable, type UprightPhoto } from './contract';
-import { JPEG_QUALITY, LONGEST_SIDE, shrunkTo, THUMBNAIL_SIDE } from './photoSizes';
+import type { UprightJob } from './browser/upright.worker';
+import { PhotoError, refuseAsUnreadable, type PickedPhoto, type UprightPhoto } from './contract';
+import { checkByteCount, checkPixelCount } from './photoSizes';
 
-/** The browser decodes and resizes off the main thread; expo-image-manipulator would do it in a script loop. */
-export async function makeUpright(picked: ImagePickerAsset): Promise<UprightPhoto> {
-  const size = shrunkTo(LONGEST_SIDE, picked);
-  const bitmap = await createImageBitmap(picked.file ?? refuseAsUnreadable(), {
-    resizeWidth: size.width,
-    resizeHeight: size.height,
-    resizeQuality: 'medium',
-  }).catch(refuseAsUnreadable);
-  try {
-    const [jpeg, thumbnailJpeg] = await Promise.all([
-      encodeOnWhite(bitmap, size),
-      encodeOnWhite(bitmap, shrunkTo(THUMBNAIL_SIDE, size)),
-    ]);
-    return { ...size, jpeg, thumbnailJpeg };
-  } finally {
-    bitmap.close();
-  }
+/** A worker does the work: on the page's own thread, resizing and encoding would each freeze the screen. */
+export async function makeUpright({ uri, byteCount }: PickedPhoto): Promise<UprightPhoto> {
+  checkByteCount(byteCount);
+  const worker = new Worker(new URL('./browser/upright.worker', window.location.href));
+  const workerFailed = new Promise<never>((_, reject) => {
+    worker.onerror = ({ message }) =>
+      reject(new PhotoError('notOpened', message ?? 'The worker did not load'));
+  });
+  const convert = async (): Promise<UprightPhoto> => {
+    checkPixelCount(await sizeOf(uri));
+    return wrap<UprightJob>(worker)(uri).catch(refuseAsUnreadable);
+  };
+  // Ending the worker gives back its pixels at once.
+  return Promise.race([convert(), workerFailed]).finally(() => worker.terminate());
 }
 
-export function discardPicked({ uri }: ImagePickerAsset): void {
-  URL.revokeObjectURL(uri);
-}
-
-async function encodeOnWhite(bitmap: ImageBitmap, { width, height }: Size): Promise<Uint8Array<ArrayBuffer>> {
-  const canvas = new OffscreenCanvas(width, height);
-  const context = canvas.getContext('2d', { willReadFrequently: true }) ?? refuseAsUnreadable();
-  context.fillStyle = 'white';
-  context.fillRect(0, 0, width, height);
-  context.imageSmoothingQuality = 'medium';
-  context.drawImage(bitmap, 0, 0, width, height);
-  const blob = await canvas.convertToBlob({ type: 'image/jpeg', quality: JPEG_QUALITY });
-  return new Uint8Array(await blob.arrayBuffer());
+/** An image that is never shown is measured without being decoded. */
+function sizeOf(uri: string): Promise<Size> {
+  return new Promise((resolve, reject) => {
+    const image = new Image();
+    image.onload = () => resolve({ width: image.naturalWidth, height: image.naturalHeight });
+    image.onerror = () => reject(new PhotoError('unreadable', 'The browser does not know this format'));
+    image.src = uri;
+  });
 }

@@ -1,13 +1,7 @@
-import AsyncStorage from '@react-native-async-storage/async-storage';
+import { File } from 'expo-file-system';
 import * as ImagePicker from 'expo-image-picker';
-import { Platform } from 'react-native';
-import { PhotoError, refuseAsUnreadable } from './contract';
-
-export interface PickedPhoto {
-  asset: ImagePicker.ImagePickerAsset;
-  /** Taken with the camera, so not yet in the library. */
-  taken: boolean;
-}
+import { PhotoError, refuseAsUnreadable, type PhotoPicker, type PickedPhoto } from './contract';
+import { cameraFile, interruptedPick, trackPick } from './interruptedPick';
 
 /** At full quality and in its current form, the picker copies the file without decoding it. */
 const OPTIONS: ImagePicker.ImagePickerOptions = {
@@ -16,38 +10,53 @@ const OPTIONS: ImagePicker.ImagePickerOptions = {
   preferredAssetRepresentationMode: ImagePicker.UIImagePickerPreferredAssetRepresentationMode.Current,
 };
 
-const SOURCE_KEY = 'picker-source';
+export const photoPicker: PhotoPicker = {
+  async take() {
+    const { granted } = await ImagePicker.requestCameraPermissionsAsync().catch(refuseCamera);
+    if (!granted) throw new PhotoError('cameraDenied');
+    const result = await trackPick('camera', () => ImagePicker.launchCameraAsync(OPTIONS)).catch(
+      refuseCamera,
+    );
+    return pickedFrom(result, 'taken');
+  },
 
-/** Null when the user cancels. */
-export async function takePhoto(): Promise<PickedPhoto | null> {
-  const { granted } = await ImagePicker.requestCameraPermissionsAsync();
-  if (!granted) throw new PhotoError('cameraDenied');
-  await rememberSource('camera');
-  const result = await ImagePicker.launchCameraAsync(OPTIONS).catch((error: { code?: string }) => {
-    // Android 7 to 9 also ask for storage here.
-    throw new PhotoError(error.code === 'ERR_USER_REJECTED_PERMISSIONS' ? 'cameraDenied' : 'cameraFailed');
-  });
-  return pickedFrom(result, true);
+  // The system's picker needs no permission.
+  async choose() {
+    const result = await trackPick('library', () => ImagePicker.launchImageLibraryAsync(OPTIONS)).catch(
+      refuseAsUnreadable,
+    );
+    return pickedFrom(result, 'chosen');
+  },
+
+  async recover() {
+    const source = await interruptedPick();
+    if (source === 'camera') {
+      const file = cameraFile();
+      return file ? { uri: file.uri, origin: 'taken', byteCount: file.size, mimeType: 'image/jpeg' } : null;
+    }
+    const pending = source && (await ImagePicker.getPendingResultAsync().catch(refuseAsUnreadable));
+    return pending && 'assets' in pending ? pickedFrom(pending, 'chosen') : null;
+  },
+
+  discard({ uri }) {
+    const copy = new File(uri);
+    if (copy.exists) copy.delete();
+  },
+};
+
+function refuseCamera(error: { code?: string }): never {
+  // Android 7 to 9 also ask for storage as the camera opens.
+  throw new PhotoError(
+    error.code === 'ERR_USER_REJECTED_PERMISSIONS' ? 'cameraDenied' : 'cameraFailed',
+    error,
+  );
 }
 
-/** The system picker needs no permission. Null when the user cancels. */
-export async function choosePhoto(): Promise<PickedPhoto | null> {
-  await rememberSource('library');
-  return pickedFrom(await ImagePicker.launchImageLibraryAsync(OPTIONS).catch(refuseAsUnreadable), false);
-}
-
-/** The photo that arrived after Android killed the app behind the camera or picker, if there is one. */
-export async function recoverPhoto(): Promise<PickedPhoto | null> {
-  const result = await ImagePicker.getPendingResultAsync().catch(refuseAsUnreadable);
-  if (!result || !('assets' in result)) return null;
-  return pickedFrom(result, (await AsyncStorage.getItem(SOURCE_KEY)) !== 'library');
-}
-
-/** A recovered result does not say where it came from. Failing to note that must not block the camera. */
-async function rememberSource(source: 'camera' | 'library'): Promise<void> {
-  if (Platform.OS === 'android') await AsyncStorage.setItem(SOURCE_KEY, source).catch(() => undefined);
-}
-
-function pickedFrom({ assets }: ImagePicker.ImagePickerResult, taken: boolean): PickedPhoto | null {
-  return assets?.[0] ? { asset: assets[0], taken } : null;
+function pickedFrom(
+  result: ImagePicker.ImagePickerResult,
+  origin: PickedPhoto['origin'],
+): PickedPhoto | null {
+  if (!result.assets?.[0]) return null;
+  const { uri, fileSize = 0, width, height, mimeType } = result.assets[0];
+  return { uri, origin, byteCount: fileSize, size: { width, height }, mimeType };
 }

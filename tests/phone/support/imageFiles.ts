@@ -10,3 +10,11 @@ export function saveImage(image) {
   fileAt(uri).write(JSON.stringify(image));
   return uri;
 }
+
+/** Writes where the picker has the camera write, and keeps its own copies. A string is written as it is. */
+export function savePicked(image) {
+  const file = fileAt(`file:///mock/cache/ImagePicker/${++fileCount}.jpeg`);
+  file.create({ intermediates: true });
+  file.write(typeof image === 'string' ? image : JSON.stringify(image));
+  return file.uri;
+}

@@ -1,5 +1,5 @@
 // Stand-ins for the native sides of the picker, the photo library and the image libraries.
-import { imageAt, saveImage } from './imageFiles';
+import { imageAt, saveImage, savePicked } from './imageFiles';
 
 function mapped(image, size, { scaleX = 1, scaleY = 1, left = 0, top = 0 }) {
   const lines = image.lines
@@ -52,6 +52,9 @@ export function resetPhone() {
   Object.assign(phone, {
     cameraAllowed: true,
     libraryAllowed: true,
+    libraryPrompts: 0,
+    decodeCount: 0,
+    pickerCount: 0,
     library: [],
     nextPick: null,
     pendingPick: null,
@@ -65,20 +68,26 @@ const permission = (granted) => ({
   expires: 'never',
 });
 
+/** `nextPick` may be a promise, for a picker that stays open. */
+async function openPicker() {
+  phone.pickerCount++;
+  return pickerResult(await phone.nextPick);
+}
+
 function pickerResult(image) {
   if (!image) return { canceled: true, assets: null };
-  const { width, height, mimeType = 'image/jpeg' } = image;
+  const { width, height, mimeType = 'image/jpeg', fileSize = 2_000_000 } = image;
   return {
     canceled: false,
-    assets: [{ uri: saveImage(image), width, height, mimeType, fileSize: 2_000_000 }],
+    assets: [{ uri: savePicked(image), width, height, mimeType, fileSize }],
   };
 }
 
 export const photoModules = {
   ExponentImagePicker: {
     requestCameraPermissionsAsync: async () => permission(phone.cameraAllowed),
-    launchCameraAsync: async () => pickerResult(phone.nextPick),
-    launchImageLibraryAsync: async () => pickerResult(phone.nextPick),
+    launchCameraAsync: openPicker,
+    launchImageLibraryAsync: openPicker,
     getPendingResultAsync: async () => phone.pendingPick && pickerResult(phone.pendingPick),
   },
   ExpoMediaLibraryNext: {
@@ -89,12 +98,16 @@ export const photoModules = {
         return { id: `asset-${phone.library.push(imageAt(uri))}` };
       }
     },
-    requestPermissionsAsync: async (writeOnly) => permission(writeOnly && phone.libraryAllowed),
+    async requestPermissionsAsync(writeOnly) {
+      phone.libraryPrompts++;
+      return permission(writeOnly && phone.libraryAllowed);
+    },
   },
   ExpoImage: {
     Image: class {},
     clearDiskCache: async () => true,
     async loadAsync({ uri }, { maxWidth, maxHeight }) {
+      phone.decodeCount++;
       const image = imageAt(uri);
       const scale = Math.min(1, maxWidth / image.width, maxHeight / image.height);
       return imageRef(resized(image, { width: image.width * scale, height: image.height * scale }));

@@ -4,6 +4,7 @@ import { File } from 'expo-file-system';
 import { renderRouter } from 'expo-router/testing-library';
 import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
+import { listSessionIds, readSession } from '@/modules/storage/sessions';
 import { ASSET_PATH } from '../../../scripts/dictionary/builtDictionary';
 import { DICTIONARY_URI } from './nativeModules';
 import { phone } from './photoModules';
@@ -19,6 +20,8 @@ export function photoOf(...texts) {
   const box = (text, line) => ({ x: 300, y: 400 + line * 400, w: [...text].length * PRINT, h: PRINT });
   return { width: 3000, height: 4000, lines: texts.map((text, line) => ({ text, box: box(text, line) })) };
 }
+
+export const storedSessions = async () => Promise.all((await listSessionIds()).map(readSession));
 
 export async function launch(routes = {}) {
   renderRouter({ appDir: 'app', overrides: routes });

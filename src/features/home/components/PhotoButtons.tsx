@@ -1,19 +1,17 @@
 import type { ReactElement } from 'react';
-import { ActivityIndicator, Linking, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { Button } from '@/design/components/Button';
-import { Card } from '@/design/components/Card';
 import { Copy } from '@/design/components/Copy';
-import { Notice } from '@/design/components/Notice';
-import { CameraIcon, ImageIcon, WarningIcon } from '@/design/icons';
+import { CameraIcon, ImageIcon } from '@/design/icons';
 import { space } from '@/design/metrics';
 import { usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
-import { usePhotoIntake, type IntakeProblem } from '../hooks/usePhotoIntake';
+import { usePhotoIntake } from '../hooks/usePhotoIntake';
+import { ProblemCard } from './ProblemCard';
 
 export function PhotoButtons(): ReactElement {
   const palette = usePalette();
-  const { state, take, choose } = usePhotoIntake();
-  const importing = state === 'importing';
+  const { importing, problem, dismissProblem, take, choose } = usePhotoIntake();
   return (
     <View style={styles.section}>
       <View style={styles.row}>
@@ -26,39 +24,19 @@ export function PhotoButtons(): ReactElement {
           onPress={choose}
         />
       </View>
-      {importing ? (
+      {importing && (
         <View style={[styles.row, styles.progress]}>
           <ActivityIndicator aria-label={strings.home.opening} color={palette.primary} />
           <Copy color="secondaryText">{strings.home.opening}</Copy>
         </View>
-      ) : (
-        state !== 'idle' && <ProblemCard problem={state} />
       )}
+      {problem && <ProblemCard problem={problem} onDismiss={dismissProblem} />}
     </View>
   );
 }
 
-function ProblemCard({ problem }: { problem: IntakeProblem }): ReactElement {
-  const words = strings.home.problems[problem];
-  return (
-    <Card>
-      {problem === 'cameraDenied' ? (
-        <Notice icon={CameraIcon} {...words}>
-          <Button
-            tone="tinted"
-            label={strings.home.openSettings}
-            onPress={() => void Linking.openSettings()}
-          />
-        </Notice>
-      ) : (
-        <Notice icon={WarningIcon} tone="warning" {...words} />
-      )}
-    </Card>
-  );
-}
-
 const styles = StyleSheet.create({
-  section: { gap: space.lg, paddingTop: space.sm, paddingBottom: space.xxl },
+  section: { gap: space.lg, paddingTop: space.lg, paddingBottom: space.xxl },
   row: { flexDirection: 'row', gap: space.md },
   progress: { justifyContent: 'center' },
 });

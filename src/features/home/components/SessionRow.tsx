@@ -1,37 +1,49 @@
 import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
 import { router } from 'expo-router';
-import { memo, useEffect, useRef, useState, type ReactElement } from 'react';
+import { memo, useRef, useState, type ReactElement, type RefObject } from 'react';
 import { Platform, Pressable, View } from 'react-native';
 import Swipeable, { type SwipeableMethods } from 'react-native-gesture-handler/ReanimatedSwipeable';
-import type { Session } from '@/core/records';
 import { Copy } from '@/design/components/Copy';
 import { IconButton } from '@/design/components/IconButton';
+import { RisingView } from '@/design/components/RisingView';
 import { Tappable } from '@/design/components/Tappable';
 import { TrashIcon } from '@/design/icons';
 import { radius, space } from '@/design/metrics';
 import { themedStyles, usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
-import { readSession } from '@/modules/storage/sessions';
-import type { Stored } from '@/modules/storage/storedRecord';
+import { useStoredSession } from '../hooks/useStoredSession';
+import { shieldFromSecondTap } from './SecondTapShield';
 import { SessionSummary } from './SessionSummary';
+
+export type SwipeableRow = RefObject<SwipeableMethods | null>;
 
 interface SessionRowProps {
   id: string;
+  index: number;
   /** Changes whenever the record may have. */
   visit: unknown;
+  onSwipe: (row: SwipeableRow) => void;
 }
 
 /** Each row reads its own record, so launch costs the same however many sessions there are. */
-export const SessionRow = memo(function SessionRow({ id, visit }: SessionRowProps): ReactElement | null {
+export const SessionRow = memo(function SessionRow({
+  id,
+  index,
+  visit,
+  onSwipe,
+}: SessionRowProps): ReactElement | null {
   const styles = useStyles();
   const palette = usePalette();
   const swipeable = useRef<SwipeableMethods>(null);
   const [swiped, setSwiped] = useState(false);
-  const [session, setSession] = useState<Stored<Session>>();
+  const session = useStoredSession(id, visit);
 
-  useEffect(() => void readSession(id).then(setSession), [id, visit]);
-
+  const startSwipe = (): void => {
+    setSwiped(true);
+    onSwipe(swipeable);
+  };
   const askToDelete = (): void => {
+    shieldFromSecondTap();
     swipeable.current?.close();
     router.navigate(`/session/${id}/delete`);
   };
@@ -52,17 +64,18 @@ export const SessionRow = memo(function SessionRow({ id, visit }: SessionRowProp
 
   if (session === 'missing') return null;
   return (
-    <View style={styles.shadow}>
+    <RisingView order={index} style={styles.shadow}>
       <Swipeable
         ref={swipeable}
         rightThreshold={60}
         overshootRight={false}
         renderRightActions={deleteAction}
-        onSwipeableOpenStartDrag={() => setSwiped(true)}
+        onSwipeableOpenStartDrag={startSwipe}
         onSwipeableClose={() => setSwiped(false)}
         containerStyle={styles.clip}
         childrenContainerStyle={styles.card}
       >
+        <View style={[styles.accent, session === 'damaged' && styles.damagedAccent]} />
         <Tappable
           testID="session"
           feel="card"
@@ -83,7 +96,7 @@ export const SessionRow = memo(function SessionRow({ id, visit }: SessionRowProp
           />
         )}
       </Swipeable>
-    </View>
+    </RisingView>
   );
 });
 
@@ -91,13 +104,8 @@ const useStyles = themedStyles((palette) => ({
   shadow: { marginVertical: 6, borderRadius: radius.row, boxShadow: palette.cardShadow },
   clip: { borderRadius: radius.row },
   card: { flexDirection: 'row', alignItems: 'center', paddingRight: space.sm, backgroundColor: palette.card },
-  summary: {
-    flex: 1,
-    minHeight: 80,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.md,
-    padding: space.md,
-  },
+  accent: { width: 3, alignSelf: 'stretch', backgroundColor: palette.primary },
+  damagedAccent: { backgroundColor: palette.dangerInk },
+  summary: { flex: 1, minHeight: 80, justifyContent: 'center', padding: space.md },
   action: { width: 86, alignItems: 'center', justifyContent: 'center', backgroundColor: palette.dangerTint },
 }));

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { Session } from '@/core/records';
 import { Copy } from '@/design/components/Copy';
 import { ImageBrokenIcon } from '@/design/icons';
-import { radius } from '@/design/metrics';
+import { radius, space } from '@/design/metrics';
 import { themedStyles, usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
 import { usePhotoUri } from '@/modules/photos/usePhotoUri';
@@ -19,7 +19,7 @@ export function SessionSummary({ id, session }: { id: string; session: Session |
   const uri = usePhotoUri(thumbnailName(id));
   const [title, detail] = describe(session);
   return (
-    <>
+    <View style={styles.summary}>
       <View style={styles.thumbnail}>
         {uri && <Image source={{ uri }} alt="" cachePolicy="memory" style={StyleSheet.absoluteFill} />}
         {uri === null && <ImageBrokenIcon size={24} color={palette.secondaryText} />}
@@ -30,7 +30,7 @@ export function SessionSummary({ id, session }: { id: string; session: Session |
           {detail}
         </Copy>
       </View>
-    </>
+    </View>
   );
 }
 
@@ -44,6 +44,7 @@ function describe(session: Session | 'damaged'): [title: string, detail: string]
 }
 
 const useStyles = themedStyles((palette) => ({
+  summary: { flexDirection: 'row', alignItems: 'center', gap: space.md },
   thumbnail: {
     width: 56,
     height: 56,

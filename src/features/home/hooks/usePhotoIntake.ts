@@ -1,64 +1,107 @@
 import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
-import { router } from 'expo-router';
-import { useCallback, useEffect, useState } from 'react';
+import { router, useFocusEffect } from 'expo-router';
+import { useCallback, useEffect, useRef, useState } from 'react';
+import { AppState } from 'react-native';
 import type { Session } from '@/core/records';
 import { showToast } from '@/design/components/Toast';
 import { strings } from '@/i18n/en';
 import { loadDictionary } from '@/modules/lexicon/loadDictionary';
-import { PhotoError } from '@/modules/photos/contract';
-import { discardPicked, makeUpright } from '@/modules/photos/makeUpright';
+import { logFailure } from '@/modules/logFailure';
+import { PhotoError, type PickedPhoto } from '@/modules/photos/contract';
+import { makeUpright } from '@/modules/photos/makeUpright';
 import { addToLibrary } from '@/modules/photos/photoLibrary';
-import { checkLimits } from '@/modules/photos/photoSizes';
-import { choosePhoto, recoverPhoto, takePhoto, type PickedPhoto } from '@/modules/photos/picker';
+import { photoPicker } from '@/modules/photos/picker';
 import { warmRecognizer } from '@/modules/recognizer/recognizer';
 import { createSession } from '@/modules/storage/sessions';
 
 export type IntakeProblem = keyof typeof strings.home.problems;
 
 interface PhotoIntake {
-  state: 'idle' | 'importing' | IntakeProblem;
+  importing: boolean;
+  problem: IntakeProblem | undefined;
+  dismissProblem(): void;
   take(): void;
   choose(): void;
 }
 
 /** From a press on Home to the photo's workspace. */
 export function usePhotoIntake(): PhotoIntake {
-  const [state, setState] = useState<PhotoIntake['state']>('idle');
+  const [importing, setImporting] = useState(false);
+  const [problem, setProblem] = useState<IntakeProblem>();
+  // A ref, because the second tap of a double tap can arrive before the next render.
+  const busy = useRef(false);
 
   const open = useCallback((picking: Promise<PickedPhoto | null>) => {
+    busy.current = true;
     picking
       .then(async (picked) => {
         if (!picked) return;
-        setState('importing');
+        setImporting(true);
         const session = await importPhoto(picked);
-        setState('idle');
         router.push(`/session/${session.id}`);
       })
-      .catch((error: unknown) => setState(error instanceof PhotoError ? error.reason : 'notSaved'));
+      .catch((error: unknown) => {
+        logFailure('Opening a photo')(error);
+        setProblem(error instanceof PhotoError ? error.reason : 'notSaved');
+      })
+      .finally(() => {
+        busy.current = false;
+        setImporting(false);
+      });
   }, []);
 
-  useEffect(() => open(recoverPhoto()), [open]);
+  useEffect(() => open(photoPicker.recover()), [open]);
+
+  const dismissProblem = useCallback(() => setProblem(undefined), []);
+  useOnLeaving(dismissProblem);
 
   const start = (pick: () => Promise<PickedPhoto | null>): void => {
-    setState('idle');
+    if (busy.current) return;
+    dismissProblem();
     open(pick());
-    // The seconds spent in the camera or picker are enough to load what reading needs.
-    warmRecognizer();
-    loadDictionary().catch(() => undefined);
     void impactAsync(ImpactFeedbackStyle.Medium);
   };
 
-  return { state, take: () => start(takePhoto), choose: () => start(choosePhoto) };
+  return {
+    importing,
+    problem,
+    dismissProblem,
+    // Nothing is loaded behind the camera, since Android would end the app sooner to free that memory.
+    take: () => start(photoPicker.take),
+    choose() {
+      start(photoPicker.choose);
+      warmUpWorkspace();
+    },
+  };
 }
 
-async function importPhoto({ asset, taken }: PickedPhoto): Promise<Session> {
+/** Calls back when the user goes to another screen or another app, where a problem may get solved. */
+function useOnLeaving(onLeaving: () => void): void {
+  useFocusEffect(
+    useCallback(() => {
+      const appState = AppState.addEventListener('change', (state) => state === 'background' && onLeaving());
+      return () => {
+        appState.remove();
+        onLeaving();
+      };
+    }, [onLeaving]),
+  );
+}
+
+/** The seconds spent in the picker are enough to load what a lookup needs. */
+function warmUpWorkspace(): void {
+  warmRecognizer();
+  loadDictionary().catch(logFailure('Loading the dictionary'));
+}
+
+async function importPhoto(picked: PickedPhoto): Promise<Session> {
   try {
+    const taken = picked.origin === 'taken';
     // The library comes first, so that a taken photo is safe whatever happens next.
-    const libraryAssetId = taken ? await addToLibrary(asset.uri) : null;
+    const libraryAssetId = taken ? await addToLibrary(picked.uri) : null;
     if (taken && !libraryAssetId) showToast(strings.home.notInLibrary);
-    checkLimits(asset);
-    return await createSession(await makeUpright(asset), libraryAssetId);
+    return await createSession(await makeUpright(picked), libraryAssetId, picked.origin);
   } finally {
-    discardPicked(asset);
+    photoPicker.discard(picked);
   }
 }
