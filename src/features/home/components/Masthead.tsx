@@ -1,7 +1,7 @@
 import { LinearGradient } from 'expo-linear-gradient';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Copy } from '@/design/components/Copy';
 import { IconButton } from '@/design/components/IconButton';
@@ -15,7 +15,12 @@ export function Masthead(): ReactElement {
   const palette = usePalette();
   const { top } = useSafeAreaInsets();
   return (
-    <LinearGradient colors={[palette.primaryTint, palette.page]} style={{ paddingTop: top }}>
+    <LinearGradient
+      colors={[palette.primaryTint, palette.page]}
+      start={{ x: 0, y: 0 }}
+      end={{ x: 1, y: 1 }}
+      style={[styles.header, { paddingTop: top }]}
+    >
       <View style={styles.row}>
         <View style={styles.logo}>
           <HighlighterIcon size={24} weight="duotone" color={palette.onPrimary} />
@@ -35,6 +40,7 @@ export function Masthead(): ReactElement {
 }
 
 const useStyles = themedStyles((palette) => ({
+  header: { borderBottomWidth: StyleSheet.hairlineWidth, borderBottomColor: palette.border },
   row: { ...pageColumn, flexDirection: 'row', alignItems: 'center', gap: space.md, padding: space.lg },
   logo: {
     width: 44,
