@@ -1,3 +1,4 @@
+import { difference, union } from 'es-toolkit/array';
 import { clamp } from './geometry';
 import type { Session } from './records';
 
@@ -23,7 +24,15 @@ export function redoBranch({ cursor, lookupIds }: History): string[] {
 }
 
 /** The discarded lookups are named, not cut off by position, since another tab may have added some. */
-export function addLookup({ lookupIds }: History, id: string, discarded: readonly string[]): History {
-  const kept = [...lookupIds.filter((other) => !discarded.includes(other)), id].slice(-MOST_LOOKUPS);
+export function addLookups(
+  { lookupIds }: History,
+  added: readonly string[],
+  discarded: readonly string[],
+): History {
+  const kept = difference(union(lookupIds, added), discarded).slice(-MOST_LOOKUPS);
   return { lookupIds: kept, cursor: kept.length - 1 };
+}
+
+export function droppedLookups(before: History, after: History): string[] {
+  return difference(before.lookupIds, after.lookupIds);
 }

@@ -24,11 +24,15 @@ export interface LineCharacter {
   reason?: UnreadableReason;
 }
 
-export type UnreadableReason = 'traditional' | 'tooSmall';
+export const UNREADABLE_REASONS = ['traditional', 'tooSmall'] as const;
+export const FORMATION_KINDS = ['briefAction', 'doubled', 'erhua', 'number', 'ordinal', 'name'] as const;
+export const TOKEN_KINDS = ['word', 'unknownWord', 'unreadable', 'punct', 'latin', 'blank'] as const;
+
+export type UnreadableReason = (typeof UNREADABLE_REASONS)[number];
 
 /** How a word with no entry of its own is made. `base` is the headword that carries its meaning. */
 export interface Formation {
-  kind: 'briefAction' | 'doubled' | 'erhua' | 'number' | 'ordinal' | 'name';
+  kind: (typeof FORMATION_KINDS)[number];
   base?: string;
 }
 
@@ -37,7 +41,7 @@ export interface Token {
   /** Offsets into the line that the tokens spell, in code points. */
   start: number;
   end: number;
-  kind: 'word' | 'unknownWord' | 'unreadable' | 'punct' | 'latin' | 'blank';
+  kind: (typeof TOKEN_KINDS)[number];
   /** Tone-marked, likeliest first, with a space between syllables. */
   readings: string[];
   entryKeys: string[];
@@ -65,6 +69,8 @@ export interface Lookup extends Highlight {
   sessionId: string;
   status: 'pending' | 'done' | 'empty' | 'error';
   tokens: Token[];
+  /** An earlier release made the tokens, so their readings need refreshing before they are shown. */
+  outdated?: boolean;
   createdAt: string;
 }
 

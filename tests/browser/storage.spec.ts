@@ -97,6 +97,34 @@ test("two tabs erase neither each other's sessions nor each other's lookups", as
   await expect(app.shown('session')).toHaveText([/0 lookups/, /2 lookups/]);
 });
 
+test('a page that another tab deleted says so at the next lookup', async ({ app, page, context }) => {
+  const photo = await printPage(['你好']);
+  await app.choosePhoto(photo);
+  const other = await AppDriver.attach(await context.newPage());
+  await other.page.goto(`${page.url()}/delete`);
+  await other.page.getByRole('dialog').getByRole('button', { name: 'Delete' }).click();
+  await expect(other.page.getByText(/No pages yet/)).toBeVisible();
+  await page.bringToFront();
+  await app.highlight(photo, photo.along(0));
+  await expect(page.getByRole('alert').filter({ hasText: 'deleted in another tab' })).toBeVisible();
+  expect(await app.pinyin()).toBe('nǐ hǎo');
+  expect(await storedRecords(page)).toEqual({});
+});
+
+test('a line that a reload cut short is read from its saved stroke', async ({ app, page, context }) => {
+  const photo = await printPage(['你好']);
+  // Holding back the dictionary keeps the lookup pending.
+  await context.route(/dictionary/, () => {});
+  await app.choosePhoto(photo);
+  await app.drag(await app.onScreen(photo, photo.along(0)));
+  await expect.poll(async () => Object.values(await storedRecords(page)).join()).toContain('"cursor":0');
+  await page.goto('about:blank');
+  await context.unroute(/dictionary/);
+  await page.goBack();
+  await expect.poll(() => app.pinyin()).toBe('nǐ hǎo');
+  await expect.poll(async () => Object.values(await storedRecords(page)).join()).toContain('你好');
+});
+
 test('a finger scrolls a long list to its oldest session', async ({ app, page }) => {
   const sessions = [sessionWith('一', '二', '三'), ...Array.from({ length: 25 }, () => sessionWith('好'))];
   await storeRecords(page, Object.assign({}, ...sessions.map(({ records }) => records)));

@@ -2,6 +2,7 @@ import { uuidv7 } from 'uuidv7';
 import { paintedHighlight } from '@/core/highlight/paintedHighlight';
 import type { Lookup, Session, Token } from '@/core/records';
 import { lookupKey, photoName, sessionKey } from '@/modules/storage/names';
+import { FORMAT } from '@/modules/storage/format';
 
 const PHOTO = { width: 1200, height: 1600 };
 
@@ -38,7 +39,7 @@ export function storedSession(lines: Token[][], id: string = uuidv7()): StoredSe
     cursor: lookups.length - 1,
     lookupIds: lookups.map((lookup) => lookup.id),
   };
-  const json = (record: object): string => JSON.stringify({ format: 1, ...record });
+  const json = (record: object): string => JSON.stringify({ format: FORMAT, ...record });
   const entries = lookups.map((lookup) => [lookupKey(id, lookup.id), json(lookup)] as const);
   return { id, records: { ...Object.fromEntries(entries), [sessionKey(id)]: json(session) } };
 }

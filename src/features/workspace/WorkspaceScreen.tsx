@@ -23,7 +23,7 @@ function OpenedSession({ id }: { id: string }): ReactElement {
   const [store, setStore] = useState<Stored<WorkspaceStore>>();
 
   useEffect(() => {
-    void openWorkspace(id, () => showToast(strings.common.notSaved)).then(setStore);
+    void openWorkspace(id, (problem) => showToast(strings.common[problem])).then(setStore);
   }, [id]);
 
   if (store === undefined) return <View style={{ flex: 1, backgroundColor: palette.stage }} />;

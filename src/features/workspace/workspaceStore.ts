@@ -1,16 +1,22 @@
 import { uuidv7 } from 'uuidv7';
 import { createStore, type StoreApi } from 'zustand';
-import { addLookup, moveCursor, redoBranch, type History } from '@/core/history';
+import { addLookups, droppedLookups, moveCursor, redoBranch, type History } from '@/core/history';
 import type { Highlight, Lookup, LookupResult, Session } from '@/core/records';
-import { readLookups, saveCursor, saveLookupResult, saveNewLookup } from '@/modules/storage/lookups';
+import { logFailure } from '@/modules/logFailure';
+import { historySaver, readLookups, type HistoryChange } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';
 import type { Stored } from '@/modules/storage/storedRecord';
+import { lookupRestorer } from './lookupRestorer';
 
+/** Each action changes the state at once, and resolves when its save has ended. */
 interface WorkspaceState extends History {
   session: Omit<Session, keyof History>;
   /** A damaged lookup keeps its place in `lookupIds` but is absent here. */
   lookups: ReadonlyMap<string, Lookup>;
-  lookUp(highlight: Highlight, reading: Promise<LookupResult>): Promise<void>;
+  /** Adds a pending lookup, and shows it. */
+  startLookup(highlight: Highlight): Promise<void>;
+  /** Never moves the cursor, so that a slow result cannot replace a newer one. */
+  finishLookup(id: string, result: LookupResult): Promise<void>;
   step(steps: -1 | 1): Promise<void>;
 }
 
@@ -24,47 +30,69 @@ export function shownLookup({ cursor, lookupIds, lookups }: WorkspaceState): Loo
 /** The screen never waits for a save: a failed one is reported, and the lookup stays on show. */
 export async function openWorkspace(
   sessionId: string,
-  onSaveFailed: () => void,
+  report: (problem: 'notSaved' | 'pageDeleted') => void,
 ): Promise<Stored<WorkspaceStore>> {
   const session = await readSession(sessionId);
   if (typeof session === 'string') return session;
-  const lookups = await readLookups(session);
+  const storedLookups = await readLookups(session);
+  const restore = await lookupRestorer(session, [...storedLookups.values()]);
+  const saveChange = historySaver(sessionId);
 
-  return createStore<WorkspaceState>((set, get) => ({
-    session,
-    lookups,
-    cursor: session.cursor,
-    lookupIds: session.lookupIds,
+  /** Only the lookup on show is restored, so that a long history opens as fast as a short one. */
+  function showing(
+    { cursor, lookupIds }: History,
+    lookups: WorkspaceState['lookups'],
+  ): History & Pick<WorkspaceState, 'lookups'> {
+    const shown = lookups.get(lookupIds[cursor] ?? '');
+    return { cursor, lookupIds, lookups: shown ? new Map(lookups).set(shown.id, restore(shown)) : lookups };
+  }
 
-    async lookUp(highlight, reading) {
-      const createdAt = new Date().toISOString();
-      const pending: Lookup = {
-        ...highlight,
-        id: uuidv7(),
-        sessionId,
-        status: 'pending',
-        tokens: [],
-        createdAt,
-      };
-      const discarded = redoBranch(get());
-      const history = addLookup(get(), pending.id, discarded);
-      const kept = new Set(history.lookupIds);
-      const stillThere = [...get().lookups].filter(([id]) => kept.has(id));
-      set({ ...history, lookups: new Map(stillThere).set(pending.id, pending) });
-      const saving = saveNewLookup(pending, discarded).catch(onSaveFailed);
+  return createStore<WorkspaceState>((set, get) => {
+    async function save(change: Omit<HistoryChange, 'shownId'>): Promise<void> {
+      try {
+        const outcome = await saveChange({ ...change, shownId: get().lookupIds[get().cursor] });
+        if (outcome === 'sessionDeleted') report('pageDeleted');
+      } catch (error) {
+        logFailure('Saving the lookups')(error);
+        report('notSaved');
+      }
+    }
 
-      // A result goes to its own lookup and never moves the cursor, so a slow one cannot replace a newer one.
-      const ended = { ...pending, ...(await reading) };
-      if (get().lookups.has(ended.id)) set({ lookups: new Map(get().lookups).set(ended.id, ended) });
-      await Promise.all([saving, saveLookupResult(ended).catch(onSaveFailed)]);
-    },
+    return {
+      session,
+      ...showing(session, storedLookups),
 
-    async step(steps) {
-      const history = moveCursor(get(), steps);
-      const shownId = history.lookupIds[history.cursor];
-      if (shownId === undefined) return;
-      set(history);
-      await saveCursor(sessionId, shownId).catch(onSaveFailed);
-    },
-  }));
+      startLookup(highlight) {
+        const createdAt = new Date().toISOString();
+        const lookup: Lookup = {
+          ...highlight,
+          id: uuidv7(),
+          sessionId,
+          status: 'pending',
+          tokens: [],
+          createdAt,
+        };
+        const history = addLookups(get(), [lookup.id], redoBranch(get()));
+        const droppedIds = droppedLookups(get(), history);
+        const lookups = new Map(get().lookups).set(lookup.id, lookup);
+        for (const id of droppedIds) lookups.delete(id);
+        set({ ...history, lookups });
+        return save({ lookup, droppedIds });
+      },
+
+      async finishLookup(id, result) {
+        const pending = get().lookups.get(id);
+        if (!pending) return;
+        const lookup = { ...pending, ...result };
+        set({ lookups: new Map(get().lookups).set(id, lookup) });
+        await save({ lookup });
+      },
+
+      async step(steps) {
+        if (!get().lookupIds.length) return;
+        set(showing(moveCursor(get(), steps), get().lookups));
+        await save({});
+      },
+    };
+  });
 }

@@ -1,57 +1,74 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { addLookup } from '@/core/history';
+import { isEqual } from 'es-toolkit/predicate';
+import { addLookups, droppedLookups } from '@/core/history';
 import type { Lookup, Session } from '@/core/records';
+import { logFailure } from '../logFailure';
 import { inTurn } from './inTurn';
 import { lookupKey, sessionKey } from './names';
-import { lookupSchema, sessionSchema } from './schemas';
+import { lookupRecord, sessionRecord } from './recordTypes';
 import { readRecord, writeRecord } from './storedRecord';
 
-/** By id, without the damaged ones. A lookup still pending was cut short by a stop, so it opens as an error. */
+/** By id, without the damaged ones. */
 export function readLookups({ id: sessionId, lookupIds }: Session): Promise<Map<string, Lookup>> {
   return inTurn(async () => {
     const records = await Promise.all(
-      lookupIds.map((id) => readRecord(lookupKey(sessionId, id), lookupSchema)),
+      lookupIds.map((id) => readRecord(lookupKey(sessionId, id), lookupRecord)),
     );
     const whole = records.filter((record) => typeof record !== 'string');
-    return new Map(
-      whole.map((lookup) => [
-        lookup.id,
-        lookup.status === 'pending' ? { ...lookup, status: 'error' } : lookup,
-      ]),
-    );
+    return new Map(whole.map((lookup) => [lookup.id, lookup]));
   });
 }
 
-/** The lookup is written before the session names it, and the dropped ones are removed after. */
-export function saveNewLookup(lookup: Lookup, discarded: readonly string[]): Promise<void> {
-  return withStoredSession(lookup.sessionId, async (session) => {
-    const history = addLookup(session, lookup.id, discarded);
-    await writeRecord(lookupKey(session.id, lookup.id), lookup);
-    await writeRecord(sessionKey(session.id), { ...session, ...history });
-    const kept = new Set(history.lookupIds);
-    const dropped = session.lookupIds.filter((id) => !kept.has(id));
-    if (dropped.length) await AsyncStorage.multiRemove(dropped.map((id) => lookupKey(session.id, id)));
-  });
+export interface HistoryChange {
+  /** A new lookup, or one that now has its result. */
+  lookup?: Lookup;
+  droppedIds?: readonly string[];
+  shownId: string | undefined;
 }
 
-export function saveLookupResult(lookup: Lookup): Promise<void> {
-  return withStoredSession(lookup.sessionId, async (session) => {
-    if (session.lookupIds.includes(lookup.id)) await writeRecord(lookupKey(session.id, lookup.id), lookup);
-  });
+type SaveOutcome = 'saved' | 'sessionDeleted';
+
+/** Saves one open page's changes. What a failed save could not write is written with the next change. */
+export function historySaver(sessionId: string): (change: HistoryChange) => Promise<SaveOutcome> {
+  const unsaved = new Map<string, Lookup>();
+  const dropped = new Set<string>();
+
+  return ({ lookup, droppedIds = [], shownId }) =>
+    inTurn(async () => {
+      if (lookup) unsaved.set(lookup.id, lookup);
+      for (const id of droppedIds) {
+        unsaved.delete(id);
+        dropped.add(id);
+      }
+      // The change starts from what is stored now, which another tab may have added to or deleted.
+      const session = await readRecord(sessionKey(sessionId), sessionRecord);
+      if (session === 'missing') return 'sessionDeleted';
+      if (session === 'damaged') throw new Error(`Session ${sessionId} is damaged`);
+      await writeHistory(session, [...unsaved.values()], [...dropped], shownId);
+      unsaved.clear();
+      dropped.clear();
+      return 'saved';
+    });
 }
 
-export function saveCursor(sessionId: string, shownId: string): Promise<void> {
-  return withStoredSession(sessionId, async (session) => {
-    const cursor = session.lookupIds.indexOf(shownId);
-    if (cursor >= 0) await writeRecord(sessionKey(sessionId), { ...session, cursor });
-  });
-}
+/** A lookup is written before the session names it, and is removed after the session stops naming it. */
+async function writeHistory(
+  stored: Session,
+  lookups: Lookup[],
+  droppedIds: string[],
+  shownId: string | undefined,
+): Promise<void> {
+  const merged = addLookups(
+    stored,
+    lookups.map(({ id }) => id),
+    droppedIds,
+  );
+  const shownIndex = merged.lookupIds.findIndex((id) => id === shownId);
+  const session = { ...stored, ...merged, cursor: shownIndex < 0 ? merged.cursor : shownIndex };
 
-/** Changes start from what is stored now, which another tab may have added to or deleted. */
-function withStoredSession(id: string, change: (session: Session) => Promise<void>): Promise<void> {
-  return inTurn(async () => {
-    const session = await readRecord(sessionKey(id), sessionSchema);
-    if (session === 'damaged') throw new Error(`Session ${id} is damaged`);
-    if (session !== 'missing') await change(session);
-  });
+  for (const lookup of lookups) await writeRecord(lookupKey(session.id, lookup.id), lookup);
+  if (!isEqual(session, stored)) await writeRecord(sessionKey(session.id), session);
+
+  const unnamed = [...droppedIds, ...droppedLookups(stored, session)].map((id) => lookupKey(session.id, id));
+  if (unnamed.length) await AsyncStorage.multiRemove(unnamed).catch(logFailure('Removing dropped lookups'));
 }

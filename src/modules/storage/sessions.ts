@@ -13,7 +13,7 @@ import {
   sessionOfLookupKey,
   thumbnailName,
 } from './names';
-import { sessionSchema } from './schemas';
+import { sessionRecord } from './recordTypes';
 import { readRecord, writeRecord, type Stored } from './storedRecord';
 
 /** Far longer than another tab needs between writing a photo and its record. */
@@ -29,7 +29,7 @@ export function listSessionIds(): Promise<string[]> {
 }
 
 export function readSession(id: string): Promise<Stored<Session>> {
-  return inTurn(() => readRecord(sessionKey(id), sessionSchema));
+  return inTurn(() => readRecord(sessionKey(id), sessionRecord));
 }
 
 /** The record is written last: a session exists only once its files do. */

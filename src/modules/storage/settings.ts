@@ -1,17 +1,17 @@
 import { create } from 'zustand';
 import type { Settings } from '@/core/records';
-import { settingsSchema } from './schemas';
+import { settingsRecord } from './recordTypes';
 import { readRecord, writeRecord } from './storedRecord';
 
 const SETTINGS_KEY = 'settings';
 
 export const useSettings = create<Settings & { damaged: boolean }>(() => ({
-  pinyinSize: 'L',
+  ...settingsRecord.schema.parse({}),
   damaged: false,
 }));
 
 export async function loadSettings(): Promise<void> {
-  const stored = await readRecord(SETTINGS_KEY, settingsSchema);
+  const stored = await readRecord(SETTINGS_KEY, settingsRecord);
   if (stored === 'damaged') useSettings.setState({ damaged: true });
   else if (stored !== 'missing') useSettings.setState(stored);
 }

@@ -16,11 +16,12 @@ const HIGHLIGHT = paintedHighlight(
 
 export const newSession = async () => (await createSession(PHOTO, null, 'chosen')).id;
 
-export const reopen = (id, onSaveFailed = () => {}) => openWorkspace(id, onSaveFailed);
+export const reopen = (id, report = () => {}) => openWorkspace(id, report);
 
-export function lookUp(store, text) {
+export async function lookUp(store, text) {
   const tokens = tokenizeText(text, realDictionary());
-  return store.getState().lookUp(HIGHLIGHT, Promise.resolve({ status: 'done', tokens }));
+  await store.getState().startLookup(HIGHLIGHT);
+  await store.getState().finishLookup(store.getState().lookupIds.at(-1), { status: 'done', tokens });
 }
 
 /** The history as text. A lookup that did not end well shows as its status. */

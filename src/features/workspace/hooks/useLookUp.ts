@@ -1,7 +1,7 @@
 import { notificationAsync, NotificationFeedbackType } from 'expo-haptics';
-import { useCallback } from 'react';
+import { useCallback, useEffect } from 'react';
 import type { Highlight } from '@/core/records';
-import type { WorkspaceStore } from '../workspaceStore';
+import { shownLookup, type WorkspaceStore } from '../workspaceStore';
 import type { PageScanner } from './usePageScanner';
 
 /** Turns a finished highlight into a lookup. */
@@ -9,15 +9,30 @@ export function useLookUp(
   store: WorkspaceStore,
   scanner: PageScanner | undefined,
 ): (highlight: Highlight) => void {
-  return useCallback(
-    (highlight: Highlight) => {
-      if (!scanner) return;
-      const result = scanner.resultOf(highlight);
-      void store.getState().lookUp(highlight, result);
-      void result.then(({ status }) => {
-        if (status === 'done') void notificationAsync(NotificationFeedbackType.Success);
-      });
-    },
-    [store, scanner],
-  );
+  useEffect(() => scanner && scanPendingLookups(store, scanner), [store, scanner]);
+  return useCallback((highlight) => void store.getState().startLookup(highlight), [store]);
+}
+
+/** Scans each pending lookup that comes on show: a new one, or one that Back or a restart cut short. */
+function scanPendingLookups(store: WorkspaceStore, scanner: PageScanner): () => void {
+  const started = new Set<string>();
+  let stopped = false;
+
+  async function scanShown(): Promise<void> {
+    const shown = shownLookup(store.getState());
+    if (typeof shown === 'string' || shown.status !== 'pending' || started.has(shown.id)) return;
+    started.add(shown.id);
+    const result = await scanner.resultOf(shown);
+    // Leaving the page stops the scanner. That is no failure of the lookup, which stays pending.
+    if (stopped) return;
+    void store.getState().finishLookup(shown.id, result);
+    if (result.status === 'done') void notificationAsync(NotificationFeedbackType.Success);
+  }
+
+  void scanShown();
+  const unsubscribe = store.subscribe(scanShown);
+  return () => {
+    stopped = true;
+    unsubscribe();
+  };
 }
