@@ -9,6 +9,7 @@ const SCRATCH = '.scratch/phone-builds';
 const PROJECT = join(SCRATCH, 'project');
 
 const generated = (path) => readFileSync(join(PROJECT, path), 'utf8');
+const iosApp = () => `ios/${IOSConfig.XcodeUtils.getProjectName(resolve(PROJECT))}`;
 const manifestOf = async (variant) =>
   (await XML.parseXMLAsync(generated(`android/app/src/${variant}/AndroidManifest.xml`))).manifest;
 const named = (nodes, removed) =>
@@ -65,14 +66,24 @@ test('Android asks for no microphone or media reading, keeps no backup, and has 
   expect(generated('android/gradle.properties')).toMatch(/^AsyncStorage_db_size_in_MB=1024$/m);
 });
 
-test('iOS asks only for the camera and to add photos, collects nothing, and backs up no photo', () => {
-  const app = `ios/${IOSConfig.XcodeUtils.getProjectName(resolve(PROJECT))}`;
+test('iOS adopts the scene lifecycle, without which a build from Xcode 27 is ended at launch', () => {
+  expect(generated(`${iosApp()}/Info.plist`)).toMatch(
+    /UIApplicationSceneManifest<[^]*EXExpoAppSceneDelegate/,
+  );
+  const delegate = generated(`${iosApp()}/AppDelegate.swift`);
+  expect(delegate).toContain('ExpoReactNativeFactoryProvider');
+  expect(delegate).not.toContain('UIWindow(frame:');
+});
+
+test('iOS explains the camera and the photo library in our words, collects nothing, and backs up no photo', () => {
+  const app = iosApp();
   const purposes = [
     ...generated(`${app}/Info.plist`).matchAll(/NS(\w+)UsageDescription<\/key>\s*<string>(Pinyin Camera)?/g),
   ];
   expect(purposes.map(([, purpose, ourOwnText]) => [purpose, Boolean(ourOwnText)])).toEqual([
     ['Camera', true],
     ['PhotoLibraryAdd', true],
+    ['PhotoLibrary', true],
   ]);
   const privacy = generated(`${app}/PrivacyInfo.xcprivacy`);
   expect(privacy).toMatch(/NSPrivacyCollectedDataTypes<\/key>\s*<array\/>/);
