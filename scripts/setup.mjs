@@ -12,7 +12,9 @@ const GENERATED = [
     inputs: [
       'data',
       'scripts/dictionary',
+      'scripts/senses',
       'src/core/dictionary',
+      'src/core/meanings',
       'src/core/readings',
       'src/core/segmentation',
     ],
@@ -29,6 +31,12 @@ const GENERATED = [
     script: 'scripts/assets/buildIcons.ts',
     inputs: ['assets/icon.svg'],
     output: 'assets/generated/icon.png',
+  },
+  {
+    name: 'licences',
+    script: 'scripts/assets/buildLicences.ts',
+    inputs: ['scripts/licences'],
+    output: 'assets/generated/licences.json',
   },
   {
     name: 'browser-runtime',

@@ -5,12 +5,11 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Card } from '@/design/components/Card';
 import { Copy } from '@/design/components/Copy';
-import { IconButton } from '@/design/components/IconButton';
-import { CaretLeftIcon } from '@/design/icons';
-import { pageColumn, space, TAP_TARGET } from '@/design/metrics';
+import { TopBar } from '@/design/components/TopBar';
+import { pageColumn, space } from '@/design/metrics';
 import { TipJar } from '@/features/tips/TipJar';
 import { strings } from '@/i18n/en';
-import { DICTIONARY_LICENCES, OTHER_LICENCES } from './licences';
+import licences from '../../../assets/generated/licences.json';
 import { LicenceTexts } from './LicenceTexts';
 import { PinyinSizePicker } from './PinyinSizePicker';
 
@@ -19,12 +18,7 @@ export function AboutScreen(): ReactElement {
   const { about } = strings;
   return (
     <View style={[styles.page, { paddingTop: insets.top }]}>
-      <View style={styles.bar}>
-        <IconButton icon={CaretLeftIcon} label={strings.common.back} onPress={() => router.dismissTo('/')} />
-        <Copy kind="strong" role="heading" centered style={styles.title}>
-          {about.title}
-        </Copy>
-      </View>
+      <TopBar title={about.title} backLabel={strings.common.back} onBack={() => router.dismissTo('/')} />
       <ScrollView contentContainerStyle={[styles.content, { paddingBottom: insets.bottom + space.xxl }]}>
         <Section title={about.size}>
           <PinyinSizePicker />
@@ -32,7 +26,7 @@ export function AboutScreen(): ReactElement {
         <Section title={about.dictionary}>
           <Copy>{about.attribution}</Copy>
           <Copy>{about.licenceNotice}</Copy>
-          <LicenceTexts licences={DICTIONARY_LICENCES} />
+          <LicenceTexts licences={licences.dictionary} />
         </Section>
         <Section title={about.privacy}>
           <Copy>{about.privacyStatement}</Copy>
@@ -44,7 +38,7 @@ export function AboutScreen(): ReactElement {
           {about.creditList.map((credit) => (
             <Copy key={credit}>{credit}</Copy>
           ))}
-          <LicenceTexts licences={OTHER_LICENCES} />
+          <LicenceTexts licences={licences.others} />
         </Section>
         <Copy kind="caption" color="secondaryText" centered>
           {about.version(Constants.expoConfig?.version ?? '')}
@@ -67,13 +61,5 @@ function Section({ title, children }: { title: string; children: ReactNode }): R
 
 const styles = StyleSheet.create({
   page: { flex: 1 },
-  bar: {
-    ...pageColumn,
-    flexDirection: 'row',
-    alignItems: 'center',
-    paddingHorizontal: space.lg,
-    paddingVertical: space.sm,
-  },
-  title: { flex: 1, marginRight: TAP_TARGET },
   content: { ...pageColumn, gap: space.md, paddingHorizontal: space.lg, paddingTop: space.xs },
 });

@@ -5,7 +5,7 @@ import { Tappable } from '@/design/components/Tappable';
 import { CaretDownIcon, CaretRightIcon } from '@/design/icons';
 import { space, TAP_TARGET } from '@/design/metrics';
 import { themedStyles, usePalette } from '@/design/theme';
-import type { Licence } from './licences';
+import type { Licence } from './licence';
 
 export function LicenceTexts({ licences }: { licences: Licence[] }): ReactElement {
   return (
@@ -17,7 +17,7 @@ export function LicenceTexts({ licences }: { licences: Licence[] }): ReactElemen
   );
 }
 
-function LicenceRow({ name, licenseText }: Licence): ReactElement {
+function LicenceRow({ name, notices, paragraphs }: Licence): ReactElement {
   const styles = useStyles();
   const palette = usePalette();
   const [open, setOpen] = useState(false);
@@ -32,9 +32,9 @@ function LicenceRow({ name, licenseText }: Licence): ReactElement {
       </Tappable>
       {/* One view per paragraph: iOS draws nothing for a text as tall as a whole licence. */}
       {open &&
-        licenseText.split(/\n\s*\n/).map((paragraph, index) => (
+        [...notices, ...paragraphs].map((paragraph, index) => (
           <Copy key={index} kind="caption" color="secondaryText" style={styles.paragraph}>
-            {paragraph.trim()}
+            {paragraph}
           </Copy>
         ))}
     </>

@@ -1,14 +1,23 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import type { Settings } from '@/core/records';
 import { Copy } from '@/design/components/Copy';
 import { Tappable } from '@/design/components/Tappable';
 import { showToast } from '@/design/components/Toast';
 import { radius, space, TAP_TARGET } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';
 import { strings } from '@/i18n/en';
+import { logFailure } from '@/modules/logFailure';
 import { changeSettings, useSettings } from '@/modules/storage/settings';
 
 const SIZES = ['L', 'XL'] as const;
+
+function choose(pinyinSize: Settings['pinyinSize']): void {
+  changeSettings({ pinyinSize }).catch((error: unknown) => {
+    logFailure('Saving the settings')(error);
+    showToast(strings.common.notSaved);
+  });
+}
 
 export function PinyinSizePicker(): ReactElement {
   const styles = useStyles();
@@ -21,9 +30,7 @@ export function PinyinSizePicker(): ReactElement {
             key={size}
             role="radio"
             aria-checked={size === pinyinSize}
-            onPress={() =>
-              changeSettings({ pinyinSize: size }).catch(() => showToast(strings.common.notSaved))
-            }
+            onPress={() => choose(size)}
             style={[styles.option, size === pinyinSize && styles.chosen]}
           >
             <Copy kind="strong" color={size === pinyinSize ? 'onPrimary' : 'text'} centered>
