@@ -1,5 +1,8 @@
-import { WithSkiaWeb } from '@shopify/react-native-skia/lib/module/web';
-import type { ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
+import { showToast } from '@/design/components/Toast';
+import { strings } from '@/i18n/en';
+import { logFailure } from '@/modules/logFailure';
+import { loadSkia } from '@/modules/skia/loadSkia';
 import type { InkLayerProps } from './SkiaInk';
 
 /** Skia keeps every canvas for ever, and through its parent it would keep the closed workspace and its photo. */
@@ -7,15 +10,18 @@ function detachCanvasAtUnmount(holder: HTMLDivElement): () => void {
   return () => holder.querySelector('canvas')?.remove();
 }
 
-/** In the browser no module that imports Skia may run before its WebAssembly has loaded. */
+/** If Skia fails to load, lines are still read, and the next page that opens tries again. */
 export function InkLayer(props: InkLayerProps): ReactElement {
-  return (
-    <div ref={detachCanvasAtUnmount}>
-      <WithSkiaWeb
-        opts={{ locateFile: (file: string) => `/vendor/${file}` }}
-        getComponent={async () => ({ default: (await import('./SkiaInk')).SkiaInk })}
-        componentProps={props}
-      />
-    </div>
-  );
+  const [loaded, setLoaded] = useState<typeof import('./SkiaInk')>();
+
+  useEffect(() => {
+    loadSkia()
+      .then(() => import('./SkiaInk'))
+      .then(setLoaded, (error: unknown) => {
+        logFailure('Loading Skia')(error);
+        showToast(strings.common.noInk);
+      });
+  }, []);
+
+  return <div ref={detachCanvasAtUnmount}>{loaded && <loaded.SkiaInk {...props} />}</div>;
 }
