@@ -4,6 +4,7 @@ import { useEffect, type ReactElement } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { ToastLayer } from '@/design/components/Toast';
 import { usePalette } from '@/design/theme';
+import { watchOutstandingTips } from '@/modules/billing/outstandingTips';
 import { loadSettings } from '@/modules/storage/settings';
 
 /** A sheet is a route, so that Back closes it first on every platform. */
@@ -15,7 +16,10 @@ const SHEET = {
 
 export function RootLayout(): ReactElement {
   const palette = usePalette();
-  useEffect(() => void loadSettings(), []);
+  useEffect(() => {
+    void loadSettings();
+  }, []);
+  useEffect(watchOutstandingTips, []);
   return (
     <GestureHandlerRootView>
       <StatusBar style="auto" />

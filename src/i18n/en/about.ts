@@ -17,9 +17,11 @@ export const about = {
     'Word frequencies: jieba, © 2013 Sun Junyi (MIT).',
     'Fonts: Noto Sans SC, © 2014–2021 Adobe, and Andika, © 2004–2022 SIL International (Open Font License).',
     'Icons: © Phosphor Icons (MIT).',
+    'Drawing: Skia and CanvasKit, © 2011 Google Inc. (BSD 3-Clause).',
     process.env.EXPO_OS === 'web'
       ? 'Text recognition: PP-OCRv4, © PaddlePaddle Authors (Apache 2.0), on ONNX Runtime, © Microsoft (MIT).'
       : "Text recognition: Apple's Vision on iPhone and Google's ML Kit on Android, both on the device.",
+    'Built with Expo, React Native and other open libraries, each named under its licence below.',
   ],
   version: (version: string): string => `Version ${version}`,
 } as const;
@@ -30,6 +32,7 @@ export const tips = {
   tiers: { small: 'Small tip', medium: 'Medium tip', large: 'Large tip' },
   loading: 'Asking the store for prices',
   thanks: 'Thank you.',
+  pending: 'Your tip is waiting for approval or payment. There is no need to tip again.',
   failed: "The tip didn't go through.",
   unavailable: 'Tips unavailable right now.',
 } as const;
