@@ -26,6 +26,7 @@ export function AboutScreen(): ReactElement {
         <Section title={about.dictionary}>
           <Copy>{about.attribution}</Copy>
           <Copy>{about.licenceNotice}</Copy>
+          <Copy>{about.changes}</Copy>
           <LicenceTexts licences={licences.dictionary} />
         </Section>
         <Section title={about.privacy}>

@@ -10,7 +10,9 @@ export const about = {
   attribution:
     'Readings and meanings come from CC-CEDICT, published by MDBG (cc-cedict.org) and based on CEDICT, © 1997, 1998 Paul Andrew Denisowski.',
   licenceNotice:
-    'CC-CEDICT is used under the Creative Commons Attribution-ShareAlike licence, CC BY-SA 3.0. The edition in this app is published under CC BY-SA 4.0. We reordered its readings and added entries, some generated and some model-written, and share them under the same terms.',
+    'CC-CEDICT is used under the Creative Commons Attribution-ShareAlike licence, CC BY-SA 3.0. The edition in this app is published under CC BY-SA 4.0.',
+  changes:
+    'We changed it, and share our changes under the same terms. We added words, names and readings, some generated and some model-written, and gave standard characters that it lacks their readings from Unihan. We left out readings that only point to another word, brought some readings into line with the mainland standard, and reordered readings and senses.',
   credits: 'Credits',
   creditList: [
     'Reading frequencies and standard characters: Unihan, © Unicode, Inc. (Unicode License).',
@@ -19,7 +21,7 @@ export const about = {
     'Icons: © Phosphor Icons (MIT).',
     'Drawing: Skia and CanvasKit, © 2011 Google Inc. (BSD 3-Clause).',
     process.env.EXPO_OS === 'web'
-      ? 'Text recognition: PP-OCRv4, © PaddlePaddle Authors (Apache 2.0), on ONNX Runtime, © Microsoft (MIT).'
+      ? 'Text recognition: PP-OCRv4, © PaddlePaddle Authors (Apache 2.0), on ONNX Runtime, © Microsoft (MIT). Photo rotation: ExifReader (MPL 2.0), whose source is at github.com/mattiasw/ExifReader.'
       : "Text recognition: Apple's Vision on iPhone and Google's ML Kit on Android, both on the device.",
     'Built with Expo, React Native and other open libraries, each named under its licence below.',
   ],
