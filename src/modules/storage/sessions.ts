@@ -36,7 +36,7 @@ export function readSession(id: string): Promise<Stored<Session>> {
 export function createSession(
   photo: UprightPhoto,
   libraryAssetId: string | null,
-  origin: Session['origin'] = 'unknown',
+  origin: Session['origin'],
 ): Promise<Session> {
   return inTurn(async () => {
     const id = uuidv7();
