@@ -1,10 +1,13 @@
 import BottomSheet, { type BottomSheetBackgroundProps, type BottomSheetProps } from '@gorhom/bottom-sheet';
 import type { ReactElement, Ref } from 'react';
-import { View } from 'react-native';
+import { Platform, View, type ViewStyle } from 'react-native';
 import { radius, springs } from '../metrics';
 import { themedStyles } from '../theme';
 
 export const SHEET_HANDLE_HEIGHT = 24;
+
+/** A browser would scroll the sheet's frame to a focused control below the screen, and leave the sheet out of place. */
+const UNSCROLLABLE = Platform.select({ web: { overflowX: 'clip', overflowY: 'clip' } as ViewStyle });
 
 /** The library's sheet, background and handle each pose as one control, which hides the content from a screen reader. */
 export function Sheet(props: BottomSheetProps & { ref?: Ref<BottomSheet> }): ReactElement {
@@ -13,6 +16,7 @@ export function Sheet(props: BottomSheetProps & { ref?: Ref<BottomSheet> }): Rea
       accessible={false}
       accessibilityRole={null}
       accessibilityLabel={null}
+      containerStyle={UNSCROLLABLE}
       animationConfigs={springs.sheet}
       backgroundComponent={SheetBackground}
       handleComponent={SheetHandle}
@@ -25,7 +29,7 @@ function SheetBackground({ style }: BottomSheetBackgroundProps): ReactElement {
   return <View style={[style, useStyles().background]} />;
 }
 
-function SheetHandle(): ReactElement {
+export function SheetHandle(): ReactElement {
   const styles = useStyles();
   return (
     <View testID="sheet-handle" style={styles.handle}>
