@@ -1,9 +1,11 @@
 import { darkPalette, lightPalette } from './palette';
 
 const TEXT_ON = {
-  text: ['page', 'card', 'inset', 'tile', 'markedTile', 'grey', 'primaryTint'],
-  secondaryText: ['page', 'card', 'tile', 'markedTile', 'primaryTint'],
-  primaryInk: ['card', 'primaryTint', 'tile', 'markedTile'],
+  text: ['page', 'card', 'inset', 'tile', 'selectedTile', 'doubtfulTile', 'grey', 'primaryTint'],
+  secondaryText: ['page', 'card', 'tile', 'selectedTile', 'primaryTint'],
+  primaryInk: ['card', 'primaryTint', 'tile', 'selectedTile', 'doubtfulTile'],
+  wrappedText: ['tile', 'doubtfulTile'],
+  onDoubtBadge: ['doubtBadge'],
   onPrimary: ['primary'],
   dangerInk: ['card', 'dangerTint'],
   warningInk: ['warningTint'],

@@ -1,26 +1,43 @@
+import { codePointLength } from '../codePoints';
 import { alignSyllables } from '../readings/alignSyllables';
 import type { Token } from '../records';
 
 export interface RubyColumn {
   /** One, or two under an erhua syllable. */
   characters: string[];
-  /** One for each of the word's readings, in their order; empty where a reading has nothing to say. */
+  /** One for each reading inside the tile, the spoken one first; empty where a reading has nothing to say. */
   syllables: string[];
+  /** Printed on the line before or after the highlighted one. */
+  wrapped: boolean;
 }
 
-/** The likeliest reading sets the columns. The others may join 儿 differently, so they are placed by character. */
-export function rubyColumns({ text, readings }: Token): RubyColumn[] {
-  const byCharacter = readings.map((reading) =>
+/**
+ * The spoken reading sets the columns. A doubtful word's other readings stand in them too, and are placed by
+ * character because they may join 儿 differently.
+ */
+export function rubyColumns({
+  text,
+  readings,
+  spoken = readings[0],
+  doubtful,
+  wrapped,
+}: Token): RubyColumn[] {
+  const inTile = spoken ? [spoken, ...(doubtful ? readings.slice(1) : [])] : [];
+  const byCharacter = inTile.map((reading) =>
     alignSyllables(text, reading).flatMap((cell) =>
       Array.from(cell.text, (_, i) => (i ? '' : cell.syllable)),
     ),
   );
-  const cells = readings[0] ? alignSyllables(text, readings[0]) : [{ text }];
+  const { before = 0, after = 0 } = wrapped ?? {};
   let end = 0;
-  return cells.map((cell) => {
+  return (spoken ? alignSyllables(text, spoken) : [{ text }]).map((cell) => {
     const characters = Array.from(cell.text);
+    const start = end;
     end += characters.length;
-    const spoken = byCharacter.map((syllables) => syllables.slice(end - characters.length, end));
-    return { characters, syllables: spoken.map((syllables) => syllables.join(' ').trim()) };
+    return {
+      characters,
+      syllables: byCharacter.map((syllables) => syllables.slice(start, end).join(' ').trim()),
+      wrapped: end <= before || start >= codePointLength(text) - after,
+    };
   });
 }

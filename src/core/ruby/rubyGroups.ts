@@ -1,50 +1,62 @@
+import { GAP } from '../placeholders';
 import type { Token } from '../records';
+import { punctuationWidth } from './textWidths';
 
-const OPENING_MARKS = /^[“‘（《〈「『【〔〖［｛([{]/;
-const CLOSING_MARKS = /^[、，。．：；！？”’）》〉」』】〕〗］｝…—～·・%％,.:;!?)\]}]/;
+const OPENING = /^[“‘（《〈「『【〔〖［｛([{]/;
+const CLOSING = /^[、，。．：；！？”’）》〉」』】〕〗］｝…—～·・%％,.:;!?)\]}]/;
 const STRAIGHT_QUOTES = /^["'＂]$/;
+const PAUSE = /^[、，。：；！？…,;!?]/;
 
-/** A longer run is a menu's dotted leader, which has to wrap. */
-const MOST_CLOSING_MARKS = 4;
+/** In characters. A wider run is a menu's dotted leader, which has to wrap. */
+const WIDEST_CLOSING_RUN = 3;
 
-/** What stays together on a row: a token with the marks that may not be parted from it. */
+/** What stays together on a row: a token with the punctuation that may not be parted from it. */
 export interface RubyGroup {
   opening: string[];
   token: Token;
   closing: string[];
+  /** The voice pauses after it: at a comma or the like, or at a gap on the page. */
+  endsPhrase: boolean;
 }
 
-/** Follows W3C clreq: a closing mark never starts a row, and an opening mark never ends one. */
+/** Follows W3C clreq: closing punctuation never starts a row, and opening punctuation never ends one. */
 export function rubyGroups(tokens: readonly Token[]): RubyGroup[] {
   const groups: RubyGroup[] = [];
   const openQuotes = new Set<string>();
   let waiting: Token[] = [];
 
-  for (const token of tokens.filter(({ text }) => text.trim())) {
+  for (const token of tokens) {
+    const last = groups.at(-1);
+    if (last && (token.text === GAP || PAUSE.test(token.text))) last.endsPhrase = true;
+    if (token.text === GAP || !token.text.trim()) continue;
+
     let side = sideOf(token);
     if (side === 'either') {
       side = openQuotes.delete(token.text) ? 'closing' : 'opening';
       if (side === 'opening') openQuotes.add(token.text);
     }
-    const last = groups.at(-1);
     if (side === 'opening') {
       waiting.push(token);
-    } else if (side === 'closing' && !waiting.length && last && last.closing.length < MOST_CLOSING_MARKS) {
+    } else if (side === 'closing' && !waiting.length && last && hasRoomFor(token, last)) {
       last.closing.push(token.text);
     } else {
-      groups.push({ opening: waiting.map(({ text }) => text), token, closing: [] });
+      groups.push({ opening: waiting.map(({ text }) => text), token, closing: [], endsPhrase: false });
       waiting = [];
     }
   }
-  // A stroke can end on an opening mark, which then has nothing to open. A straight quote there closes.
+  // A stroke can end on opening punctuation, which then has nothing to open. A straight quote there closes.
   const closers = waiting.filter((token) => sideOf(token) === 'either');
   groups.at(-1)?.closing.push(...closers.map(({ text }) => text));
   return groups;
 }
 
+function hasRoomFor({ text }: Token, { closing }: RubyGroup): boolean {
+  return punctuationWidth([...closing, text]) <= WIDEST_CLOSING_RUN;
+}
+
 function sideOf({ kind, text }: Token): 'opening' | 'closing' | 'either' | 'neither' {
   if (kind !== 'punct') return 'neither';
   if (STRAIGHT_QUOTES.test(text)) return 'either';
-  if (OPENING_MARKS.test(text)) return 'opening';
-  return CLOSING_MARKS.test(text) ? 'closing' : 'neither';
+  if (OPENING.test(text)) return 'opening';
+  return CLOSING.test(text) ? 'closing' : 'neither';
 }

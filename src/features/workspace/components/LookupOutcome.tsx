@@ -1,5 +1,5 @@
-import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { useEffect, type ReactElement } from 'react';
+import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import type { Lookup, Token } from '@/core/records';
 import { Copy } from '@/design/components/Copy';
 import { HighlighterIcon, WarningIcon, type Icon } from '@/design/icons';
@@ -8,28 +8,41 @@ import { usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
 import { recognizerAvailable } from '@/modules/recognizer/recognizer';
 import { RubyLine } from '../ruby/RubyLine';
+import type { RubyLook } from '../ruby/rubyLook';
+import { lineAnnouncement } from '../ruby/screenReader';
+
+export type ShownLookup = Lookup | 'none' | 'damaged';
 
 interface LookupOutcomeProps {
-  shown: Lookup | 'none' | 'damaged';
-  rowWidth: number;
+  shown: ShownLookup;
+  look: RubyLook;
   onPressWord: (token: Token) => void;
 }
 
-/** What the panel says when it is not waiting. */
+/** What the panel shows when it is not waiting. */
 export function LookupOutcome({ shown, ...lineProps }: LookupOutcomeProps): ReactElement {
-  const { hint, noRecognizer, damagedLookup, nothingFound, failed } = strings.workspace;
-  const warning = (text: string): ReactElement => <Message icon={WarningIcon} text={text} />;
+  const tokens = typeof shown !== 'string' && shown.status === 'done' ? shown.tokens : undefined;
+  const text = tokens ? lineAnnouncement(tokens) : messageFor(shown);
+  // iOS has no live regions, so both phones announce the outcome. The browser's panel is a live region.
+  useEffect(() => AccessibilityInfo.announceForAccessibility(text), [text]);
 
-  if (shown === 'none')
-    return recognizerAvailable ? <Message icon={HighlighterIcon} text={hint} /> : warning(noRecognizer);
-  if (shown === 'damaged') return warning(damagedLookup);
   return (
-    <View testID="result">
-      {shown.status === 'done' && <RubyLine tokens={shown.tokens} {...lineProps} />}
-      {shown.status === 'empty' && warning(nothingFound)}
-      {shown.status === 'error' && warning(recognizerAvailable ? failed : noRecognizer)}
+    <View testID="outcome">
+      {tokens ? (
+        <RubyLine tokens={tokens} {...lineProps} />
+      ) : (
+        <Message icon={text === strings.workspace.hint ? HighlighterIcon : WarningIcon} text={text} />
+      )}
     </View>
   );
+}
+
+function messageFor(shown: ShownLookup): string {
+  const { hint, noRecognizer, damagedLookup, nothingFound, failed } = strings.workspace;
+  if (shown === 'damaged') return damagedLookup;
+  if (shown !== 'none' && shown.status === 'empty') return nothingFound;
+  if (!recognizerAvailable) return noRecognizer;
+  return shown === 'none' ? hint : failed;
 }
 
 function Message({ icon: Glyph, text }: { icon: Icon; text: string }): ReactElement {

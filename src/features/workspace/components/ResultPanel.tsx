@@ -1,86 +1,115 @@
 import type BottomSheet from '@gorhom/bottom-sheet';
-import { BottomSheetScrollView, type BottomSheetScrollViewMethods } from '@gorhom/bottom-sheet';
+import { useBottomSheet } from '@gorhom/bottom-sheet';
 import { useDeferredValue, useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
-import { ActivityIndicator, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { ActivityIndicator, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
+import type { GestureType } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import type { Lookup, Token } from '@/core/records';
-import { Sheet, SHEET_HANDLE_HEIGHT } from '@/design/components/Sheet';
+import type { Token } from '@/core/records';
+import { Sheet, SHEET_HANDLE_HEIGHT, SheetHandle } from '@/design/components/Sheet';
 import { useReadingFonts } from '@/design/fonts';
 import { space, TAP_TARGET } from '@/design/metrics';
 import { usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
-import { LookupOutcome } from './LookupOutcome';
+import { RubyLegend } from '../ruby/RubyLegend';
+import { useRubyLook } from '../ruby/rubyLook';
+import { LookupOutcome, type ShownLookup } from './LookupOutcome';
+import { PanelBody } from './PanelBody';
 
-/** With one line of text in it, above the bottom inset. */
-export const RESTING_PANEL_HEIGHT = 68;
+/** With two lines of text in it, above the bottom inset. */
+export const RESTING_PANEL_HEIGHT = 94;
 
-const TALLEST_SHARE = 0.6;
+/** Shares of the window's height. A panel that has to scroll anyway leaves more of the photo in view. */
+const TALLEST = { whole: 0.7, scrolling: 0.6 };
 const LOWERED = 0;
 const RAISED = 1;
 
 interface ResultPanelProps {
-  shown: Lookup | 'none' | 'damaged';
+  shown: ShownLookup;
+  /** The gesture that counts the fingers on the screen, which dragging the panel must not cancel. */
+  fingerCounter: GestureType;
   onPressWord: (token: Token) => void;
   onHeightChange: (height: number) => void;
 }
 
-export function ResultPanel({ shown, onPressWord, onHeightChange }: ResultPanelProps): ReactElement {
+export function ResultPanel({
+  shown,
+  fingerCounter,
+  onPressWord,
+  onHeightChange,
+}: ResultPanelProps): ReactElement {
   const palette = usePalette();
   const insets = useSafeAreaInsets();
   const window = useWindowDimensions();
   const fontsReady = useReadingFonts();
+  const side = space.md + Math.max(insets.left, insets.right);
+  const look = useRubyLook(window.width - 2 * side);
   const sheet = useRef<BottomSheet>(null);
-  const scroller = useRef<BottomSheetScrollViewMethods>(null);
-  const [contentHeight, setContentHeight] = useState(0);
   const [lowered, setLowered] = useState(false);
 
-  const unready = typeof shown !== 'string' && (shown.status === 'pending' || !fontsReady);
+  const lookup = typeof shown === 'string' ? undefined : shown;
+  const unready = lookup !== undefined && (lookup.status === 'pending' || !fontsReady);
   // Leaving the spinner is a deferred render, which React cuts into short tasks however long the line is.
   const waiting = useDeferredValue(unready) || unready;
-  const tallest = window.height * TALLEST_SHARE;
+  const ended = waiting ? undefined : lookup;
+
+  const [bodyHeight, setBodyHeight] = useState(0);
+  const fullHeight = Math.max(bodyHeight + SHEET_HANDLE_HEIGHT, RESTING_PANEL_HEIGHT + insets.bottom);
+  const overflows = fullHeight > window.height * TALLEST.whole;
+  const raisedHeight = overflows ? window.height * TALLEST.scrolling : fullHeight;
   const loweredHeight = TAP_TARGET + insets.bottom;
-  const snapPoints = useMemo(() => [loweredHeight], [loweredHeight]);
-  const raisedHeight = Math.min(contentHeight + SHEET_HANDLE_HEIGHT, tallest);
+  const snapPoints = useMemo(() => [loweredHeight, raisedHeight], [loweredHeight, raisedHeight]);
   const height = lowered ? loweredHeight : raisedHeight;
   useEffect(() => onHeightChange(height), [height, onHeightChange]);
-
-  useEffect(() => {
-    sheet.current?.snapToIndex(RAISED);
-    scroller.current?.scrollTo({ y: 0, animated: false });
-  }, [shown]);
-
-  const side = space.lg + Math.max(insets.left, insets.right);
-  // The spinner keeps the last result's height, so the panel moves once per lookup and not twice.
-  const minHeight = (waiting ? raisedHeight : RESTING_PANEL_HEIGHT + insets.bottom) - SHEET_HANDLE_HEIGHT;
+  useEffect(() => sheet.current?.snapToIndex(RAISED), [shown]);
 
   return (
     <Sheet
       ref={sheet}
       index={RAISED}
       snapPoints={snapPoints}
-      maxDynamicContentSize={tallest}
+      enableDynamicSizing={false}
       animateOnMount={false}
+      simultaneousHandlers={fingerCounter}
+      handleComponent={lowered ? RaisingHandle : SheetHandle}
       onChange={(index) => setLowered(index === LOWERED)}
     >
-      <BottomSheetScrollView ref={scroller}>
-        <View
-          testID="panel"
-          aria-live="polite"
-          onLayout={({ nativeEvent }) => setContentHeight(nativeEvent.layout.height)}
-          style={[
-            styles.content,
-            { minHeight, paddingHorizontal: side, paddingBottom: insets.bottom + space.lg },
-          ]}
+      <View testID="panel" aria-live={process.env.EXPO_OS === 'web' ? 'polite' : undefined}>
+        <PanelBody
+          testID={ended && 'result'}
+          contentKey={lookup?.id ?? ''}
+          height={raisedHeight - SHEET_HANDLE_HEIGHT}
+          overflows={overflows && !waiting}
+          sidePadding={side}
+          footer={ended && <RubyLegend tokens={ended.tokens} look={look} />}
+          // The spinner keeps the last result's height, so the panel moves once for each lookup and not twice.
+          onFullHeight={waiting ? undefined : setBodyHeight}
         >
           {waiting ? (
-            <ActivityIndicator aria-label={strings.workspace.reading} color={palette.primary} />
+            <ActivityIndicator aria-label={strings.workspace.waiting} color={palette.primary} />
           ) : (
-            <LookupOutcome shown={shown} rowWidth={window.width - 2 * side} onPressWord={onPressWord} />
+            <LookupOutcome key={lookup?.id} shown={shown} look={look} onPressWord={onPressWord} />
           )}
-        </View>
-      </BottomSheetScrollView>
+        </PanelBody>
+      </View>
     </Sheet>
   );
 }
 
-const styles = StyleSheet.create({ content: { justifyContent: 'center' } });
+/** It covers all that shows of the lowered panel, so a tap there opens no word. */
+function RaisingHandle(): ReactElement {
+  const { expand } = useBottomSheet();
+  const { bottom } = useSafeAreaInsets();
+  return (
+    <>
+      <SheetHandle />
+      <Pressable
+        role="button"
+        aria-label={strings.workspace.raisePanel}
+        onPress={() => expand()}
+        style={[styles.raise, { height: TAP_TARGET + bottom }]}
+      />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ raise: { position: 'absolute', top: 0, left: 0, right: 0 } });

@@ -1,13 +1,21 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import type { RubyStyles } from './rubyStyles';
+import type { RubyLook } from './rubyLook';
+
+const DOT_SPACING = 5.5;
+
+interface DottedLineProps {
+  width: number;
+  bold?: boolean;
+  look: RubyLook;
+}
 
 /** Drawn dot by dot, since iOS and Android draw no dotted border on one side alone. */
-export function DottedLine({ dots, styles }: { dots: number; styles: RubyStyles }): ReactElement {
+export function DottedLine({ width, bold, look: { styles } }: DottedLineProps): ReactElement {
   return (
-    <View testID={dots ? 'dotted-underline' : undefined} style={styles.underline}>
-      {Array.from({ length: dots }, (_, index) => (
-        <View key={index} style={styles.dot} />
+    <View testID="dotted-underline" style={[styles.dots, { width }]}>
+      {Array.from({ length: Math.round(width / DOT_SPACING) }, (_, index) => (
+        <View key={index} style={bold ? styles.boldDot : styles.dot} />
       ))}
     </View>
   );

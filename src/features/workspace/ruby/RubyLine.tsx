@@ -1,63 +1,80 @@
 import { useMemo, type ReactElement } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import type { Token } from '@/core/records';
-import { rubyGroups, type RubyGroup } from '@/core/ruby/rubyGroups';
-import { rubySizes } from '@/core/ruby/rubySizes';
-import { usePalette } from '@/design/theme';
+import { rubyLayout, type RubyItem } from '@/core/ruby/rubyLayout';
 import { useOpenWord } from '@/features/word/openWord';
 import { strings } from '@/i18n/en';
-import { useSettings } from '@/modules/storage/settings';
-import { DottedLine } from './DottedLine';
-import { rubyStyles } from './rubyStyles';
+import type { RubyLook } from './rubyLook';
 import { RubyText } from './RubyText';
-import { UnreadableSpan } from './UnreadableSpan';
-import { WithMarks } from './WithMarks';
+import { unreadableLabel } from './screenReader';
+import { WithPunctuation } from './WithPunctuation';
 import { WordTile } from './WordTile';
 
 interface RubyLineProps {
   tokens: Token[];
-  rowWidth: number;
+  look: RubyLook;
   onPressWord: (token: Token) => void;
 }
 
-export function RubyLine({ tokens, rowWidth, onPressWord }: RubyLineProps): ReactElement {
-  const palette = usePalette();
-  const { fontScale } = useWindowDimensions();
-  const pinyinSize = useSettings((settings) => settings.pinyinSize);
+export function RubyLine({ tokens, look, onPressWord }: RubyLineProps): ReactElement {
+  const { sizes, styles } = look;
   const openWord = useOpenWord((state) => state.token);
-  const sizes = useMemo(() => rubySizes(pinyinSize, fontScale, rowWidth), [pinyinSize, fontScale, rowWidth]);
-  const styles = useMemo(() => rubyStyles(sizes, palette), [sizes, palette]);
-  const groups = useMemo(() => rubyGroups(tokens), [tokens]);
+  const rows = useMemo(() => rubyLayout(tokens, sizes), [tokens, sizes]);
 
-  const draw = (group: RubyGroup): ReactElement => {
-    const { kind, start, text } = group.token;
-    const common = { group, styles };
-    if (kind === 'word' || kind === 'unknownWord') {
-      return <WordTile key={start} {...common} marked={group.token === openWord} onPress={onPressWord} />;
-    }
-    if (kind === 'unreadable') {
-      return <UnreadableSpan key={start} {...common} characterSize={sizes.character} rowWidth={rowWidth} />;
-    }
-    return (
-      <WithMarks key={start} {...common} first last>
-        <RubyText testID={kind === 'latin' ? 'latin' : 'mark'} style={styles.plain}>
-          {text}
-        </RubyText>
-      </WithMarks>
+  const draw = (item: RubyItem): ReactElement => {
+    const { token, tile, opening, closing } = item;
+    return tile ? (
+      <WordTile
+        key={token.start}
+        item={item}
+        tile={tile}
+        selected={token === openWord}
+        look={look}
+        onPress={onPressWord}
+      />
+    ) : (
+      <WithPunctuation key={token.start} opening={opening} closing={closing} look={look}>
+        <WithoutPinyin item={item} look={look} />
+      </WithPunctuation>
     );
   };
 
   return (
-    <>
-      <View style={styles.line}>{groups.map(draw)}</View>
-      {tokens.some(({ readings }) => readings.length > 1) && (
-        <View style={styles.legend}>
-          <View style={styles.legendDots}>
-            <DottedLine dots={4} styles={styles} />
-          </View>
-          <RubyText style={styles.legendLabel}>{strings.ruby.severalReadings}</RubyText>
+    <View style={styles.line}>
+      {rows.map((row, index) => (
+        <View key={index} testID="row" style={styles.row}>
+          {row.map(draw)}
         </View>
-      )}
-    </>
+      ))}
+    </View>
+  );
+}
+
+function WithoutPinyin({ item, look: { styles } }: { item: RubyItem; look: RubyLook }): ReactElement {
+  const { token, tokenWidth: width } = item;
+  if (token.kind === 'blank')
+    return (
+      <View
+        testID="blank"
+        accessible
+        role="img"
+        aria-label={strings.ruby.blank}
+        style={[styles.blank, { width }]}
+      />
+    );
+  if (token.kind === 'unreadable') {
+    return (
+      <View testID="unreadable" style={[styles.greyBox, { width }]}>
+        <RubyText style={styles.greyLabel}>{unreadableLabel(token)}</RubyText>
+      </View>
+    );
+  }
+  return (
+    <RubyText
+      testID={token.kind === 'latin' ? 'latin' : 'punctuation'}
+      style={[styles.plain, styles.wrapsInside]}
+    >
+      {token.text}
+    </RubyText>
   );
 }

@@ -2,99 +2,113 @@ import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { holdsChinese } from '@/core/dictionary/chinese';
 import type { Token } from '@/core/records';
-import { rubyColumns, type RubyColumn } from '@/core/ruby/rubyColumns';
-import type { RubyGroup } from '@/core/ruby/rubyGroups';
+import type { RubyItem } from '@/core/ruby/rubyLayout';
+import type { RubyCell, RubyTile } from '@/core/ruby/rubyTile';
+import { punctuationWidth } from '@/core/ruby/textWidths';
 import { Tappable } from '@/design/components/Tappable';
 import { inChinese } from '@/design/fonts';
-import { strings } from '@/i18n/en';
+import { space } from '@/design/metrics';
 import { DottedLine } from './DottedLine';
-import type { RubyStyles } from './rubyStyles';
+import { DoubtBadge } from './DoubtBadge';
+import type { RubyLook } from './rubyLook';
 import { RubyText } from './RubyText';
-import { WithMarks } from './WithMarks';
-
-const DOTS_PER_CHARACTER = 7;
+import { wordLabel } from './screenReader';
+import { WithPunctuation } from './WithPunctuation';
 
 interface WordTileProps {
-  group: RubyGroup;
-  marked: boolean;
-  styles: RubyStyles;
+  item: RubyItem;
+  tile: RubyTile;
+  selected: boolean;
+  look: RubyLook;
   onPress: (token: Token) => void;
 }
 
 /** Each cell paints its own part of the tile, so a word wider than the row can break between characters. */
-export const WordTile = memo(function WordTile({
-  group,
-  marked,
-  styles,
-  onPress,
-}: WordTileProps): ReactElement {
-  const { token } = group;
-  const columns = rubyColumns(token);
+export const WordTile = memo(function WordTile(props: WordTileProps): ReactElement {
+  const { item, tile, selected, look, onPress } = props;
+  const { token, opening, closing } = item;
+  const { sizes, styles } = look;
+  const overTile = {
+    marginLeft: punctuationWidth(opening) * sizes.character,
+    marginRight: punctuationWidth(closing) * sizes.character,
+  };
   return (
     <Tappable
       testID="word"
-      aria-label={spokenLabel(token)}
-      aria-expanded={marked}
+      aria-label={wordLabel(token)}
+      aria-expanded={selected}
       {...inChinese}
       onPress={() => onPress(token)}
-      style={styles.group}
+      style={styles.word}
     >
-      {columns.map((column, index) => {
-        const first = index === 0;
-        const last = index === columns.length - 1;
-        return (
-          <WithMarks key={index} group={group} first={first} last={last} styles={styles}>
-            <View
-              testID="cell"
-              style={[
-                styles.cell,
-                first && styles.firstCell,
-                last && styles.lastCell,
-                token.kind === 'unknownWord' && styles.unknownCell,
-                marked && styles.markedCell,
-              ]}
+      {tile.otherLines.map((line) => (
+        <RubyText key={line} testID="other-readings" style={[styles.otherReadings, overTile]}>
+          {line}
+        </RubyText>
+      ))}
+      <View style={styles.tile}>
+        {tile.cells.map((cell, index) => {
+          const first = index === 0;
+          const last = index === tile.cells.length - 1;
+          return (
+            <WithPunctuation
+              key={index}
+              opening={first ? opening : []}
+              closing={last ? closing : []}
+              look={look}
             >
-              <Column column={column} styles={styles} />
-            </View>
-          </WithMarks>
-        );
-      })}
+              <View
+                testID="cell"
+                style={[
+                  styles.cell,
+                  { width: cell.width },
+                  first && styles.firstCell,
+                  last && styles.lastCell,
+                  token.kind === 'unknownWord' && styles.unknownCell,
+                  token.doubtful && styles.doubtfulCell,
+                  selected && styles.selectedCell,
+                ]}
+              >
+                <CellText cell={cell} look={look} />
+                {token.readings.length > 1 && (
+                  <View style={styles.underline}>
+                    <DottedLine width={cell.width - space.sm} bold={token.doubtful} look={look} />
+                  </View>
+                )}
+                {token.doubtful && last && <DoubtBadge look={look} style={styles.cornerBadge} />}
+              </View>
+            </WithPunctuation>
+          );
+        })}
+      </View>
     </Tappable>
   );
 });
 
-function Column({ column, styles }: { column: RubyColumn; styles: RubyStyles }): ReactElement {
-  const [likeliest, ...others] = column.syllables;
+function CellText({ cell, look: { styles } }: { cell: RubyCell; look: RubyLook }): ReactElement {
+  const [spoken, ...others] = cell.syllables;
+  const pinyin = [styles.syllable, cell.wrapped && styles.wrapped];
   return (
     <>
       {others.reverse().map((syllable, index) => (
-        <RubyText key={index} testID="other-syllable" style={styles.otherSyllable}>
+        <RubyText key={index} testID="other-syllable" style={[pinyin, styles.stackedSyllable]}>
           {syllable}
         </RubyText>
       ))}
-      {likeliest !== undefined && (
-        <RubyText testID={likeliest ? 'syllable' : undefined} style={styles.syllable}>
-          {likeliest}
-        </RubyText>
-      )}
+      <RubyText testID={spoken ? 'syllable' : undefined} style={pinyin}>
+        {spoken}
+      </RubyText>
       <View style={styles.characters}>
-        {column.characters.map((character, index) => (
+        {cell.characters.map((character, index) => (
           <RubyText
             key={index}
             testID={holdsChinese(character) ? 'character' : 'latin'}
-            style={styles.character}
+            style={[styles.character, cell.wrapped && styles.wrapped]}
           >
             {character}
           </RubyText>
         ))}
       </View>
-      <DottedLine dots={others.length ? DOTS_PER_CHARACTER * column.characters.length : 0} styles={styles} />
     </>
   );
-}
-
-function spokenLabel({ text, readings }: Token): string {
-  const [likeliest = strings.ruby.unknown, ...others] = readings;
-  const several = others.length ? [strings.ruby.severalReadings, ...others] : [];
-  return [text, likeliest, ...several].join(', ');
 }

@@ -1,38 +1,53 @@
 import { StyleSheet, type TextStyle, type ViewStyle } from 'react-native';
-import { CELL_PADDING, type RubySizes } from '@/core/ruby/rubySizes';
+import { RUBY_SPACING, type RubySizes } from '@/core/ruby/rubySizes';
 import { fontFamily } from '@/design/fonts';
-import { radius, space, TAP_TARGET } from '@/design/metrics';
+import { radius, space } from '@/design/metrics';
 import type { Palette } from '@/design/palette';
 
-/** The least, in ems, that holds ǚ and g in the pinyin font and a whole character in the Chinese one. */
+/** In ems. A phone clips a glyph that leaves its line, so lines keep these heights and stacked readings overlap to look tighter. */
 const PINYIN_LINE = 1.4;
-const CHARACTER_LINE = 1.2;
+const CHARACTER_LINE = 1.15;
+const OVERLAP = 0.2;
 
 /** Under every character, dotted or not, so that all share a baseline. */
-const UNDERLINE_ROOM = 9;
-
-/** A full-width mark's ink is in the half of its square next to the word, so some is given back to the row. */
-const MARK_WIDTH = 0.7;
+const UNDERLINE_ROOM = 4;
+const ROW_GAP = 10;
 
 type ViewName =
   | 'line'
-  | 'group'
-  | 'piece'
+  | 'row'
+  | 'word'
+  | 'unbroken'
+  | 'punctuation'
+  | 'tile'
   | 'cell'
   | 'firstCell'
   | 'lastCell'
-  | 'markedCell'
+  | 'selectedCell'
+  | 'doubtfulCell'
   | 'unknownCell'
   | 'characters'
   | 'underline'
+  | 'dots'
   | 'dot'
-  | 'openingMark'
-  | 'closingMark'
+  | 'boldDot'
+  | 'badge'
+  | 'cornerBadge'
+  | 'blank'
   | 'greyBox'
   | 'legend'
-  | 'legendDots';
+  | 'legendEntry';
 type TextName =
-  'character' | 'plain' | 'fullWidth' | 'syllable' | 'otherSyllable' | 'greyLabel' | 'legendLabel';
+  | 'character'
+  | 'plain'
+  | 'wrapsInside'
+  | 'syllable'
+  | 'stackedSyllable'
+  | 'otherReadings'
+  | 'wrapped'
+  | 'badgeSign'
+  | 'greyLabel'
+  | 'legendLabel';
 
 export type RubyStyles = Record<ViewName, ViewStyle> & Record<TextName, TextStyle>;
 
@@ -45,43 +60,52 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
     color: palette.text,
     includeFontPadding: false,
   };
+  const pinyinLine = (fontSize: number): number => Math.ceil(fontSize * PINYIN_LINE);
+  const overlap = (fontSize: number): number => Math.round(fontSize * OVERLAP);
   const pinyin = (fontSize: number, color: string): TextStyle => ({
     fontFamily: fontFamily.pinyin,
     fontSize,
-    lineHeight: Math.ceil(fontSize * PINYIN_LINE),
-    minHeight: Math.ceil(fontSize * PINYIN_LINE),
+    lineHeight: pinyinLine(fontSize),
+    minHeight: pinyinLine(fontSize),
     color,
     includeFontPadding: false,
   });
+  const tileHeight = pinyinLine(sizes.pinyin) + characterLine + UNDERLINE_ROOM;
+  const badgeSize = Math.round(sizes.label * 1.35);
+  const dot = (size: number, backgroundColor: string): ViewStyle => ({
+    width: size,
+    height: size,
+    borderRadius: radius.pill,
+    backgroundColor,
+  });
+  // Rows are broken in advance. They still wrap, in case a fallback font is wider than the estimate.
   const wrappingRow = {
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'flex-end',
-    maxWidth: '100%',
+    rowGap: ROW_GAP,
   } as const;
 
   return StyleSheet.create<RubyStyles>({
-    line: { ...wrappingRow, columnGap: space.sm, rowGap: space.md },
-    group: { ...wrappingRow, rowGap: space.md },
-    piece: wrappingRow,
-    cell: {
-      minWidth: TAP_TARGET,
-      alignItems: 'center',
-      paddingTop: 2,
-      paddingHorizontal: CELL_PADDING,
-      backgroundColor: palette.tile,
-    },
+    line: { gap: ROW_GAP },
+    row: { ...wrappingRow, columnGap: RUBY_SPACING.betweenWords },
+    word: { maxWidth: '100%' },
+    unbroken: { flexDirection: 'row', alignItems: 'flex-end', maxWidth: '100%' },
+    punctuation: { pointerEvents: 'none' },
+    tile: wrappingRow,
+    cell: { alignItems: 'center', paddingBottom: UNDERLINE_ROOM, backgroundColor: palette.tile },
     firstCell: {
-      paddingLeft: 2 * CELL_PADDING,
+      paddingLeft: RUBY_SPACING.tileEnd,
       borderTopLeftRadius: radius.tile,
       borderBottomLeftRadius: radius.tile,
     },
     lastCell: {
-      paddingRight: 2 * CELL_PADDING,
+      paddingRight: RUBY_SPACING.tileEnd,
       borderTopRightRadius: radius.tile,
       borderBottomRightRadius: radius.tile,
     },
-    markedCell: { backgroundColor: palette.markedTile },
+    selectedCell: { backgroundColor: palette.selectedTile },
+    doubtfulCell: { paddingTop: space.xs, backgroundColor: palette.doubtfulTile },
     unknownCell: {
       // An outline takes no room, so the character stays on the baseline.
       outlineWidth: 1.5,
@@ -92,30 +116,43 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
     },
     characters: { flexDirection: 'row' },
     character,
-    plain: { ...character, maxWidth: '100%', marginBottom: UNDERLINE_ROOM },
-    fullWidth: { width: sizes.character, maxWidth: sizes.character },
-    openingMark: { width: sizes.character * MARK_WIDTH, alignItems: 'flex-end' },
-    closingMark: { width: sizes.character * MARK_WIDTH },
+    plain: { ...character, marginBottom: UNDERLINE_ROOM },
+    wrapsInside: { flexShrink: 1, minWidth: 0, maxWidth: '100%' },
     syllable: pinyin(sizes.pinyin, palette.primaryInk),
-    otherSyllable: pinyin(sizes.otherReading, palette.secondaryText),
-    underline: {
-      height: UNDERLINE_ROOM,
-      alignSelf: 'stretch',
-      flexDirection: 'row',
-      justifyContent: 'space-around',
+    stackedSyllable: { marginBottom: -overlap(sizes.pinyin) },
+    otherReadings: {
+      ...pinyin(sizes.otherReading, palette.secondaryText),
+      marginTop: -overlap(sizes.otherReading) - 1,
+      textAlign: 'center',
     },
-    dot: { width: 3, height: 3, marginTop: 1, borderRadius: 1.5, backgroundColor: palette.secondaryText },
+    wrapped: { color: palette.wrappedText },
+    underline: { position: 'absolute', left: 0, right: 0, bottom: 1.5, alignItems: 'center' },
+    dots: { flexDirection: 'row', justifyContent: 'space-around' },
+    dot: dot(2, palette.secondaryText),
+    boldDot: dot(3, palette.text),
+    badge: { ...dot(badgeSize, palette.doubtBadge), alignItems: 'center', justifyContent: 'center' },
+    cornerBadge: { position: 'absolute', top: -badgeSize / 3, right: -RUBY_SPACING.betweenWords },
+    badgeSign: {
+      fontSize: sizes.label,
+      lineHeight: badgeSize,
+      fontWeight: '800',
+      color: palette.onDoubtBadge,
+    },
+    blank: { height: 2, marginBottom: UNDERLINE_ROOM + 3, borderRadius: 1, backgroundColor: palette.text },
     greyBox: {
-      minHeight: characterLine + UNDERLINE_ROOM,
-      maxWidth: '100%',
+      minHeight: tileHeight,
       justifyContent: 'center',
-      paddingHorizontal: space.sm,
       borderRadius: radius.tile,
       backgroundColor: palette.grey,
     },
     greyLabel: { fontSize: sizes.label, fontWeight: '500', textAlign: 'center', color: palette.text },
-    legend: { flexDirection: 'row', alignItems: 'center', gap: space.sm, marginTop: space.md },
-    legendDots: { width: 28, paddingTop: 5 },
-    legendLabel: { flexShrink: 1, fontSize: sizes.label, color: palette.secondaryText },
+    legend: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.lg, rowGap: space.xs },
+    legendEntry: { flexDirection: 'row', alignItems: 'center', gap: space.sm, maxWidth: '100%' },
+    legendLabel: {
+      flexShrink: 1,
+      fontSize: sizes.label,
+      lineHeight: badgeSize,
+      color: palette.secondaryText,
+    },
   });
 }

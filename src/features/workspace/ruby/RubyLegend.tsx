@@ -1,0 +1,26 @@
+import type { ReactElement, ReactNode } from 'react';
+import { View } from 'react-native';
+import type { Token } from '@/core/records';
+import { strings } from '@/i18n/en';
+import { DottedLine } from './DottedLine';
+import { DoubtBadge } from './DoubtBadge';
+import type { RubyLook } from './rubyLook';
+import { RubyText } from './RubyText';
+
+/** Explains only the signs that the line has. */
+export function RubyLegend({ tokens, look }: { tokens: Token[]; look: RubyLook }): ReactNode {
+  const { styles, sizes } = look;
+  const entry = (label: string, sign?: ReactElement): ReactElement => (
+    <View key={label} style={styles.legendEntry}>
+      {sign}
+      <RubyText style={styles.legendLabel}>{label}</RubyText>
+    </View>
+  );
+  const entries = [
+    tokens.some(({ readings }) => readings.length > 1) &&
+      entry(strings.ruby.severalReadings, <DottedLine width={2 * sizes.label} look={look} />),
+    tokens.some(({ doubtful }) => doubtful) && entry(strings.ruby.notSure, <DoubtBadge look={look} />),
+    tokens.some(({ reason }) => reason === 'tooSmall') && entry(strings.ruby.tooSmallAdvice),
+  ].filter(Boolean);
+  return entries.length > 0 && <View style={styles.legend}>{entries}</View>;
+}

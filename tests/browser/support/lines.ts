@@ -1,0 +1,7 @@
+import { tokenizeText } from '@/core/segmentation/tokenize';
+import { realDictionary } from '../../support/realDictionary';
+
+export const LONG_LINE =
+  '“春天来了，小草绿了。”老师说：“同学们，我们一起去公园看花、放风筝，好不好？”大家（除了小明）都高兴地回答：“好！”于是《春游日记》就这样开始了；后来，每个人都写得很长。';
+
+export const tokensOf = (text) => tokenizeText(text, realDictionary());
