@@ -1,5 +1,14 @@
 import * as fc from 'fast-check';
-import { MOST_ZOOM, panned, pinched, pointsPerPixel, restingView, reveal, toPhoto } from './viewport';
+import {
+  focusOf,
+  MOST_ZOOM,
+  panned,
+  pinched,
+  pointsPerPixel,
+  restingView,
+  reveal,
+  toPhoto,
+} from './viewport';
 
 const SEEDED = { seed: 11, numRuns: 300 };
 const between = (min, max) => fc.integer({ min, max });
@@ -58,7 +67,11 @@ test('any highlight is revealed whole above the panel, from any zoom and positio
           w: 1 + (width - 1) * (1 - left) * wide,
           h: 1 + (height - 1) * (1 - top) * tall,
         };
-        const view = reveal(panned({ zoom, x: 0, y: 0 }, { x: offset, y: offset }, stage), box, stage);
+        const view = reveal(
+          panned({ zoom, x: 0, y: 0 }, { x: offset, y: offset }, stage),
+          { box, below: 200 },
+          stage,
+        );
         const start = onStage(box, view, stage);
         const end = onStage({ x: box.x + box.w, y: box.y + box.h }, view, stage);
         expect(
@@ -72,7 +85,36 @@ test('any highlight is revealed whole above the panel, from any zoom and positio
 
 test('a highlight that is already in view does not move the photo', () => {
   const stage = { width: 390, height: 700, covered: 250, photo: { width: 1200, height: 1600 } };
-  const view = reveal(restingView(stage), { x: 100, y: 300, w: 800, h: 70 }, stage);
+  const view = reveal(restingView(stage), { box: { x: 100, y: 300, w: 800, h: 70 }, below: 250 }, stage);
   expect(view.zoom).toBe(1);
   expect(Math.hypot(view.x, view.y)).toBe(0);
+});
+
+test.each([
+  [40, 24],
+  [60, 16],
+  [160, 6],
+])('the line after one of %i-pixel print is revealed with it', (printSize, characters) => {
+  const stage = { width: 390, height: 700, covered: 330, photo: { width: 1200, height: 1600 } };
+  const stroke = [
+    { x: 80, y: 1000 },
+    { x: 80 + printSize * characters, y: 1000 },
+  ];
+  const focus = focusOf({ strokes: [stroke], brushWidth: 74, tokens: [{ end: characters }] }, stage.photo);
+  const nextFoot = onStage(
+    { x: 0, y: 1000 + 2.5 * printSize },
+    reveal(restingView(stage), focus, stage),
+    stage,
+  );
+  expect(nextFoot.y).toBeLessThan(stage.height - stage.covered);
+});
+
+test('a photo that was raised for the panel does not jump when it is moved after the panel is lowered', () => {
+  fc.assert(
+    fc.property(stages, between(1, 6), (stage, zoom) => {
+      const raised = panned({ zoom, x: 0, y: 0 }, { x: 0, y: -1e6 }, stage);
+      expect(panned(raised, { x: 0, y: 0 }, { ...stage, covered: 0 }).y).toBeCloseTo(raised.y);
+    }),
+    SEEDED,
+  );
 });

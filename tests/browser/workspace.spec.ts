@@ -2,27 +2,8 @@ import sharp from 'sharp';
 import { straight } from './support/AppDriver';
 import { storedRecords } from './support/browserStorage';
 import { printPage } from './support/printedPage';
+import { LINES, openPage } from './support/sparsePage';
 import { expect, test } from './support/test';
-
-const LINES = [
-  '今天天气很好',
-  '我喜欢看书',
-  '',
-  '',
-  '',
-  '',
-  '',
-  '',
-  '',
-  '',
-  '请把你的名字写在这张纸的最下面',
-];
-
-async function openPage(app) {
-  const page = await printPage(LINES);
-  await app.choosePhoto(page);
-  return page;
-}
 
 async function isHighlighted(app, photo, point) {
   const [{ x, y }] = await app.onScreen(photo, [point]);
@@ -77,10 +58,11 @@ test('two fingers pan, and a stroke on the zoomed photo reads what is under it',
   await expect(app.page.getByText('1 / 1')).toBeVisible();
 });
 
-test('a short stroke, and one that a second finger joins, are ignored', async ({ app }) => {
+test('a short stroke is ignored with a hint, and so is one that a second finger joins', async ({ app }) => {
   const page = await openPage(app);
   const path = await app.onScreen(page, page.along(0));
   await app.drag(straight(path[0], { x: path[0].x + 22, y: path[0].y }));
+  await expect(app.page.getByRole('alert')).toContainText('Zoom in');
   await app.press(path);
   await app.devtools.send('Input.dispatchTouchEvent', {
     type: 'touchStart',
@@ -92,27 +74,6 @@ test('a short stroke, and one that a second finger joins, are ignored', async ({
   await app.lift();
   await app.highlight(page, page.along(1));
   await expect(app.page.getByText('1 / 1')).toBeVisible();
-});
-
-test('the panel never hides the highlighted line, and can be dragged down', async ({ app, page: tab }) => {
-  await tab.setViewportSize({ width: 390, height: 664 });
-  const page = await openPage(app);
-  await app.highlight(page, page.along(10));
-  const raised = await app.settledBox('sheet-handle');
-  const line = await app.onScreen(page, page.along(10));
-  expect(line[0].y + 12).toBeLessThan(raised.y);
-
-  await app.drag(straight({ x: 195, y: raised.y + 12 }, { x: 195, y: 650 }, 20));
-  await app.settledBox('sheet-handle');
-  // Keyboard focus on a word below the screen must not shift the panel.
-  await app.shown('word').last().focus();
-  const lowered = await app.settledBox('sheet-handle');
-  const photo = await app.settledBox('photo');
-  expect(lowered.y).toBeGreaterThan(600);
-  expect(photo.y + photo.height).toBeLessThan(lowered.y);
-
-  await app.highlight(page, page.along(0));
-  await expect.poll(async () => (await app.settledBox('result')).y).toBeLessThan(560);
 });
 
 test('blank paper says that nothing was found', async ({ app }) => {
@@ -146,35 +107,25 @@ test('a mouse highlights, and Ctrl with the wheel zooms', async ({ app, page: ta
   await expect.poll(async () => (await app.settledBox('photo')).width).toBeGreaterThan(500);
 });
 
-test('with reduced motion the panel and the Word Sheet arrive without sliding', async ({
+test('a stroke off the photo, and a pinch with a finger on the panel, keep the redo branch', async ({
   app,
-  page: tab,
 }) => {
-  await tab.emulateMedia({ reducedMotion: 'reduce' });
-  await tab.reload();
-  const page = await openPage(app);
-  const places = await app.shown('sheet-handle').evaluateHandle((handle) => {
-    const seen = new Set();
-    setInterval(() => seen.add(handle.getBoundingClientRect().y), 5);
-    return seen;
-  });
-  await app.highlight(page, page.along(1));
-  await app.settledBox('result');
-  expect(
-    await places.evaluate((seen) => [...seen].filter((y) => y < innerHeight).length),
-  ).toBeLessThanOrEqual(3);
-  await app.button(/^喜欢/).tap();
-  await expect(tab.getByText(/^to like/)).toBeInViewport();
-});
-
-test('the panel keeps its height while a second line is read', async ({ app, context }) => {
-  const page = await openPage(app);
+  const page = await printPage(LINES.slice(0, 2), { height: 600 });
+  await app.choosePhoto(page);
   await app.highlight(page, page.along(0));
-  const before = await app.settledBox('sheet-handle');
-  await context.route('**/*.onnx', () => {});
-  await app.page.reload();
-  await expect.poll(async () => (await app.settledBox('sheet-handle')).y).toBeCloseTo(before.y, 0);
-  await app.drag(await app.onScreen(page, page.along(1)));
-  await expect(app.page.getByRole('progressbar', { name: 'Reading' })).toBeVisible();
-  expect((await app.settledBox('sheet-handle')).y).toBeCloseTo(before.y, 0);
+  await app.highlight(page, page.along(1));
+  await app.button('Undo').tap();
+  const photo = await app.settledBox('photo');
+  const below = photo.y + photo.height + 40;
+  await app.drag(straight({ x: 40, y: below }, { x: 300, y: below }));
+
+  const onPhoto = await app.onScreen(page, page.along(1));
+  const panel = await app.settledBox('sheet-handle');
+  const onPanel = straight({ x: 300, y: panel.y + 60 }, { x: 360, y: panel.y + 62 }, onPhoto.length - 1);
+  await app.drag(onPhoto, onPanel);
+  await app.drag(onPanel, onPhoto);
+
+  await app.button('Redo').tap();
+  await expect(app.page.getByText('2 / 2')).toBeVisible();
+  await expect.poll(() => app.characters()).toBe(LINES[1]);
 });

@@ -4,9 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import type { Size } from '@/core/geometry';
-import type { Highlight } from '@/core/records';
+import type { Highlight, Lookup } from '@/core/records';
 import { pointsPerPixel, type Stage } from '@/core/viewport';
 import { strings } from '@/i18n/en';
+import type { Fingers } from '../hooks/useFingers';
 import { useHighlighter } from '../hooks/useHighlighter';
 import { useViewport } from '../hooks/useViewport';
 import { useWheel } from '../hooks/useWheel';
@@ -15,8 +16,10 @@ import { InkLayer } from './InkLayer';
 interface PhotoStageProps {
   uri: string;
   photo: Size;
-  highlight: Highlight | undefined;
+  lookup: Lookup | undefined;
   covered: number;
+  fingers: Fingers;
+  onDraft?: (draft: Highlight) => void;
   onHighlight: (highlight: Highlight) => void;
 }
 
@@ -42,12 +45,17 @@ export function PhotoStage({ photo, covered, ...props }: PhotoStageProps): React
 
 type MeasuredStageProps = Omit<PhotoStageProps, 'photo' | 'covered'> & { stage: Stage };
 
-function MeasuredStage({ uri, stage, highlight, onHighlight }: MeasuredStageProps): ReactElement {
+function MeasuredStage({ uri, stage, lookup, fingers, ...handlers }: MeasuredStageProps): ReactElement {
   const surface = useRef<View>(null);
-  const { view, draft, gesture: zoomAndPan } = useViewport(stage, highlight);
-  const { ink, gesture: paint } = useHighlighter({ stage, view, draft, highlight, onHighlight });
+  const viewport = useViewport(stage, lookup, fingers);
+  const { view, gesture: zoomAndPan } = viewport;
+  const {
+    ink,
+    draft,
+    gesture: paint,
+  } = useHighlighter({ stage, view, fingers, highlight: lookup, ...handlers });
   const gesture = useMemo(() => Gesture.Simultaneous(paint, zoomAndPan), [paint, zoomAndPan]);
-  useWheel(surface, view, stage);
+  useWheel(surface, viewport, stage);
 
   const fit = pointsPerPixel(stage, 1);
   const placement = useAnimatedStyle(() => {

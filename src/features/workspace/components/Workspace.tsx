@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { useCallback, useState, type ReactElement } from 'react';
 import { Platform, View } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 import type { Token } from '@/core/records';
@@ -12,6 +13,7 @@ import { themedStyles } from '@/design/theme';
 import { useOpenWord } from '@/features/word/openWord';
 import { strings } from '@/i18n/en';
 import { usePhotoUri } from '@/modules/photos/usePhotoUri';
+import { useFingers } from '../hooks/useFingers';
 import { useLookUp } from '../hooks/useLookUp';
 import { usePageScanner } from '../hooks/usePageScanner';
 import { shownLookup, type WorkspaceStore } from '../workspaceStore';
@@ -27,6 +29,8 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
   const insets = useSafeAreaInsets();
   const { session } = store.getState();
   const shown = useStore(store, shownLookup);
+  const lookup = typeof shown === 'string' ? undefined : shown;
+  const fingers = useFingers();
   const uri = usePhotoUri(session.photoUri);
   const [panelHeight, setPanelHeight] = useState(0);
   const restingHeight = RESTING_PANEL_HEIGHT + insets.bottom;
@@ -37,41 +41,50 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
   const onPressWord = useCallback(
     (token: Token) => {
       void impactAsync(ImpactFeedbackStyle.Light);
-      useOpenWord.setState({ token, line: typeof shown === 'string' ? [] : shown.tokens });
+      useOpenWord.setState({ token, line: lookup?.tokens ?? [] });
       router.navigate(`/session/${session.id}/word`);
     },
-    [session, shown],
+    [session, lookup],
   );
 
   return (
-    <View style={styles.screen}>
-      <StatusBar style="light" />
-      <View
-        style={[
-          styles.screen,
-          { paddingTop: insets.top, paddingLeft: insets.left, paddingRight: insets.right },
-        ]}
-      >
-        <WorkspaceBar store={store} onBack={onBack} />
-        <View style={[styles.stage, { marginBottom: restingHeight }]}>
-          {uri && (
-            <PhotoStage
-              uri={uri}
-              photo={session}
-              highlight={typeof shown === 'string' ? undefined : shown}
-              covered={Math.max(0, panelHeight - restingHeight)}
-              onHighlight={onHighlight}
-            />
-          )}
-          {uri === null && (
-            <Copy color="onStage" centered style={styles.photoGone}>
-              {strings.workspace.photoGone}
-            </Copy>
-          )}
+    <GestureDetector gesture={fingers.counter} touchAction="auto">
+      <View collapsable={false} style={styles.screen}>
+        <StatusBar style="light" />
+        <View
+          style={[
+            styles.screen,
+            { paddingTop: insets.top, paddingLeft: insets.left, paddingRight: insets.right },
+          ]}
+        >
+          <WorkspaceBar store={store} onBack={onBack} />
+          <View style={[styles.stage, { marginBottom: restingHeight }]}>
+            {uri && (
+              <PhotoStage
+                uri={uri}
+                photo={session}
+                lookup={lookup}
+                fingers={fingers}
+                onDraft={scanner?.anticipate}
+                covered={Math.max(0, panelHeight - restingHeight)}
+                onHighlight={onHighlight}
+              />
+            )}
+            {uri === null && (
+              <Copy color="onStage" centered style={styles.photoGone}>
+                {strings.workspace.photoGone}
+              </Copy>
+            )}
+          </View>
         </View>
+        <ResultPanel
+          shown={shown}
+          fingerCounter={fingers.counter}
+          onPressWord={onPressWord}
+          onHeightChange={setPanelHeight}
+        />
       </View>
-      <ResultPanel shown={shown} onPressWord={onPressWord} onHeightChange={setPanelHeight} />
-    </View>
+    </GestureDetector>
   );
 }
 

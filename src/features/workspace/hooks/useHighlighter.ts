@@ -1,70 +1,98 @@
 import { useEffect, useMemo } from 'react';
 import { Gesture, type PanGesture } from 'react-native-gesture-handler';
-import { cancelAnimation, useSharedValue, type SharedValue } from 'react-native-reanimated';
+import {
+  cancelAnimation,
+  useAnimatedReaction,
+  useSharedValue,
+  type SharedValue,
+} from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 import { distance, type Point } from '@/core/geometry';
 import { paintedHighlight } from '@/core/highlight/paintedHighlight';
 import type { Highlight } from '@/core/records';
 import { pointsPerPixel, toPhoto, type Stage, type Viewport } from '@/core/viewport';
-import { NO_INK, type Ink } from '../ink';
+import { showToast } from '@/design/components/Toast';
+import { strings } from '@/i18n/en';
+import { BRUSH_WIDTH, NO_INK, strokeKind, type Ink } from '../ink';
+import type { Fingers } from './useFingers';
 
-/** Both in points on screen, at any zoom. */
-const BRUSH_WIDTH = 24;
-const SHORTEST_STROKE = 24;
+/** A stroke in progress is reported each time the finger has moved this many brush widths. */
+const REPORT_STEP = 2;
 
 interface HighlighterOptions {
   stage: Stage;
   view: SharedValue<Viewport>;
-  draft: SharedValue<Ink>;
+  fingers: Fingers;
   highlight: Highlight | undefined;
+  onDraft?: (draft: Highlight) => void;
   onHighlight: (highlight: Highlight) => void;
 }
 
+interface Highlighter {
+  ink: SharedValue<Ink>;
+  /** The stroke under the finger. A second finger anywhere on the screen cancels it. */
+  draft: SharedValue<Ink>;
+  gesture: PanGesture;
+}
+
 /** The one-finger stroke. It lives in shared values, so a move renders nothing in React. */
-export function useHighlighter(options: HighlighterOptions): { ink: SharedValue<Ink>; gesture: PanGesture } {
-  const { stage, view, draft, highlight, onHighlight } = options;
+export function useHighlighter(options: HighlighterOptions): Highlighter {
+  const { stage, view, fingers, highlight, onDraft, onHighlight } = options;
+  const { count, counter } = fingers;
   const ink = useSharedValue(NO_INK);
+  const draft = useSharedValue(NO_INK);
+  const reportedAt = useSharedValue({ x: 0, y: 0 });
   const strokes = highlight?.strokes;
   const brushWidth = highlight?.brushWidth ?? 0;
 
   useEffect(() => ink.set({ points: strokes?.flat() ?? [], width: brushWidth }), [ink, strokes, brushWidth]);
+  useAnimatedReaction(
+    () => count.get() > 1,
+    (several) => {
+      if (several) draft.set(NO_INK);
+    },
+  );
 
   const gesture = useMemo(() => {
+    const report = ({ points, width }: Ink): void => onDraft?.(paintedHighlight(points, width, stage.photo));
     const finish = ({ points, width }: Ink): void =>
       onHighlight(paintedHighlight(points, width, stage.photo));
-    const extend = (point: Point): void => {
+    const suggestZoom = (): void => showToast(strings.workspace.tooShort);
+    const extend = (touch: Point, { points, width }: Ink): void => {
       'worklet';
-      const { points, width } = draft.get();
-      if (points.length) draft.set({ points: [...points, toPhoto(point, view.get(), stage)], width });
+      const point = toPhoto(touch, view.get(), stage);
+      const longer = { points: [...points, point], width };
+      draft.set(longer);
+      if (points.length && distance(reportedAt.get(), point) < REPORT_STEP * width) return;
+      reportedAt.set(point);
+      scheduleOnRN(report, longer);
     };
 
-    return (
-      Gesture.Pan()
-        .withTestId('highlighter')
-        .maxPointers(1)
-        .minDistance(1)
-        .onBegin((touch) => {
-          cancelAnimation(view);
-          const width = BRUSH_WIDTH / pointsPerPixel(stage, view.get().zoom);
-          draft.set({ points: [toPhoto(touch, view.get(), stage)], width });
-        })
-        // iOS lets a one-finger pan carry on when a second finger lands.
-        .onTouchesDown(({ numberOfTouches }) => {
-          if (numberOfTouches > 1) draft.set(NO_INK);
-        })
-        .onUpdate(extend)
-        .onEnd((touch, lifted) => {
-          extend(touch);
-          const stroke = draft.get();
-          const [first] = stroke.points;
-          const shortest = (stroke.width * SHORTEST_STROKE) / BRUSH_WIDTH;
-          if (!lifted || !first || stroke.points.every((point) => distance(first, point) < shortest)) return;
-          ink.set(stroke);
-          scheduleOnRN(finish, stroke);
-        })
-        .onFinalize(() => draft.set(NO_INK))
-    );
-  }, [stage, view, draft, ink, onHighlight]);
+    return Gesture.Pan()
+      .withTestId('highlighter')
+      .maxPointers(1)
+      .minDistance(1)
+      .simultaneousWithExternalGesture(counter)
+      .onBegin((touch) => {
+        if (count.get() > 1) return;
+        cancelAnimation(view);
+        extend(touch, { points: [], width: BRUSH_WIDTH / pointsPerPixel(stage, view.get().zoom) });
+      })
+      .onUpdate((touch) => {
+        if (draft.get().points.length) extend(touch, draft.get());
+      })
+      .onEnd((touch, lifted) => {
+        const { points, width } = draft.get();
+        if (!lifted || !points.length) return;
+        const stroke = { points: [...points, toPhoto(touch, view.get(), stage)], width };
+        const kind = strokeKind(stroke, stage.photo);
+        if (kind === 'tooShort') scheduleOnRN(suggestZoom);
+        if (kind !== 'highlight') return;
+        ink.set(stroke);
+        scheduleOnRN(finish, stroke);
+      })
+      .onFinalize(() => draft.set(NO_INK));
+  }, [stage, view, draft, ink, reportedAt, count, counter, onDraft, onHighlight]);
 
-  return { ink, gesture };
+  return { ink, draft, gesture };
 }

@@ -1,11 +1,7 @@
 import type { RefObject } from 'react';
 import type { View } from 'react-native';
-import type { SharedValue } from 'react-native-reanimated';
-import type { Stage, Viewport } from '@/core/viewport';
+import type { Stage } from '@/core/viewport';
+import type { ViewportControl } from './useViewport';
 
-/** A phone has no wheel. */
-export function useWheel(
-  _surface: RefObject<View | null>,
-  _view: SharedValue<Viewport>,
-  _stage: Stage,
-): void {}
+/** Only a browser has a wheel. */
+export function useWheel(_surface: RefObject<View | null>, _viewport: ViewportControl, _stage: Stage): void {}

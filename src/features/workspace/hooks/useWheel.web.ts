@@ -1,25 +1,29 @@
 import { useEffect, type RefObject } from 'react';
 import type { View } from 'react-native';
-import type { SharedValue } from 'react-native-reanimated';
-import { panned, pinched, type Stage, type Viewport } from '@/core/viewport';
+import { panned, pinched, type Stage } from '@/core/viewport';
+import type { ViewportControl } from './useViewport';
 
 const WHEEL_PIXELS_TO_DOUBLE = 150;
 
 /** A trackpad's two-finger pan arrives as the wheel, and its pinch as the wheel with Ctrl. */
-export function useWheel(surface: RefObject<View | null>, view: SharedValue<Viewport>, stage: Stage): void {
+export function useWheel(
+  surface: RefObject<View | null>,
+  { view, moveByHand }: ViewportControl,
+  stage: Stage,
+): void {
   useEffect(() => {
     const element = surface.current as unknown as HTMLElement;
     const onWheel = (event: WheelEvent): void => {
       event.preventDefault();
       const { left, top } = element.getBoundingClientRect();
-      const focus = { x: event.clientX - left, y: event.clientY - top };
-      view.set(
+      const pointer = { x: event.clientX - left, y: event.clientY - top };
+      moveByHand(
         event.ctrlKey
-          ? pinched(view.get(), 2 ** (-event.deltaY / WHEEL_PIXELS_TO_DOUBLE), focus, stage)
+          ? pinched(view.get(), 2 ** (-event.deltaY / WHEEL_PIXELS_TO_DOUBLE), pointer, stage)
           : panned(view.get(), { x: -event.deltaX, y: -event.deltaY }, stage),
       );
     };
     element.addEventListener('wheel', onWheel, { passive: false });
     return () => element.removeEventListener('wheel', onWheel);
-  }, [surface, view, stage]);
+  }, [surface, view, moveByHand, stage]);
 }
