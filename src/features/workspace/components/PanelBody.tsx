@@ -1,7 +1,7 @@
 import { BottomSheetScrollView, type BottomSheetScrollViewMethods } from '@gorhom/bottom-sheet';
 import { LinearGradient } from 'expo-linear-gradient';
 import { useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { View, type ViewProps } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Tappable } from '@/design/components/Tappable';
@@ -24,12 +24,15 @@ interface PanelBodyProps {
   /** Stays in view while the rest scrolls. */
   footer: ReactNode;
   /** The height that would show everything. */
-  onFullHeight?: (height: number) => void;
+  onFullHeight: (height: number) => void;
+  /** What is on show is not measured, so the last height stands. */
+  keepsHeight: boolean;
   children: ReactNode;
 }
 
 export function PanelBody(props: PanelBodyProps): ReactElement {
-  const { testID, contentKey, height, overflows, sidePadding, footer, onFullHeight, children } = props;
+  const { testID, contentKey, height, overflows, sidePadding, footer, onFullHeight, keepsHeight, children } =
+    props;
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const animated = !useReducedMotion();
@@ -40,8 +43,13 @@ export function PanelBody(props: PanelBodyProps): ReactElement {
   const [scrolledToEnd, setScrolledToEnd] = useState<string>();
   const viewHeight = height - footerHeight;
 
-  useEffect(() => onFullHeight?.(contentHeight + footerHeight), [contentHeight, footerHeight, onFullHeight]);
+  useEffect(() => onFullHeight(contentHeight + footerHeight), [contentHeight, footerHeight, onFullHeight]);
   useEffect(() => scroller.current?.scrollTo({ y: 0, animated: false }), [contentKey]);
+
+  // A view reports only a change of size, so each is mounted afresh when measuring resumes.
+  const measurement = keepsHeight ? 'paused' : 'running';
+  const measureInto = (setHeight: (height: number) => void): ViewProps['onLayout'] =>
+    keepsHeight ? undefined : ({ nativeEvent }) => setHeight(nativeEvent.layout.height);
 
   const onScroll = (offset: number): void => {
     scrolled.current = offset;
@@ -59,7 +67,8 @@ export function PanelBody(props: PanelBodyProps): ReactElement {
           onScroll={({ nativeEvent }) => onScroll(nativeEvent.contentOffset.y)}
         >
           <View
-            onLayout={({ nativeEvent }) => setContentHeight(nativeEvent.layout.height)}
+            key={measurement}
+            onLayout={measureInto(setContentHeight)}
             style={[styles.content, { paddingHorizontal: sidePadding }]}
           >
             {children}
@@ -68,7 +77,8 @@ export function PanelBody(props: PanelBodyProps): ReactElement {
         {overflows && scrolledToEnd !== contentKey && <MoreBelow onPress={scrollOn} />}
       </View>
       <View
-        onLayout={({ nativeEvent }) => setFooterHeight(nativeEvent.layout.height)}
+        key={measurement}
+        onLayout={measureInto(setFooterHeight)}
         style={{ paddingHorizontal: sidePadding, paddingBottom: Math.max(insets.bottom, space.md) }}
       >
         {footer}

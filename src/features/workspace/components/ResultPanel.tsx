@@ -82,7 +82,8 @@ export function ResultPanel({
           sidePadding={side}
           footer={ended && <RubyLegend tokens={ended.tokens} look={look} />}
           // The spinner keeps the last result's height, so the panel moves once for each lookup and not twice.
-          onFullHeight={waiting ? undefined : setBodyHeight}
+          keepsHeight={waiting}
+          onFullHeight={setBodyHeight}
         >
           {waiting ? (
             <ActivityIndicator aria-label={strings.workspace.waiting} color={palette.primary} />
