@@ -119,3 +119,33 @@ export function wholeOf(path: Path): Span {
 export function middleOf({ from, to }: Span): number {
   return (from + to) / 2;
 }
+
+/** The part of a path that a span covers. The span may reach past either end. */
+export function partOf(path: Path, span: Span): Path {
+  const pointAt = walker(path);
+  const inner = legsOf(path).filter(({ walked }) => walked > Math.max(0, span.from) && walked < span.to);
+  return [pointAt(span.from), ...inner.map(({ from }) => from), pointAt(span.to)];
+}
+
+export function spanLength({ from, to }: Span): number {
+  return to - from;
+}
+
+/** A straight line through a path, from its left hand to its right. */
+export interface CrossSection {
+  top: Point;
+  bottom: Point;
+}
+
+/** Evenly spaced cross-sections of one span of a path. Stood side by side, they straighten it. */
+export function crossSections(path: Path, span: Span, height: number, count: number): CrossSection[] {
+  const pointAt = walker(path);
+  return Array.from({ length: count }, (_, column) => {
+    const along = span.from + ((column + 0.5) / count) * spanLength(span);
+    const { x, y } = pointAt(along);
+    const [behind, ahead] = [pointAt(along - height), pointAt(along + height)];
+    const scale = height / 2 / distance(behind, ahead);
+    const down = { x: (behind.y - ahead.y) * scale, y: (ahead.x - behind.x) * scale };
+    return { top: { x: x - down.x, y: y - down.y }, bottom: { x: x + down.x, y: y + down.y } };
+  });
+}

@@ -1,19 +1,13 @@
-import { readingAxis, spreadAlong, turn, type Path, type Point } from '../geometry';
+import { positionOn, type Path } from '../geometry';
 
 /** In brush widths. A shorter step back is a tremor, or the hook that a lifting finger leaves. */
 const LEAST_TURN_BACK = 0.6;
-const AXIS_SAMPLES = 32;
 
-export function axisOf(strokes: readonly Path[]): number {
-  return readingAxis(strokes.flatMap((stroke) => spreadAlong(stroke, AXIS_SAMPLES)));
-}
-
-/** Cuts a stroke wherever it turns back, so that each piece runs one way over one line. */
-export function passesOf(stroke: Path, brushWidth: number): Point[][] {
-  const axis = axisOf([stroke]);
-  const progress = stroke.map((point) => turn(point, -axis).x);
+/** Cuts a stroke wherever it turns back along the print, whose direction is that of `spine`. */
+export function passesOf(stroke: Path, spine: Path, brushWidth: number): Path[] {
+  const progress = stroke.map((point) => positionOn(spine, point).along);
   const turns = turningPoints(progress, LEAST_TURN_BACK * brushWidth);
-  if (turns.length < 2) return [[...stroke]];
+  if (turns.length < 2) return [stroke];
   return turns.slice(1).map((end, index) => stroke.slice(turns[index], end + 1));
 }
 

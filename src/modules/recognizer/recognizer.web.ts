@@ -1,5 +1,5 @@
-import type { Recognizer } from '@/core/highlight/contract';
-import type { Track } from '@/core/highlight/row';
+import type { Recognizer } from '@/core/recognition/contract';
+import { logFailure } from '../logFailure';
 import type { PpocrJobs } from './ppocr/ppocr.worker';
 import { workerQueue } from './ppocr/workerQueue';
 
@@ -7,42 +7,37 @@ function startWorker(): Worker {
   return new Worker(new URL('./ppocr/ppocr.worker', window.location.href));
 }
 
-// A model cannot be interrupted, so the search of the whole page has a worker of its own, while it lasts.
-const foreground = workerQueue<PpocrJobs>(startWorker);
-const background = workerQueue<PpocrJobs>(startWorker);
+// Both workers recognise lines. Only the first searches for them, because the detector takes the most memory.
+const searcher = workerQueue<PpocrJobs>(startWorker);
+const helper = workerQueue<PpocrJobs>(startWorker);
 
-let page: { imageUri: string; lines?: Track[] } | undefined;
-
-/** Work done ahead of time may fail quietly: `recognize` does it again, and reports. */
-function ahead(work: Promise<unknown>): void {
-  work.catch(() => undefined);
-}
-
-export const recognizerAvailable: boolean = true;
-
-export function warmRecognizer(): void {
-  ahead(foreground.run((jobs) => jobs.loadReader().then(() => jobs.loadDetector())));
-  ahead(background.run((jobs) => jobs.loadDetector()));
+/** The job that needs this work does it again if it failed. */
+function inAdvance(work: Promise<unknown>): void {
+  work.catch(logFailure('Loading the recogniser'));
 }
 
 export const recognizer: Recognizer = {
-  prepare(imageUri) {
-    if (page?.imageUri === imageUri) return;
-    const opened: typeof page = (page = { imageUri });
-    warmRecognizer();
-    ahead(foreground.run((jobs) => jobs.openPhoto(imageUri)));
-    ahead(
-      background.run(async (jobs) => {
-        if (page === opened) opened.lines = await jobs.findPageLines(imageUri);
-      }),
-    );
-    background.retire();
+  isAvailable: true,
+  concurrency: 2,
+
+  warmUp() {
+    inAdvance(searcher.run((jobs) => jobs.loadDetector()));
+    inAdvance(helper.run((jobs) => jobs.loadReader()));
   },
 
-  recognize(imageUri, cropBox, aim, closeUp) {
-    return foreground.run((jobs) => {
-      const pageLines = page?.imageUri === imageUri ? page.lines : undefined;
-      return jobs.recognize(imageUri, { cropBox, aim, closeUp, pageLines });
-    });
+  prepare(imageUri) {
+    const page = searcher.run((jobs) => jobs.prepare(imageUri));
+    inAdvance(searcher.run((jobs) => jobs.loadReader()));
+    inAdvance(helper.run((jobs) => jobs.loadReader().then(() => jobs.openPhoto(imageUri))));
+    return page;
+  },
+
+  findLines: (imageUri, cropBox, closeUp) =>
+    searcher.run((jobs) => jobs.findLines(imageUri, cropBox, closeUp)),
+
+  // The line is straightened straight from the photo, so no crop is cut.
+  recognize(imageUri, _cropBox, line) {
+    const worker = searcher.load() < helper.load() ? searcher : helper;
+    return worker.run((jobs) => jobs.recognize(imageUri, line));
   },
 };

@@ -12,6 +12,13 @@ export interface PageOptions extends Partial<Size> {
   /** Columns, from right to left. */
   vertical?: boolean;
   paper?: string;
+  /** The characters that are blurred past reading, wherever they are printed. */
+  blurred?: string;
+  /** For each line, the syllables printed above its characters, with a space between them. */
+  pinyin?: string[];
+  inSquares?: boolean;
+  /** From one character to the next, in font sizes. */
+  pitch?: number;
 }
 
 export interface PrintedPage extends Size {
@@ -27,7 +34,33 @@ function typeset(text: string, fontSize: number): Sharp {
   });
 }
 
-/** Prints lines of text on a page, one character to a square, as Chinese is set. */
+/** One square's length of a ruled blank or a dotted leader, or the square itself. */
+function ruling(sign: '_' | '~' | 'square', side: number): Buffer {
+  const shapes = {
+    _: '<path d="M0 95H100" stroke-width="4"/>',
+    '~': '<path d="M12 50H100" stroke-width="9" stroke-dasharray="0 25" stroke-linecap="round"/>',
+    square: '<path d="M0 0H100V100H0Z" fill="none" stroke="#d66" stroke-width="3"/>',
+  };
+  return Buffer.from(
+    `<svg width="${side}" height="${side}" viewBox="0 0 100 100" stroke="#1c1c1c">${shapes[sign]}</svg>`,
+  );
+}
+
+async function centredOn({ x, y }: Point, picture: Sharp): Promise<OverlayOptions> {
+  const { data, info } = await picture.png().toBuffer({ resolveWithObject: true });
+  return { input: data, left: Math.round(x - info.width / 2), top: Math.round(y - info.height / 2) };
+}
+
+async function smudged(picture: Sharp, fontSize: number): Promise<Sharp> {
+  const room = Math.round(fontSize / 2);
+  const padded = picture.extend({ top: room, bottom: room, left: room, right: room, background: '#0000' });
+  return sharp(await padded.png().toBuffer()).blur(fontSize / 7);
+}
+
+/**
+ * Prints lines of text on a page, one character to a square, as Chinese is set. A square with _ holds a ruled
+ * blank, and one with ~ a dotted leader.
+ */
 export async function printPage(lines: string[], options: PageOptions = {}): Promise<PrintedPage> {
   const {
     width = 1200,
@@ -37,10 +70,14 @@ export async function printPage(lines: string[], options: PageOptions = {}): Pro
     tilt = 0,
     vertical,
     paper = '#f4f0e6',
+    blurred = '',
+    pinyin = [],
+    inSquares,
+    pitch = 1,
   } = options;
   const margin = Math.max(fontSize * 1.5, Math.abs(tilt) * 0.012 * height);
   const centreOf = (line: number, index: number): Point => {
-    const along = margin + (index + 0.5) * fontSize;
+    const along = margin + (index + 0.5) * pitch * fontSize;
     const across = margin + (line * leading + 0.5) * fontSize;
     return vertical ? { x: width - across, y: along } : { x: along, y: across };
   };
@@ -50,18 +87,25 @@ export async function printPage(lines: string[], options: PageOptions = {}): Pro
       character.trim() ? [{ character, ...centreOf(line, index) }] : [],
     ),
   );
-  const overlays = await Promise.all(
-    glyphs.map(async ({ character, x, y }): Promise<OverlayOptions> => {
-      const { data, info } = await typeset(character, fontSize).png().toBuffer({ resolveWithObject: true });
-      // The renderer trims each glyph to its ink, so low marks are put back in their corner.
-      const corner = /[，。、]/.test(character) ? fontSize * 0.27 : 0;
-      return {
-        input: data,
-        left: Math.round(x - corner - info.width / 2),
-        top: Math.round(y + corner - info.height / 2),
-      };
+  const side = Math.round(pitch * fontSize);
+  const printed = glyphs.map(async ({ character, x, y }): Promise<OverlayOptions> => {
+    if (character === '_' || character === '~') return centredOn({ x, y }, sharp(ruling(character, side)));
+    const glyph = typeset(character, fontSize);
+    // The renderer trims each glyph to its ink, so low punctuation is put back in its corner.
+    const corner = /[，。、]/.test(character) ? fontSize * 0.27 : 0;
+    return centredOn(
+      { x: x - corner, y: y + corner },
+      blurred.includes(character) ? await smudged(glyph, fontSize) : glyph,
+    );
+  });
+  const squares = inSquares ? glyphs.map((centre) => centredOn(centre, sharp(ruling('square', side)))) : [];
+  const syllables = pinyin.flatMap((text, line) =>
+    text.split(' ').map((syllable, index) => {
+      const { x, y } = centreOf(line, index);
+      return centredOn({ x, y: y - 0.8 * fontSize }, typeset(syllable, Math.round(fontSize / 3)));
     }),
   );
+  const overlays = await Promise.all([...printed, ...squares, ...syllables]);
   const level = await sharp({ create: { width, height, channels: 4, background: paper } })
     .composite(overlays)
     .png()

@@ -11,7 +11,7 @@ import { PhotoError, type PickedPhoto } from '@/modules/photos/contract';
 import { makeUpright } from '@/modules/photos/makeUpright';
 import { addToLibrary } from '@/modules/photos/photoLibrary';
 import { photoPicker } from '@/modules/photos/picker';
-import { warmRecognizer } from '@/modules/recognizer/recognizer';
+import { recognizer } from '@/modules/recognizer/recognizer';
 import { createSession } from '@/modules/storage/sessions';
 
 export type IntakeProblem = keyof typeof strings.home.problems;
@@ -90,7 +90,7 @@ function useOnLeaving(onLeaving: () => void): void {
 
 /** The seconds spent in the picker are enough to load what a lookup needs. */
 function warmUpWorkspace(): void {
-  warmRecognizer();
+  recognizer.warmUp();
   loadDictionary().catch(logFailure('Loading the dictionary'));
 }
 

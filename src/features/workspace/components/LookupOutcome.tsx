@@ -6,7 +6,7 @@ import { HighlighterIcon, WarningIcon, type Icon } from '@/design/icons';
 import { space } from '@/design/metrics';
 import { usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
-import { recognizerAvailable } from '@/modules/recognizer/recognizer';
+import { recognizer } from '@/modules/recognizer/recognizer';
 import { RubyLine } from '../ruby/RubyLine';
 import type { RubyLook } from '../ruby/rubyLook';
 import { lineAnnouncement } from '../ruby/screenReader';
@@ -41,7 +41,7 @@ function messageFor(shown: ShownLookup): string {
   const { hint, noRecognizer, damagedLookup, nothingFound, failed } = strings.workspace;
   if (shown === 'damaged') return damagedLookup;
   if (shown !== 'none' && shown.status === 'empty') return nothingFound;
-  if (!recognizerAvailable) return noRecognizer;
+  if (!recognizer.isAvailable) return noRecognizer;
   return shown === 'none' ? hint : failed;
 }
 

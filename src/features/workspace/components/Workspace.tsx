@@ -35,7 +35,7 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
   const [panelHeight, setPanelHeight] = useState(0);
   const restingHeight = RESTING_PANEL_HEIGHT + insets.bottom;
 
-  const scanner = usePageScanner(uri, session);
+  const scanner = usePageScanner(uri);
   const onHighlight = useLookUp(store, scanner);
 
   const onPressWord = useCallback(

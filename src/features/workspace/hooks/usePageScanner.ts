@@ -1,7 +1,7 @@
-import { useEffect, useMemo } from 'react';
-import type { Size } from '@/core/geometry';
-import { readHighlight } from '@/core/highlight/readHighlight';
+import { useEffect, useMemo, useRef, type RefObject } from 'react';
+
 import type { Highlight, LookupResult } from '@/core/records';
+import { openPageReader, type PageReader } from '@/core/scanning/pageReader';
 import { tokenizeLine } from '@/core/segmentation/tokenize';
 import { loadDictionary } from '@/modules/lexicon/loadDictionary';
 import { logFailure } from '@/modules/logFailure';
@@ -14,31 +14,40 @@ export interface PageScanner {
   anticipate?(draft: Highlight): void;
 }
 
-/** Starts the slow work while the user is aiming. There is no scanner without a photo. */
-export function usePageScanner(
-  uri: string | null | undefined,
-  { width, height }: Size,
-): PageScanner | undefined {
+/** Starts the slow work while the user is aiming, and stops it when the page is left. There is no scanner without a photo. */
+export function usePageScanner(uri: string | null | undefined): PageScanner | undefined {
+  const reader = useRef<PageReader>(undefined);
+
   useEffect(() => {
     if (!uri) return;
-    void recognizer.prepare?.(uri);
+    const opened = openPageReader(recognizer, uri);
+    reader.current = opened;
     loadDictionary().catch(logFailure('Loading the dictionary'));
+    return () => {
+      opened.close();
+      reader.current = undefined;
+    };
   }, [uri]);
 
-  return useMemo(
-    () => (uri ? { resultOf: (highlight) => resultOf({ uri, width, height }, highlight) } : undefined),
-    [uri, width, height],
-  );
+  return useMemo(() => {
+    if (!uri) return undefined;
+    return {
+      resultOf: (highlight) => resultOf(reader, highlight),
+      anticipate: (draft) => reader.current?.anticipate(draft),
+    };
+  }, [uri]);
 }
 
-async function resultOf(photo: Size & { uri: string }, highlight: Highlight): Promise<LookupResult> {
+async function resultOf(
+  reader: RefObject<PageReader | undefined>,
+  highlight: Highlight,
+): Promise<LookupResult> {
   try {
-    const [characters, dictionary] = await Promise.all([
-      readHighlight(recognizer, photo, highlight),
-      loadDictionary(),
-    ]);
+    const dictionary = await loadDictionary();
+    if (!reader.current) throw new Error('The page has been left');
+    const characters = await reader.current.read(highlight);
     const tokens = tokenizeLine(characters, dictionary);
-    const foundChinese = tokens.some(({ kind }) => kind !== 'punct' && kind !== 'latin');
+    const foundChinese = tokens.some(({ kind }) => kind !== 'punct' && kind !== 'latin' && kind !== 'blank');
     return foundChinese ? { status: 'done', tokens } : { status: 'empty', tokens: [] };
   } catch (error) {
     logFailure('Recognising a highlight')(error);

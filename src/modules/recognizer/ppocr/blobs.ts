@@ -1,5 +1,5 @@
+import { meanBy } from 'es-toolkit/math';
 import type { Point } from '@/core/geometry';
-import { mean } from '@/core/highlight/statistics';
 import type { Table } from './model';
 
 const TEXT_PIXEL = 0.3;
@@ -25,7 +25,7 @@ export function blobsOf({ values, columns }: Table): Point[][] {
       claim(at - columns, blob);
       claim(at + columns, blob);
     }
-    if (blob.length >= FEWEST_PIXELS && mean(blob.map((at) => values[at] ?? 0)) >= TEXT_BLOB) {
+    if (blob.length >= FEWEST_PIXELS && meanBy(blob, (at) => values[at] ?? 0) >= TEXT_BLOB) {
       blobs.push(blob.map((at) => ({ x: (at % columns) + 0.5, y: Math.floor(at / columns) + 0.5 })));
     }
   }

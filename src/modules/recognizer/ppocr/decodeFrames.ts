@@ -1,5 +1,5 @@
 import type { Span } from '@/core/geometry';
-import { probabilityOf, textOf, type Mark, type Odds } from './marks';
+import { probabilityOf, textOf, type Guess, type Odds } from './guesses';
 import type { Table } from './model';
 
 const BLANK = '';
@@ -11,10 +11,10 @@ export function alphabetOf(keys: string): string[] {
 }
 
 /** Greedy CTC decoding of the frames that tile `span`: a run of frames with one likeliest class is one character. */
-export function decodeFrames({ values, columns }: Table, alphabet: readonly string[], span: Span): Mark[] {
+export function decodeFrames({ values, columns }: Table, alphabet: readonly string[], span: Span): Guess[] {
   const frames = values.length / columns;
   const step = (span.to - span.from) / frames;
-  const marks: Mark[] = [];
+  const guesses: Guess[] = [];
   let previous = BLANK;
   for (let frame = 0; frame < frames; frame++) {
     const odds: Odds = new Map();
@@ -24,14 +24,14 @@ export function decodeFrames({ values, columns }: Table, alphabet: readonly stri
     }
     const text = textOf({ odds });
     odds.delete(BLANK);
-    const last = marks[marks.length - 1];
+    const last = guesses[guesses.length - 1];
     if (text !== BLANK && text === previous && last) {
       if (probabilityOf({ odds }) > probabilityOf(last)) last.odds = odds;
       last.along += step / 2;
     } else if (text !== BLANK) {
-      marks.push({ odds, along: span.from + (frame + 0.5) * step });
+      guesses.push({ odds, along: span.from + (frame + 0.5) * step });
     }
     previous = text;
   }
-  return marks;
+  return guesses;
 }

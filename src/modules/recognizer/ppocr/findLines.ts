@@ -1,3 +1,5 @@
+import { groupBy } from 'es-toolkit/array';
+import { median } from 'es-toolkit/math';
 import {
   centreOf,
   centroid,
@@ -8,14 +10,13 @@ import {
   type Box,
   type Point,
 } from '@/core/geometry';
-import type { Track } from '@/core/highlight/row';
-import { median } from '@/core/highlight/statistics';
+import type { CloseUp, TextLine } from '@/core/recognition/contract';
 import { blobsOf } from './blobs';
 import type { Model } from './model';
 import { resample, type Pixels } from './pixels';
 
 /** A part of the photo, turned by `tilt` about its centre, and how much to enlarge it for the detector. */
-export interface View {
+interface View {
   box: Box;
   tilt: number;
   zoom: number;
@@ -23,30 +24,53 @@ export interface View {
 
 /** The detector takes only multiples of this. */
 const TILE = 32;
-/** The detector marks a line's core: its outline moved in by about this much of its area over its perimeter. */
+/** The detector finds a line's core: its outline moved in by about this much of its area over its perimeter. */
 const SHRINKAGE = 1.5;
 /** How much of the outline's height the characters fill. */
 const INK_SHARE = 0.85;
 /** In thicknesses of the core. */
 const SPINE_STEP = 6;
+/** As PaddleOCR scales a page. */
+const PAGE_SIDE = 960;
+const MOST_PAGE_ZOOM = 2;
+/** The size to which the print of a crop is scaled, in pixels. */
+const DETECTED_TEXT_SIZE = 28;
+/** Bounds the wait when a scribble covers the page. */
+const MOST_CROP_PIXELS = 400_000;
 
-export async function findLines(detector: Model, photo: Pixels, { box, tilt, zoom }: View): Promise<Track[]> {
+export function findPageLines(detector: Model, photo: Pixels): Promise<TextLine[]> {
+  const box = { x: 0, y: 0, w: photo.width, h: photo.height };
+  const zoom = Math.min(MOST_PAGE_ZOOM, PAGE_SIDE / Math.max(box.w, box.h));
+  return findLines(detector, photo, { box, tilt: 0, zoom });
+}
+
+export function findCropLines(
+  detector: Model,
+  photo: Pixels,
+  box: Box,
+  { tilt, textSize }: CloseUp,
+): Promise<TextLine[]> {
+  const zoom = Math.min(DETECTED_TEXT_SIZE / textSize, Math.sqrt(MOST_CROP_PIXELS / (box.w * box.h)));
+  return findLines(detector, photo, { box, tilt, zoom });
+}
+
+async function findLines(detector: Model, photo: Pixels, { box, tilt, zoom }: View): Promise<TextLine[]> {
   const width = TILE * Math.ceil((box.w * zoom) / TILE);
   const height = TILE * Math.ceil((box.h * zoom) / TILE);
   const centre = centreOf(box);
   const inPhoto = ({ x, y }: Point): Point =>
     turn({ x: centre.x + (x - width / 2) / zoom, y: centre.y + (y - height / 2) / zoom }, tilt, centre);
-  const cuts = Array.from({ length: width }, (_, column) => ({
+  const sections = Array.from({ length: width }, (_, column) => ({
     top: inPhoto({ x: column + 0.5, y: 0 }),
     bottom: inPhoto({ x: column + 0.5, y: height }),
   }));
-  return blobsOf(await detector(resample(photo, cuts, height)))
-    .map(trackOf)
+  return blobsOf(await detector(resample(photo, sections, height)))
+    .map(lineOf)
     .map(({ spine, size }) => ({ spine: spine.map(inPhoto), size: size / zoom }));
 }
 
 /** Follows a blob's middle rather than boxing it, so that a curved line can be straightened. */
-function trackOf(blob: Point[]): Track {
+function lineOf(blob: Point[]): TextLine {
   const slices = slicesOf(blob, readingAxis(blob));
   const length = slices.length;
   const thickness = median(slices.map((slice) => slice.length));
@@ -64,12 +88,8 @@ function trackOf(blob: Point[]): Track {
 
 /** The blob's pixels in slices one pixel thick, in order along `axis`. */
 function slicesOf(blob: Point[], axis: number): Point[][] {
-  const slices = new Map<number, Point[]>();
-  for (const point of blob) {
-    const along = Math.floor(turn(point, -axis).x);
-    const slice = slices.get(along) ?? [];
-    slice.push(point);
-    slices.set(along, slice);
-  }
-  return [...slices].sort(([a], [b]) => a - b).map(([, slice]) => slice);
+  const slices = groupBy(blob, (point) => Math.floor(turn(point, -axis).x));
+  return Object.entries(slices)
+    .sort(([one], [other]) => Number(one) - Number(other))
+    .map(([, slice]) => slice);
 }

@@ -1,14 +1,9 @@
-import { clamp, distance, type Box, type Point, type Size } from '@/core/geometry';
+import { clamp, distance, type CrossSection, type Size } from '@/core/geometry';
+import type { GreyImage } from '@/core/recognition/contract';
 
 /** RGBA, as in ImageData. */
 export interface Pixels extends Size {
   data: Uint8ClampedArray | Uint8Array;
-}
-
-/** The straight cut through the photo that becomes one column of a model's input. */
-export interface Cut {
-  top: Point;
-  bottom: Point;
 }
 
 /** Planes of blue, green and red, from −1 to 1, as both PP-OCR models take them. */
@@ -19,15 +14,20 @@ export interface Planes extends Size {
 const MOST_TAPS = 3;
 
 /**
- * Stands the cuts side by side, which crops, scales, levels and straightens in one step. Each pixel averages
+ * Stands the cross-sections side by side, which crops, scales, levels and straightens in one step. Each pixel averages
  * a square `softness` pixels wide.
  */
-export function resample(photo: Pixels, cuts: readonly Cut[], height: number, softness = 1): Planes {
-  const width = cuts.length;
+export function resample(
+  photo: Pixels,
+  sections: readonly CrossSection[],
+  height: number,
+  softness = 1,
+): Planes {
+  const width = sections.length;
   const plane = width * height;
   const values = new Float32Array(3 * plane).fill(NaN);
   const colour = new Float64Array(3);
-  cuts.forEach(({ top, bottom }, column) => {
+  sections.forEach(({ top, bottom }, column) => {
     const downX = (bottom.x - top.x) / height;
     const downY = (bottom.y - top.y) / height;
     // Several taps a pixel when shrinking, or thin strokes would fall between them.
@@ -81,14 +81,10 @@ function fillWithMean(plane: Float32Array): void {
   for (let at = 0; at < plane.length; at++) if (Number.isNaN(plane[at])) plane[at] = mean;
 }
 
-/** The root mean square difference between the pixels in `box` and those `offset` further on in their plane. */
-export function edgeStrength({ values, width, height }: Planes, box: Box, offset: number): number {
-  let total = 0;
-  for (let plane = 0; plane < 3; plane++) {
-    for (let y = box.y; y < box.y + box.h; y++) {
-      const start = (plane * height + y) * width + box.x;
-      for (let at = start; at < start + box.w; at++) total += (values[at + offset]! - values[at]!) ** 2;
-    }
+export function brightnessOf({ data, width, height }: Pixels): GreyImage {
+  const grey = new Uint8Array(width * height);
+  for (let at = 0; at < grey.length; at++) {
+    grey[at] = (77 * data[4 * at]! + 150 * data[4 * at + 1]! + 29 * data[4 * at + 2]!) >> 8;
   }
-  return Math.sqrt(total / (3 * box.w * box.h));
+  return { data: grey, width, height };
 }

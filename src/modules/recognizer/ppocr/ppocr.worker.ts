@@ -1,13 +1,14 @@
-import { expose } from 'comlink';
-import type { RecognizedCharacter } from '@/core/highlight/contract';
-import type { Track } from '@/core/highlight/row';
+import { expose, transfer } from 'comlink';
+import type { Box } from '@/core/geometry';
+import type { CloseUp, PreparedPage, RecognizedCharacter, TextLine } from '@/core/recognition/contract';
 import { keepLatest } from '../keepLatest';
 import { alphabetOf } from './decodeFrames';
-import { findPageLines, recognizeCrop, type CropRequest } from './engine';
 import { MODEL_FILES, RUNTIME_FILES } from './files';
+import { findCropLines, findPageLines } from './findLines';
 import { loadModel, warmedUp, type Model, type OnnxRuntime } from './model';
-import type { Pixels } from './pixels';
-import { STRIP_HEIGHT, type Reader } from './readStrip';
+import { brightnessOf, type Pixels } from './pixels';
+import { recognizeLine } from './recognizeLine';
+import { STRIP_HEIGHT, type Reader } from './scanStrip';
 
 // Metro cannot bundle onnxruntime-web, so its own script is loaded as it ships.
 declare const ort: OnnxRuntime;
@@ -54,13 +55,21 @@ const jobs = {
   async openPhoto(imageUri: string): Promise<void> {
     await pixelsOf(imageUri);
   },
-  async findPageLines(imageUri: string): Promise<Track[]> {
+  async prepare(imageUri: string): Promise<PreparedPage> {
     const [detector, photo] = await Promise.all([detectorFrom(MODEL_FILES.detector), pixelsOf(imageUri)]);
-    return findPageLines(detector, photo);
+    const image = brightnessOf(photo);
+    return transfer({ lines: await findPageLines(detector, photo), image }, [image.data.buffer]);
   },
-  async recognize(imageUri: string, request: CropRequest): Promise<RecognizedCharacter[]> {
-    const reader = await readerFrom(MODEL_FILES.reader);
-    return recognizeCrop(await detectorFrom(MODEL_FILES.detector), reader, await pixelsOf(imageUri), request);
+  async findLines(imageUri: string, cropBox: Box, closeUp: CloseUp): Promise<TextLine[]> {
+    return findCropLines(
+      await detectorFrom(MODEL_FILES.detector),
+      await pixelsOf(imageUri),
+      cropBox,
+      closeUp,
+    );
+  },
+  async recognize(imageUri: string, line: TextLine): Promise<RecognizedCharacter[]> {
+    return recognizeLine(await readerFrom(MODEL_FILES.reader), await pixelsOf(imageUri), line);
   },
 };
 

@@ -4,11 +4,11 @@ const never = () => new Promise(() => undefined);
 
 function setUp() {
   const workers = [];
-  const { run, retire } = workerQueue(() => {
+  const { run } = workerQueue(() => {
     workers.push({ addEventListener: jest.fn(), terminate: jest.fn() });
     return workers.at(-1);
   });
-  return { workers, run, retire };
+  return { workers, run };
 }
 
 beforeEach(() => jest.useFakeTimers());
@@ -45,13 +45,4 @@ test('a worker that dies while idle is replaced', async () => {
   workers[0].onerror();
   await run(async () => 'read');
   expect(workers).toHaveLength(2);
-});
-
-test('a retired worker finishes its job first, and a later job gets a new one', async () => {
-  const { workers, run, retire } = setUp();
-  const earlier = run(async () => workers[0].terminate.mock.calls.length);
-  retire();
-  await run(async () => 'read');
-  expect(await earlier).toBe(0);
-  expect(workers.map(({ terminate }) => terminate.mock.calls.length)).toEqual([1, 0]);
 });

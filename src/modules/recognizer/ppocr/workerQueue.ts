@@ -1,25 +1,21 @@
 import { wrap, type Remote } from 'comlink';
+import { limitAsync } from 'es-toolkit/promise';
 
 /** A worker that the browser has killed sends no event, so silence this long counts as its death. */
 const DEADLINE_MS = 60_000;
 
 type Job<Jobs, Result> = (jobs: Remote<Jobs>) => Promise<Result>;
 
-interface WorkerQueue<Jobs> {
+export interface WorkerQueue<Jobs> {
   run<Result>(job: Job<Jobs, Result>): Promise<Result>;
-  /** Ends the worker once the jobs before this have run. Nothing else gives WebAssembly's memory back. */
-  retire(): void;
+  /** How many jobs are running or waiting. */
+  load(): number;
 }
 
 /** Runs jobs in turn on a worker that is started when needed, and replaced after any failure. */
 export function workerQueue<Jobs>(start: () => Worker): WorkerQueue<Jobs> {
   let running: { worker: Worker; jobs: Remote<Jobs> } | undefined;
-  let queue: Promise<unknown> = Promise.resolve();
-
-  function stop(worker = running?.worker): void {
-    worker?.terminate();
-    if (running?.worker === worker) running = undefined;
-  }
+  let load = 0;
 
   function runNow<Result>(job: Job<Jobs, Result>): Promise<Result> {
     const worker = running?.worker ?? start();
@@ -27,7 +23,8 @@ export function workerQueue<Jobs>(start: () => Worker): WorkerQueue<Jobs> {
     let deadline: ReturnType<typeof setTimeout>;
     return new Promise<Result>((resolve, reject) => {
       const fail = (error: unknown): void => {
-        stop(worker);
+        worker.terminate();
+        if (running?.worker === worker) running = undefined;
         reject(error);
       };
       // It stays in place after the job, for a worker that dies while idle.
@@ -37,14 +34,12 @@ export function workerQueue<Jobs>(start: () => Worker): WorkerQueue<Jobs> {
     }).finally(() => clearTimeout(deadline));
   }
 
+  const runInTurn = limitAsync(runNow, 1);
   return {
     run(job) {
-      const result = queue.then(() => runNow(job));
-      queue = result.catch(() => undefined);
-      return result;
+      load++;
+      return runInTurn(job).finally(() => load--);
     },
-    retire() {
-      queue = queue.then(() => stop());
-    },
+    load: () => load,
   };
 }

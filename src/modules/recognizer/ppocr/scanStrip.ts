@@ -1,8 +1,7 @@
-import { spanIncludes, widen, type Span } from '@/core/geometry';
-import type { Track } from '@/core/highlight/row';
-import { cutsAlong } from './cutsAlong';
+import { crossSections, spanIncludes, widen, type Span } from '@/core/geometry';
+import type { TextLine } from '@/core/recognition/contract';
 import { decodeFrames } from './decodeFrames';
-import type { Mark } from './marks';
+import type { Guess } from './guesses';
 import type { Model } from './model';
 import { resample, type Pixels } from './pixels';
 
@@ -27,20 +26,25 @@ const FRAME_WIDTH = 8;
  */
 const SHORTEST_READ_ALONE = 3;
 
-/** Straightens one stretch of a line into a strip, and reads it. */
-export async function readStrip(
+/** Straightens one stretch of a line into a strip, and recognises it. */
+export async function scanStrip(
   reader: Reader,
   photo: Pixels,
-  { spine, size }: Track,
+  { spine, size }: TextLine,
   span: Span,
   framing: Framing,
-): Promise<Mark[]> {
+): Promise<Guess[]> {
   const length = span.to - span.from;
   const columns = (length / size) * framing.columnsPerCharacter;
   const width = FRAME_WIDTH * Math.max(2, Math.round(columns / FRAME_WIDTH));
-  const cuts = cutsAlong(spine, span, framing.height * size, width);
+  const sections = crossSections(spine, span, framing.height * size, width);
   const isShort = length < SHORTEST_READ_ALONE * size;
-  const strip = resample(photo, isShort ? [...cuts, ...cuts, ...cuts] : cuts, STRIP_HEIGHT, framing.softness);
-  const marks = decodeFrames(await reader.model(strip), reader.alphabet, widen(span, isShort ? length : 0));
-  return marks.filter(({ along }) => spanIncludes(span, along));
+  const strip = resample(
+    photo,
+    isShort ? [...sections, ...sections, ...sections] : sections,
+    STRIP_HEIGHT,
+    framing.softness,
+  );
+  const guesses = decodeFrames(await reader.model(strip), reader.alphabet, widen(span, isShort ? length : 0));
+  return guesses.filter(({ along }) => spanIncludes(span, along));
 }

@@ -1,8 +1,8 @@
 /** The characters that one place in a line may be, each with its probability. */
 export type Odds = Map<string, number>;
 
-/** A character's worth of ink, at a distance along a line. */
-export interface Mark {
+/** What an engine takes one character to be, at a distance along a line. */
+export interface Guess {
   odds: Odds;
   along: number;
 }
@@ -10,11 +10,11 @@ export interface Mark {
 /** Probability that is scattered over many characters is a sign of blur rather than of a rival, so it counts less. */
 const SCATTER_WEIGHT = 0.6;
 
-/** Likeliest first. The wide and narrow forms of a mark, such as （ and (, are one candidate. */
+/** Likeliest first. The wide and narrow forms of a bracket, a comma or a dash, such as （ and (, are one candidate. */
 function ranked(odds: Odds): [string, number][] {
   const byForm = new Map<string, [string, number]>();
   for (const [text, probability] of [...odds].sort(byProbability)) {
-    const form = text.normalize('NFKC');
+    const form = text.normalize('NFKC').replace(/[—–─]/, '-');
     const [shown, earlier] = byForm.get(form) ?? [text, 0];
     byForm.set(form, [shown, earlier + probability]);
   }
@@ -26,15 +26,20 @@ function byProbability([, one]: [string, number], [, other]: [string, number]): 
 }
 
 /** Empty if there is no candidate. */
-export function textOf({ odds }: Pick<Mark, 'odds'>): string {
+export function textOf({ odds }: Pick<Guess, 'odds'>): string {
   return ranked(odds)[0]?.[0] ?? '';
 }
 
-export function probabilityOf({ odds }: Pick<Mark, 'odds'>): number {
+export function probabilityOf({ odds }: Pick<Guess, 'odds'>): number {
   return ranked(odds)[0]?.[1] ?? 0;
 }
 
-export function confidenceOf({ odds }: Mark): number {
+export function confidenceOf({ odds }: Guess): number {
   const [first = 0, second = 0] = ranked(odds).map(([, probability]) => probability);
   return first / (first + second + SCATTER_WEIGHT * Math.max(0, 1 - first - second));
+}
+
+export function runnerUpOf({ odds }: Guess): { text: string; confidence: number } | undefined {
+  const [text, confidence] = ranked(odds)[1] ?? [];
+  return text && confidence ? { text, confidence } : undefined;
 }

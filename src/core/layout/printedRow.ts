@@ -1,0 +1,141 @@
+import { maxBy, sortBy } from 'es-toolkit/array';
+import { holdsChinese } from '../dictionary/chinese';
+import { spanBeside, spanIncludes, wholeOf, widen, type Path, type Span } from '../geometry';
+import { BLANK } from '../placeholders';
+import {
+  READABLE_CONFIDENCE,
+  type GreyImage,
+  type RecognizedCharacter,
+  type TextLine,
+} from '../recognition/contract';
+import type { LineCharacter } from '../records';
+import { columnsIn, edgesOf, inkAlong, type Ink } from './ink';
+import { emptyBoxIn, shapeOf } from './inkShapes';
+import { facing, inOrderAlong, joinLines } from './lines';
+import { placeOnInk } from './placeOnInk';
+import { isSmallPunctuation, rowText, type RowCharacter } from './rowText';
+import { CELL, quantile } from './strip';
+import { blankAt, placeholdersIn } from './unreadInk';
+import { pitchOf, withGaps } from './wordGaps';
+
+/** A line whose spine runs in reading order, and what the engine recognised on it. */
+export interface RecognizedLine extends TextLine {
+  characters: RecognizedCharacter[];
+}
+
+export interface PrintedCharacter extends Omit<LineCharacter, 'highlighted'> {
+  /** The distance of its centre along the row. */
+  along: number;
+}
+
+/** A row as it is printed: its characters, with its gaps, its blanks and the ink that gave no character. */
+export interface PrintedRow extends TextLine {
+  characters: PrintedCharacter[];
+}
+
+// Widths are in heights of the print.
+const NARROW_CHARACTER = 0.65;
+const SMALL_PUNCTUATION = 0.3;
+/** A character is never taken to be wider than this, unless several steps of its row agree. */
+const WIDEST_UNATTESTED = 1.15;
+
+/** A character whose edges have under this share of the strength of its row's is a smudge. */
+const SMUDGE = 0.25;
+
+/** Lays out the pieces of one row. The ink is examined as far as `reach` goes, even beyond the pieces' ends. */
+export function printedRow(
+  image: GreyImage,
+  pieces: readonly RecognizedLine[],
+  reach: Path = [],
+): PrintedRow {
+  const main = maxBy(pieces, ({ characters }) => characters.filter(({ text }) => holdsChinese(text)).length)!;
+  const ordered = inOrderAlong(main, pieces, (piece) => piece);
+  const line = { spine: joinLines(ordered.map((piece) => facing(main, piece))).spine, size: main.size };
+  const recognized = rowText(
+    line,
+    ordered.flatMap(({ characters }) => characters),
+  );
+  const span = widen(spanBeside(line.spine, [...line.spine, ...reach]), line.size);
+  const ink = inkAlong(image, line, span, printedSpans(recognized, line));
+  const cell = (cellWidthOf(recognized, line.size) / line.size) * CELL;
+  const placed = doubtBlurred(onTheirInk(recognized, ink, cell), ink).flatMap((character) =>
+    reconsidered(character, ink),
+  );
+  const characters = sortBy([...placed, ...placeholdersAmong(placed, ink, cell)], ['along']);
+  return { ...line, characters: withGaps(characters, line.size, ink) };
+}
+
+function printedSpans(recognized: readonly RowCharacter[], { spine, size }: TextLine): Span[] {
+  const chinese = recognized.filter(({ text }) => holdsChinese(text));
+  if (chinese.length === 0) return [wholeOf(spine)];
+  return chinese.map(({ along }) => widen({ from: along, to: along }, size / 2));
+}
+
+/** The room that one character has. Estimated boxes do not show it, since a skipped character stretches them. */
+function cellWidthOf(recognized: readonly RowCharacter[], size: number): number {
+  const measured = recognized.filter(({ boxIsEstimated }) => !boxIsEstimated);
+  const isAttested = measured.filter(({ text }) => holdsChinese(text)).length > 3;
+  return Math.min(pitchOf(measured, size), isAttested ? Infinity : WIDEST_UNATTESTED * size);
+}
+
+function widthOf(text: string, cell: number): number {
+  if (text.trim() === '') return 0;
+  if (isSmallPunctuation(text)) return SMALL_PUNCTUATION * CELL;
+  return holdsChinese(text) || /[—＿]/.test(text) ? cell : NARROW_CHARACTER * CELL;
+}
+
+function columnsAround(ink: Ink, along: number, width: number): Span {
+  return widen({ from: ink.columnAt(along), to: ink.columnAt(along) }, width / 2);
+}
+
+function onTheirInk(recognized: readonly RowCharacter[], ink: Ink, cell: number): PrintedCharacter[] {
+  const rough = recognized.map(({ text, along }) => ({
+    centre: ink.columnAt(along),
+    width: widthOf(text, cell),
+  }));
+  const centres = recognized.some(({ boxIsEstimated }) => boxIsEstimated)
+    ? placeOnInk(ink, rough)
+    : rough.map(({ centre }) => centre);
+  return recognized.map(({ boxIsEstimated, ...character }, index) => ({
+    ...character,
+    along: ink.alongAt(centres[index]!),
+  }));
+}
+
+/** An engine can be sure of a character that it has made up from a smudge. */
+function doubtBlurred(row: readonly PrintedCharacter[], ink: Ink): PrintedCharacter[] {
+  const crispness = ({ along }: PrintedCharacter): number =>
+    quantile(edgesOf(columnsIn(ink, columnsAround(ink, along, CELL))), 0.75);
+  const chinese = new Map(
+    row.filter(({ text }) => holdsChinese(text)).map((character) => [character, crispness(character)]),
+  );
+  const least = SMUDGE * quantile([...chinese.values()], 0.6);
+  return row.map((character) =>
+    (chinese.get(character) ?? least) < least ? { ...character, confidence: 0 } : character,
+  );
+}
+
+/** What an engine is unsure of may be no character at all, but a box or a line to write on. */
+function reconsidered(character: PrintedCharacter, ink: Ink): PrintedCharacter[] {
+  const { confidence, along } = character;
+  if (confidence >= READABLE_CONFIDENCE) return [character];
+  if (emptyBoxIn(ink, columnsAround(ink, along, 1.6 * CELL))) return [blankAt(along)];
+  return shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) === 'underline' ? [] : [character];
+}
+
+/** Small punctuation covers nothing, because an engine may give a dot for a blurred character. Its square is no blank. */
+function placeholdersAmong(placed: readonly PrintedCharacter[], ink: Ink, cell: number): PrintedCharacter[] {
+  const covered = placed
+    .filter(({ text }) => text.trim() !== '' && !isSmallPunctuation(text))
+    .map(({ text, along }) => columnsAround(ink, along, widthOf(text, cell)));
+  const stops = placed
+    .filter(({ text }) => isSmallPunctuation(text))
+    .map(({ along }) => columnsAround(ink, along, cell));
+  return [...covered, undefined]
+    .flatMap((next, index) =>
+      placeholdersIn(ink, { from: covered[index - 1]?.to ?? 0, to: next?.from ?? ink.columns.length }, cell),
+    )
+    .filter(
+      ({ text, along }) => text !== BLANK || !stops.some((stop) => spanIncludes(stop, ink.columnAt(along))),
+    );
+}
