@@ -1,15 +1,28 @@
+import { groupBy } from 'es-toolkit/array';
+
 import type { Dictionary } from '../dictionary/contract';
-import { CONTEXT_RULES, type ContextRule } from './contextRules';
+import { CONTEXT_RULES } from './rules';
 import { holds, type Neighbour } from './wordPatterns';
 
-const RULES_BY_WORD = new Map<string, ContextRule[]>();
-for (const rule of CONTEXT_RULES) {
-  for (const word of Object.keys(rule.read))
-    RULES_BY_WORD.set(word, [...(RULES_BY_WORD.get(word) ?? []), rule]);
+/** The reading that a word's context calls for. */
+export interface ContextReading {
+  reading: string;
+  isGuess: boolean;
 }
 
-/** The reading that the first fitting rule names for `line[index]`. */
-export function contextReading(line: Neighbour[], index: number, dictionary: Dictionary): string | undefined {
-  const { text } = line[index]!;
-  return RULES_BY_WORD.get(text)?.find(({ when }) => holds(when, line, index, dictionary))?.read[text];
+const RULES_BY_WORD = groupBy(
+  CONTEXT_RULES.flatMap(({ read, when, isGuess = false }) => {
+    const patterns = when.map(([pattern]) => pattern);
+    return Object.entries(read).map(([word, reading]) => ({ word, reading, isGuess, patterns }));
+  }),
+  ({ word }) => word,
+);
+
+/** What the first rule that fits `line[index]` says. */
+export function contextReading(
+  line: Neighbour[],
+  index: number,
+  dictionary: Dictionary,
+): ContextReading | undefined {
+  return RULES_BY_WORD[line[index]!.text]?.find(({ patterns }) => holds(patterns, line, index, dictionary));
 }

@@ -11,10 +11,11 @@ const doubted = (line) =>
 
 test('a lone character with several readings is doubtful, however rare the others are', () => {
   expect(doubted('行')).toEqual(['行']);
+  expect(doubted('好，说。')).toEqual(['好', '说']);
   expect(doubted(`书${GAP}行${GAP}好、说`)).toEqual(['行', '好', '说']);
 });
 
-test.each(['我们的老师说得很好', '我还没吃饭', '这个东西真好看', '他长高了'])(
+test.each(['我们的老师说得很好', '我还没吃饭', '这个东西真好看', '他长高了', '他笑了笑，说：好。'])(
   'everyday words raise no doubt: %s',
   (line) => {
     expect(doubted(line)).toEqual([]);

@@ -3,7 +3,7 @@ import type { Dictionary } from '../dictionary/contract';
 import type { Token } from '../records';
 import { contextReading } from './contextReading';
 import { sameReading } from './distinctReadings';
-import { isDoubtful } from './doubt';
+import { isDoubtfulWithoutContext } from './doubt';
 import { spokenReading } from './spokenTones';
 
 /** A word or any other stretch of a line, with its readings in the dictionary's order. */
@@ -22,14 +22,16 @@ function ledBy(first: string | undefined, readings: string[]): string[] {
   return leader ? [leader, ...readings.filter((reading) => reading !== leader)] : readings;
 }
 
-/** A character with no word or number beside it, as in a word list, has no context to go by. */
+const IN_SENTENCES = /[，。！？：；“”]/;
+
+const givesContext = (word?: LineWord): boolean => word?.kind === 'word' || word?.kind === 'latin';
+
+/** A character by itself or in a list has no context to go by, unlike the 说 of 他笑了，说：好。 */
 function standsAlone(line: LineWord[], index: number): boolean {
-  const givesContext = (word?: LineWord): boolean => word?.kind === 'word' || word?.kind === 'latin';
-  return (
-    !givesContext(line[index - 1]) &&
-    !givesContext(line[index + 1]) &&
-    codePointLength(line[index]!.text) === 1
-  );
+  const [before, after] = [line[index - 1], line[index + 1]];
+  if (givesContext(before) || givesContext(after) || codePointLength(line[index]!.text) > 1) return false;
+  const hasClause = line.some((word, at) => word.kind === 'word' && line[at + 1]?.kind === 'word');
+  return !(hasClause && IN_SENTENCES.test(after?.text ?? ''));
 }
 
 /** How each word of a line is said. No reading is dropped, and `spoken` and `doubtful` are absent unless they apply. */
@@ -42,12 +44,12 @@ export function pronounce(
     if (word.readings.length < 2) return { readings: word.readings };
     if (word.settledReading) return { readings: ledBy(word.settledReading, word.readings) };
     const called = contextReading(line, index, dictionary);
-    const readings = ledBy(chooseFirst(word, called), word.readings);
-    const overruled = called !== undefined && !sameReading(called, readings[0]!);
+    const readings = ledBy(chooseFirst(word, called?.reading), word.readings);
     const doubtful =
-      overruled ||
       standsAlone(line, index) ||
-      isDoubtful(word.text, readings, called !== undefined, dictionary);
+      (called
+        ? called.isGuess || !sameReading(called.reading, readings[0]!)
+        : isDoubtfulWithoutContext(word.text, readings, dictionary));
     return doubtful ? { readings, doubtful } : { readings };
   });
   const ordered = line.map(({ text, formation }, index) => ({

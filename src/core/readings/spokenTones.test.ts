@@ -25,8 +25,8 @@ describe.each([
     '二十一(yī)个 十一(yī)万 一(yī)九四九年 一(yī)二三 三点一(yī)四 一(yī)点五米 一(yī)加一(yī)等于二 从一(yī)数到十 一(yī)比零 三分之一(yī)左右',
   ],
   [
-    '一 and 不 are neutral inside a repeated word',
-    '看一(yi)看 读一(yi)读 想一(yi)想 好不(bu)好 你去不(bu)去 喜欢不(bu)喜欢',
+    '一 and 不 are neutral inside a repeated word, and 不 before a verb’s result',
+    '看一(yi)看 读一(yi)读 想一(yi)想 好不(bu)好 你去不(bu)去 喜欢不(bu)喜欢 受不(bu)了 赶不(bu)上',
   ],
   [
     '不 rises before a fourth tone',

@@ -7,6 +7,8 @@ import { toneOf } from './toneMarks';
 type SaidWord = Pick<Token, 'text' | 'readings' | 'formation'>;
 
 const CHANGING = /[一不]/;
+/** A verb and a result that cannot be reached: 受不了, 看不起. */
+const NEGATED_RESULT = /^[^一不]不[了起上下来去到住得动开过及见清懂完出着惯]$/u;
 const NEUTRAL = 5;
 /** Enough words on each side to see a whole date or number. */
 const CONTEXT_WORDS = 3;
@@ -50,8 +52,9 @@ export function spokenReading(line: SaidWord[], index: number, dictionary: Dicti
     if (tone === NEUTRAL) return syllable;
     const [before, after] = [earlier + head, tail + later];
     if (text === '一' && keepsFirstTone({ before, head, tail, after }, word)) return syllable;
-    if (cells.length < 4 && joinsRepeatedWord(text, before, after))
-      return syllable.charAt(0) + (text === '一' ? 'i' : 'u');
+    const isWeak =
+      (cells.length < 4 && joinsRepeatedWord(text, before, after)) || NEGATED_RESULT.test(word.text);
+    if (isWeak) return syllable.charAt(0) + (text === '一' ? 'i' : 'u');
     if (text === '不') return tone === 4 ? `${syllable.charAt(0)}ú` : syllable;
     return syllable.charAt(0) + (tone === 4 ? 'í' : 'ì');
   });

@@ -16,9 +16,19 @@ test.each([
   ['_ <number>', '长 cm', false],
   ['把 … _', '把 那 条 裤子 长', true],
   ['把 … _', '把 它 ， 裤子 长', false],
-  ['_ … 米', '长 一 二 三 四 五 六 七 米', false],
+  ['_ … 米', '长 一 二 三 四 五 六 七 八 九 米', false],
+  ['_ !的… 米', '长 三 米', true],
+  ['_ !的… 米', '长 的 三 米', false],
+  ['<verb>|走&!跑 _', '走 长', true],
+  ['<verb>|走&!跑 _', '跑 长', false],
+  ['<doubled> _', '慢慢 长', true],
+  ['<doubled> _', '妈妈 长', false],
 ])('%s around 长 in "%s" is %s', (pattern, text, expected) => {
   const words = text.split(' ');
   const line = words.map((word) => ({ text: word, kind: kindOf(word) }));
   expect(holds([pattern], line, words.indexOf('长'), dictionary)).toBe(expected);
+});
+
+test('a mistyped class is refused', () => {
+  expect(() => holds(['<vreb> _'], [{ text: '长', kind: 'word' }], 0, dictionary)).toThrow('<vreb>');
 });

@@ -46,10 +46,14 @@ function gapToken(start: number): Token {
 }
 
 /**
- * The tokens under a highlight. The whole printed line decides where words end and which reading leads. A gap
- * between two shown tokens is kept as one `punct` token, at which the ruby line starts a new row.
+ * The tokens under a highlight. The whole printed line decides where words end and which reading leads. A gap is a
+ * `punct` token, at which the ruby line starts a new row, so by default one is kept only between two shown tokens.
  */
-export function tokenizeLine(characters: LineCharacter[], dictionary: Dictionary): Token[] {
+export function tokenizeLine(
+  characters: LineCharacter[],
+  dictionary: Dictionary,
+  { keepsEveryGap = false } = {},
+): Token[] {
   const segments = segment(glyphsOf(proofread(characters, dictionary), dictionary), dictionary);
   const pronunciations = pronounce(segments, dictionary);
   const tokens: Token[] = [];
@@ -57,7 +61,8 @@ export function tokenizeLine(characters: LineCharacter[], dictionary: Dictionary
   let afterGap = false;
   segments.forEach((current, index) => {
     if (current.glyphs.every((glyph) => glyph.kind === 'gap')) {
-      afterGap = tokens.length > 0;
+      if (keepsEveryGap) tokens.push(gapToken(nextStart()));
+      else afterGap = tokens.length > 0;
       return;
     }
     const glyphs = shownGlyphs(current);
@@ -69,7 +74,8 @@ export function tokenizeLine(characters: LineCharacter[], dictionary: Dictionary
   return tokens;
 }
 
+/** The tokens of typed text, which spell all of it but its spaces. */
 export function tokenizeText(text: string, dictionary: Dictionary): Token[] {
   const characters = Array.from(text, (character) => ({ text: character, confidence: 1, highlighted: true }));
-  return tokenizeLine(characters, dictionary);
+  return tokenizeLine(characters, dictionary, { keepsEveryGap: true });
 }

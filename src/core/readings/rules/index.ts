@@ -1,0 +1,21 @@
+import { ADJECTIVE_RULES } from './adjectives';
+import { ADVERB_RULES } from './adverbs';
+import type { ContextRule } from './contextRule';
+import { MEASURE_WORD_RULES } from './measureWords';
+import { NOUN_RULES } from './nouns';
+import { PARTICLE_RULES } from './particles';
+import { SURNAME_RULES } from './surnames';
+import { VERB_RULES } from './verbs';
+import { WEI_RULES } from './wei';
+
+/** For each word the first rule that fits decides. With none, the dictionary's order stands. */
+export const CONTEXT_RULES: ContextRule[] = [
+  ...SURNAME_RULES,
+  ...PARTICLE_RULES,
+  ...WEI_RULES,
+  ...MEASURE_WORD_RULES,
+  ...ADJECTIVE_RULES,
+  ...ADVERB_RULES,
+  ...VERB_RULES,
+  ...NOUN_RULES,
+];

@@ -1,0 +1,120 @@
+import type { ContextRule } from './contextRule';
+import { AFTER_VERB, ANIMAL, BEFORE_VERB, COUNT, INSIDE, PEOPLE } from './vocabulary';
+
+const CROP =
+  '*菜|*瓜|*豆|*花|*树|*麦|*稻|*米|*果|*椒|*薯|*茶|*葵|*葱|*蒜|*苗|*草|萝卜|西红柿|庄稼|粮食|竹子|葡萄|葫芦|种子';
+
+/** Words that have one reading as a measure word, and another as an adverb, a verb or a noun. */
+export const MEASURE_WORD_RULES: ContextRule[] = [
+  {
+    read: { 只: 'zhī' },
+    when: [
+      [`这|那 _ <verb> … 的 ${ANIMAL}|小*`, '那只在树上的鸟飞走了'],
+      [`!#|<adverb> _ ${ANIMAL}`, '他养了只小狗'],
+    ],
+    counterExamples: ['这只对他的身体有害'],
+  },
+  {
+    read: { 只: 'zhǐ' },
+    when: [['这|那 _ 会|能|需要|需|不过|对|在|适用|适合|花|用|有|算', '这只会让他生气']],
+    counterExamples: ['这只猫很乖'],
+  },
+  {
+    read: { 只: 'zhī' },
+    when: [
+      [`${COUNT}|数|*多|余|<blank>|）|) _ !能|会|剩|剩下|需|需要`, '我家有三只猫'],
+      ['<number> _', '五只能飞的鸟'],
+      [
+        '了|着|有|是|像|养|买|抓|捉|来|画|成|变成 _ <noun>|小*|大*|<adjective>&!<verb>',
+        '笼子里有只漂亮的鹦鹉',
+      ],
+    ],
+    counterExamples: ['有的只开花不结果', '我只吃了一个'],
+  },
+  {
+    read: { 只: 'zhǐ' },
+    when: [['_ <verb>|<adverb>|<number>|一*|不*|对|给|和|跟|比', '我只吃了一个']],
+    counterExamples: ['三只在天上飞'],
+  },
+  {
+    read: { 行: 'háng' },
+    when: [
+      ['<number>|这|哪|该|本|末|上|下|同|各|数|每|<blank>|换|隔 _ !吗|不行|了|不', '请读第三行'],
+      ['_ 字|诗|代码|文字|白鹭|大雁|脚印|*泪', '纸上留下了行字'],
+      ['*银|*商|*车|*米|*金|*表|*布|一行 _', '街上有家钟表行'],
+    ],
+    counterExamples: ['这样做行吗', '三行吗'],
+  },
+  {
+    read: { 一行: 'yī xíng' },
+    when: [
+      ['_ 人|<number>|来到|抵达|前往|到|访问|参观|在', '他们一行五人'],
+      ['<name>|*团|*长|等 _', '代表团一行受到欢迎'],
+    ],
+    counterExamples: ['把这个字写一行'],
+  },
+  {
+    read: { 五行: 'wǔ háng' },
+    when: [
+      ['共|写|抄|排|成|有 _', '表格共五行'],
+      ['_ 字|诗|代码|<number>', '五行三列'],
+    ],
+    counterExamples: ['金木水火土叫五行'],
+  },
+  {
+    read: { 成行: 'chéng háng' },
+    when: [['*树|排|排列|站|列|*柳 _', '路边绿树成行']],
+    counterExamples: ['这次旅行未能成行'],
+  },
+  { read: { 总行: 'zǒng xíng' }, when: [['_ 了|吧', '这样总行了吧']], counterExamples: ['总行在北京'] },
+  {
+    read: { 同行: 'tóng xíng' },
+    when: [
+      ['与|和|跟|一路|结伴|携手|一起 !是… _', '一路有你同行'],
+      ['_ 的|人员|者', '同行的还有两位老师'],
+    ],
+    counterExamples: ['我和他是同行'],
+  },
+  {
+    read: { 种: 'zhǒng' },
+    when: [[`${COUNT}|数|*多|余|该|此|本|<blank>|）|) _`, '桌上有五种菜']],
+    counterExamples: ['爷爷在院子里种玉米'],
+  },
+  {
+    read: { 种: 'zhòng' },
+    when: [
+      [`_ ${AFTER_VERB}|在|上|到|些|点|一*|<number>|什么`, '院子里种着桃树'],
+      [`!有|是 _ ${CROP}`, '小灰兔种白菜'],
+      [`${BEFORE_VERB}|${INSIDE}|农民 _ !的`, '我们一起种向日葵吧'],
+      [`${PEOPLE}|亲手|新|刚|${INSIDE} _ 的`, '这是我种的花'],
+    ],
+    counterExamples: ['这是种很常见的花'],
+  },
+  {
+    read: { 弄: 'lòng' },
+    when: [['<number> _ #|<number>|的|里|口', '康定路40弄1号']],
+    counterExamples: ['他一弄就坏'],
+  },
+  {
+    read: { 打: 'dá' },
+    when: [['<number> _ 鸡蛋|*笔|啤酒|袜子|毛巾|本子|手套', '买一打鸡蛋']],
+    counterExamples: ['他一打就哭'],
+  },
+  {
+    read: {
+      宿: 'xiǔ',
+      担: 'dàn',
+      斗: 'dǒu',
+      杆: 'gǎn',
+      卷: 'juàn',
+      载: 'zǎi',
+      扇: 'shàn',
+      曲: 'qǔ',
+      间: 'jiān',
+      重: 'chóng',
+      觉: 'jiào',
+    },
+    when: [['<number>|数 _ !了|着|就|<number>', '他两宿没睡']],
+    counterExamples: ['他把纸一卷就走了'],
+  },
+];

@@ -1,0 +1,218 @@
+import type { ContextRule } from './contextRule';
+import { ACTION, ADVERB, ANIMAL, COUNT, DEGREE, FINAL, PEOPLE, PERSON, PREPOSITION } from './vocabulary';
+
+const PRIZE = '*奖|*病|*症|*癌|冠军|亚军|*金牌|银牌|铜牌|满分|高分|感冒';
+
+/** 得: "to get", "must", or the particle before a complement. */
+const DE: ContextRule[] = [
+  {
+    read: { 得: 'dé' },
+    when: [
+      ['!<verb> _ 了|过|着|的', '她得过冠军'],
+      [`_ ${PRIZE}`, '这次比赛谁能得金牌'],
+      [`_ 过|了 … ${PRIZE}|第*`, '他画画得过一等奖'],
+      ['_ <number> 分|票|个|颗|枚 #|*星|*花', '答对一题得五分'],
+      ['<number>|相加|相乘|即 _ <number>|多少', '三乘四得十二'],
+    ],
+    counterExamples: ['你跑得过他吗', '他累得三天没起床'],
+  },
+  {
+    read: { 得: 'děi' },
+    when: [
+      [`${PERSON}|${ADVERB}|必须|可能|恐怕|大概|估计|看来|那|这|是|所以|但是|但|可是|非|真 _ !#`, '我得走了'],
+      ['今天|明天|今晚|现在|以后|*时候|每天|首先|最后|下次|回头 _ !#', '明天得早起'],
+      [`${PEOPLE}|${ANIMAL} _ <verb>|<adverb>|${PREPOSITION}|自己`, '学生得按时交作业'],
+      ['<noun>&!<adjective> _ 自己|天天|每天|经常|赶紧|赶快', '这些植物得天天浇水'],
+      ['??&!<adjective> _ 走|坐|开|跑|骑|爬|转|换|交|付|住 <number>|一*', '上山得走两个小时'],
+      ['事|事儿|事情|题|活儿|问题 _ <verb>|<adverb>', '这件事得问问老师'],
+      ['<noun>|<name> _ 多|先|再|要 <verb>', '学汉语得多说'],
+      ['?? _ 有|先|用|花|靠|带|等|按|按照|注意|排队|小心', '钓鱼得有耐心'],
+      ['<place> _ <number>|<verb>', '坐火车去上海得五个小时'],
+      [`# _ <verb>|<adverb>|${PREPOSITION}|赶紧|赶快|好好`, '得先洗手'],
+    ],
+    counterExamples: ['妈妈笑得合不拢嘴'],
+  },
+  {
+    read: { 得: 'de' },
+    when: [
+      ['<verb>|<adjective> _ !#', '孩子们高兴得跳起来'],
+      ['<verb>|<adjective> _ （|(|“', '小兔跑得（ ）'],
+      [`!# _ ${DEGREE}|<adjective>|<doubled>|????|不*|像|多|要命|要死|直|让|连`, '桂花香得让人陶醉'],
+    ],
+    counterExamples: ['你还得再等等'],
+  },
+  {
+    read: { 得: 'děi' },
+    when: [
+      [`<noun>|<name> _ <verb>|<adverb>|<number>|${PREPOSITION}|多少|多久`, '这件衣服得用手洗，那件衣服得晒'],
+    ],
+    counterExamples: ['他的脸红得发紫'],
+    isGuess: true,
+  },
+  {
+    read: { 得: 'de' },
+    when: [['!#|<noun>|<name>|之|而|以|所|可|未|方|始 _ !#', '天阴得快要下雨了']],
+    counterExamples: ['求而得之'],
+    isGuess: true,
+  },
+  {
+    read: { 得了: 'de liǎo' },
+    when: [['<verb>&?&!是|要|想|获|赢|取|博|夺|赚|换|求|分|考|害|会|能|有 _', '这么多菜你吃得了吗']],
+    counterExamples: ['他得了第一名'],
+  },
+  {
+    read: { 得来: 'děi lái', 得出: 'děi chū' },
+    when: [[`${PERSON}|就|也|都|还|总|一定|必须 _ !的|了|*结论|结果|答案|一*|这*`, '明天你一定得来']],
+    counterExamples: ['我们得出了结论'],
+  },
+  {
+    read: { 得到: 'děi dào' },
+    when: [[`${PERSON}|就|也|都|还 _ !了|的 去|才*`, '你得到学校去']],
+    counterExamples: ['他得到了奖励'],
+  },
+  {
+    read: { 长得: 'cháng de' },
+    when: [
+      ['比 … _ 多', '这条路比那条长得多'],
+      ['_ 要命|要死|没有|看|望', '队伍长得看不到头'],
+    ],
+    counterExamples: ['弟弟比我长得高'],
+  },
+  {
+    read: { 难得: 'nán de' },
+    when: [['_ 多|要命|要死', '这道题比上一道难得多']],
+    counterExamples: ['机会很难得'],
+  },
+];
+
+/** Words that are by chance the particle 地 and a verb. */
+const DI_AND_VERB = { 地藏: 'de cáng', 地滑: 'de huá', 地栽: 'de zāi' };
+
+/** 地: "ground", or the particle that ends an adverbial. */
+const DI: ContextRule[] = [
+  {
+    read: { 地: 'de', ...DI_AND_VERB },
+    when: [
+      ['<doubled> _ !的', '渐渐地，天黑了'],
+      ['????&!<name> _ !的|#', '他若无其事地走开了'],
+      ['<number> !# <number> !# _', '雪花一片一片地落下来'],
+      ['一* 一* _', '他一个一个地数'],
+      ['又|接|比 一* _', '我们一次接一次地试'],
+      ['般|*般|样|一样|似的|不停|不断|不住 _', '他飞一般地跑了'],
+      ['”|」 _ !#|的|是', '他“噌”地站了起来'],
+      ['? _ 一声|一下|一下子', '妹妹哇地一声哭了'],
+      ['）|)|<blank> _ <verb>|<blank>|（|(', '小鸟（ ）地唱歌'],
+    ],
+    counterExamples: ['这一片地是菜园'],
+  },
+  {
+    read: { 地: 'dì' },
+    when: [
+      [`${COUNT}|#|的|等|此|该|其|块|片|亩|<place>|<name> _`, '这块地很肥'],
+      ['把|在|和|与|是|了|着|到|天|种|扫|拖|锄|耕|犁|浇|翻|下|占|买|卖|分|有|没有 _', '他把地扫干净了'],
+      ['_ 的|是|里|及|等|位于|。', '那片玉米地是我家的'],
+    ],
+    counterExamples: ['他认真地写作业'],
+  },
+  {
+    read: { 地: 'de' },
+    when: [
+      ['<adjective>|<adverb> _ !#|中', '她高兴地说'],
+      ['<adjective>|<adverb> _ ，|“', '很自然地，他也笑了'],
+      [`${DEGREE}|不|毫不|无比|有|没|无 !# _ !#`, '他头也不回地走了'],
+      [`?? _ <verb>|<adverb>|${PREPOSITION}|一*`, '老师耐心地给我们讲题'],
+    ],
+    counterExamples: ['北京等地有雨'],
+  },
+  {
+    read: { 地: 'de' },
+    when: [[`_ ${ACTION}`, '青蛙呱地跳进水里']],
+    counterExamples: ['这块地种麦子'],
+    isGuess: true,
+  },
+];
+
+/** Words that are by chance the particle 着 and a noun. */
+const ZHE_AND_NOUN = { 着笔: 'zhe bǐ', 着法: 'zhe fǎ', 着慌: 'zhe huāng' };
+
+const LE_AND_ZHE: ContextRule[] = [
+  {
+    read: { 了: 'liǎo' },
+    when: [['*不|何时|未 _', '春花秋月何时了']],
+    counterExamples: ['他不来了'],
+  },
+  { read: { 不了: 'bù le' }, when: [['# _ #|吧|谢谢', '不了，谢谢']], counterExamples: ['我去不了'] },
+  {
+    read: { 了事: 'le shì', 了债: 'le zhài', 了断: 'le duàn' },
+    when: [['出|惹|办|做|完|误|欠|还|有 _', '他欠了债']],
+    counterExamples: ['他想赔钱了事'],
+  },
+  {
+    read: { 着: 'zháo' },
+    when: [
+      ['<verb> 不|得|没 _', '那么深的水你踩得着吗'],
+      [`没|没有|能 买|找|捞|见|抓|逮|捉|钓|摸|够|碰|吃 _ ${FINAL}`, '他一条鱼也没钓着'],
+      [`吓|累|饿|冻|烫|伤|逮|噎|呛|摔|碰|热|渴|磕 _ ${FINAL}`, '别把孩子冻着了'],
+      [`${ADVERB}|火|房子|柴|柴火|蜡烛 _ 了`, '火终于着了'],
+    ],
+    counterExamples: ['他没带着伞'],
+  },
+  {
+    read: { 着: 'zhuó' },
+    when: [['#|需|须|请|均|上|下|内|外|多|常 _ … *装|*服|*衣|*袍|*裙|*裤', '请着正装']],
+    counterExamples: ['她披着大衣'],
+  },
+  {
+    read: ZHE_AND_NOUN,
+    when: [[`${ACTION} _`, '她握着笔想了想']],
+    counterExamples: ['文章从春天着笔'],
+  },
+  {
+    read: { 穿着: 'chuān zhuó' },
+    when: [
+      ['_ #|打扮|得体|朴素|讲究|很|方面|风格|时尚', '她穿着很朴素'],
+      ['的|其|注意|讲究 _ !<noun>|<number>|<adjective>|一*', '他的穿着让人意外'],
+    ],
+    counterExamples: ['他穿着一件蓝衬衫'],
+  },
+  {
+    read: { 睡着: 'shuì zhe' },
+    when: [
+      ['_ 觉|呢|睡着|<number>|一*', '床上睡着一只猫'],
+      ['还|正|一直|地 _ !了', '他还睡着'],
+    ],
+    counterExamples: ['他还没睡着', '宝宝睡着了'],
+  },
+  {
+    read: { 点着: 'diǎn zhe', 烧着: 'shāo zhe' },
+    when: [['_ <noun>|<number>|一*|头|水|灯', '桌上点着蜡烛']],
+    counterExamples: ['火柴点着了'],
+  },
+  {
+    read: { 背着: 'bèi zhe' },
+    when: [
+      ['_ 光|课文|单词|古诗|父母|家人|老师|大家', '他背着父母去游泳'],
+      ['_ 小… *手', '弟弟背着小手走来走去'],
+    ],
+    counterExamples: ['他背着书包'],
+  },
+];
+
+/** Words that are a particle at the end of a clause, and an exclamation or a sound at its start. */
+const EXCLAMATIONS: ContextRule[] = [
+  {
+    read: { 啊: 'ā', 呀: 'yā', 哇: 'wā', 啦: 'lā' },
+    when: [
+      ['# _', '哇，真好看'],
+      ['_ 地|的 一声|一下', '妹妹哇的一声哭了'],
+    ],
+    counterExamples: ['真好看呀'],
+  },
+  {
+    read: { 哟: 'yo', 呐: 'na', 哪: 'na', 哩: 'li', 罢: 'ba', 咯: 'lo', 咧: 'lie', 喔: 'o', 哦: 'o' },
+    when: [['!#|<number>|在|去|到|上|从|往|是|住|放|藏 _ #', '还早着哩']],
+    counterExamples: ['你要去哪？', '哟，是你'],
+  },
+];
+
+export const PARTICLE_RULES: ContextRule[] = [...DE, ...DI, ...LE_AND_ZHE, ...EXCLAMATIONS];
