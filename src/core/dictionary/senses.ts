@@ -1,5 +1,3 @@
-import { plainSense } from '../meanings/plainSense';
-
 const NOTE = /^(\([^)]*\) ?)?(surname |(\w+ )*variant of |used in |see |(also|Taiwan) pr\. |CL:)/;
 const UNUSUAL =
   /^\((literary|old|archaic|classical|dialect|Cantonese|Tw|(Internet )?slang)\)|\(vulgar\)|fuck/;
@@ -7,8 +5,4 @@ const UNUSUAL =
 /** False for surnames, variants, notes and unusual registers, which count for nothing when readings are ranked. */
 export function isEverydaySense(sense: string): boolean {
   return !NOTE.test(sense) && !UNUSUAL.test(sense);
-}
-
-export function learnerSenses(_word: string, senses: string[]): string[] {
-  return senses.map(plainSense);
 }

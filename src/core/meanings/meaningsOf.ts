@@ -1,10 +1,14 @@
+import { differenceWith, intersectionWith, partition } from 'es-toolkit/array';
+
 import type { Dictionary } from '../dictionary/contract';
 import { distinctReadings, sameReading } from '../readings/distinctReadings';
-import type { Token } from '../records';
+import type { DictEntry, Token } from '../records';
+import { formedSenses } from './formedSenses';
 import { isPlainMeaning, orderedSenses } from './orderedSenses';
 import { plainSense } from './plainSense';
+import { isPointer } from './pointer';
 import type { Sense } from './sense';
-import { orderSensesByContext } from './senseInContext';
+import { orderSensesByContext, wordInLine } from './senseInContext';
 
 export interface Meaning {
   reading: string;
@@ -14,43 +18,52 @@ export interface Meaning {
   adultSenses: string[];
 }
 
-const inPlainNotation = (senses: Sense[]): string[] => [
-  ...new Set(senses.map(({ text }) => plainSense(text))),
-];
-
 /**
- * The senses for each of a token's readings, in the token's order. The token may have been stored under an
- * older dictionary, so a reading that has since been withdrawn is left out and a new one comes last.
+ * The token may have been stored under an older dictionary, so a reading that has since been withdrawn is
+ * left out and a new one comes last.
  */
+function currentReadings(token: Token, entries: DictEntry[]): string[] {
+  if (token.formation) return token.readings;
+  const listed = distinctReadings(entries);
+  return [
+    ...intersectionWith(token.readings, listed, sameReading),
+    ...differenceWith(listed, token.readings, sameReading),
+  ];
+}
+
+function sensesOfReading(token: Token, reading: string, dictionary: Dictionary): Sense[] {
+  const entries = dictionary.lookup(token.text).filter((entry) => sameReading(entry.pinyinMarked, reading));
+  if (!token.formation) return orderedSenses(entries, dictionary);
+  // The entry that the build made for the pattern says less than these senses do. CC-CEDICT's own follow them.
+  const formed = formedSenses(token.text, reading, token.formation, dictionary);
+  const others = orderedSenses(
+    entries.filter((entry) => !entry.senses.every(isPointer)),
+    dictionary,
+  );
+  return [...formed, ...others.filter((other) => !formed.some(({ text }) => text.includes(other.text)))];
+}
+
+function inPlainNotation(senses: Sense[]): string[] {
+  return [...new Set(senses.map(({ text }) => plainSense(text)))];
+}
+
+/** The senses for each of a token's readings, in the token's order. Its `line` decides which sense is first. */
 export function meaningsOf(token: Token, dictionary: Dictionary, line: readonly Token[] = []): Meaning[] {
   if (token.kind !== 'word') return [];
-  const context = line.includes(token) ? [...line] : [token];
-  const entries = dictionary.lookup(token.text);
-  const current = distinctReadings(entries);
-  const isIn = (readings: string[], reading: string): boolean =>
-    readings.some((other) => sameReading(other, reading));
-  const readings = [
-    ...token.readings.filter((reading) => isIn(current, reading)),
-    ...current.filter((reading) => !isIn(token.readings, reading)),
-  ];
-  const all = readings.map((reading) => {
-    const own = entries.filter((entry) => sameReading(entry.pinyinMarked, reading));
-    return {
-      reading,
-      senses: orderSensesByContext(
-        orderedSenses(own, dictionary),
-        context,
-        context.indexOf(token),
-        dictionary,
-      ),
-    };
+  const context = {
+    ...wordInLine(token, line),
+    word: { ...token, text: token.formation?.base ?? token.text },
+  };
+  const all = currentReadings(token, dictionary.lookup(token.text)).map((reading) => {
+    const senses = sensesOfReading(token, reading, dictionary);
+    return { reading, senses: orderSensesByContext(senses, context, dictionary) };
   });
-  const withholds = all.some(({ senses }) => senses.some(isPlainMeaning));
-  return all.map(({ reading, senses }) => ({
-    reading,
-    senses: inPlainNotation(senses.filter((sense) => !(withholds && sense.adult))),
-    adultSenses: inPlainNotation(senses.filter((sense) => withholds && sense.adult)),
-  }));
+
+  const hasPlainMeaning = all.some(({ senses }) => senses.some(isPlainMeaning));
+  return all.map(({ reading, senses }) => {
+    const [withheld, shown] = partition(senses, (sense) => hasPlainMeaning && Boolean(sense.adult));
+    return { reading, senses: inPlainNotation(shown), adultSenses: inPlainNotation(withheld) };
+  });
 }
 
 /** The meaning at the top of the Word Sheet. */

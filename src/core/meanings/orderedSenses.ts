@@ -6,7 +6,7 @@ import { isPointer, type Lexicon, pointerIn } from './pointer';
 import { decodeSense, type Sense } from './sense';
 
 const NOTE =
-  /^(\([^)]*\) ?)?(surname |CL:|(also|Taiwan|colloquial) pr\. |(see also|also written|abbr\. to) )/;
+  /^(\([^)]*\) ?)?(surname |Kangxi radical |CL:|(also|Taiwan|colloquial) pr\. |(see also|also written|abbr\. to) )/;
 const UNUSUAL = /^\((literary|old|archaic|classical|dialect|Cantonese|Tw|HK|neologism)\b/;
 
 /** A note says something about a word, such as its measure word, and is no meaning of it. */

@@ -1,10 +1,11 @@
 import type { Dictionary } from '../dictionary/contract';
 import type { DictEntry } from '../records';
+import { preferring } from './preferring';
 
 export type Lexicon = Pick<Dictionary, 'lookup'>;
 
 /** A sense that names another word in place of a meaning: `erhua variant of 一點|一点[yi1 dian3]`. */
-export interface Pointer {
+interface Pointer {
   entries: DictEntry[];
   /** The word means what the other does. Otherwise it is only a part of the other, or is made of it. */
   isSynonym: boolean;
@@ -24,17 +25,13 @@ export function isPointer(sense: string): boolean {
 
 const unspaced = (pinyin: string): string => pinyin.replaceAll(' ', '').toLowerCase();
 
-/** Those that pass the test, or all of them if none does. */
-export function preferring<Item>(items: Item[], test: (item: Item) => boolean): Item[] {
-  return items.some(test) ? items.filter(test) : items;
-}
-
 export function pointerIn(sense: string, lexicon: Lexicon): Pointer | undefined {
   if (!isPointer(sense)) return undefined;
   const [, synonym, traditional, simplified = '', pinyin = '', rest = ''] = POINTER.exec(sense)!;
   const all = lexicon.lookup(simplified);
   const said = preferring(all, (entry) => unspaced(entry.pinyinNumbered) === unspaced(pinyin));
-  const written = preferring(said, (entry) => entry.traditional === (traditional ?? simplified));
+  const explained = preferring(said, (entry) => !entry.senses.every(isPointer));
+  const written = preferring(explained, (entry) => entry.traditional === (traditional ?? simplified));
   const entries = preferring(written, (entry) => entry.pinyinNumbered === pinyin);
   return { entries, isSynonym: Boolean(synonym), isExplained: rest.startsWith(',') };
 }

@@ -1,33 +1,54 @@
 import type { ReactElement } from 'react';
 import { Text, View } from 'react-native';
-import type { Meaning } from '@/core/meanings/meaningsOf';
 import { fontFamily } from '@/design/fonts';
 import { space } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';
+import { strings } from '@/i18n/en';
+import { SenseText } from './SenseText';
 
-export function ReadingSenses({ reading, senses }: Meaning): ReactElement {
+interface ReadingSensesProps {
+  reading: string;
+  /** How the reading is said in this line, where that differs. */
+  spoken?: string;
+  senses: string[];
+  firstNumber?: number;
+}
+
+export function ReadingSenses({
+  reading,
+  spoken,
+  senses,
+  firstNumber = 1,
+}: ReadingSensesProps): ReactElement {
   const styles = useStyles();
   return (
     <View style={styles.section}>
-      <Text testID="reading" style={styles.reading}>
+      <Text testID="reading" style={[styles.pinyin, styles.reading]}>
         {reading}
       </Text>
+      {spoken && (
+        <SenseText testID="spoken" secondary>
+          {strings.word.saidHere}{' '}
+          <Text style={[styles.pinyin, styles.spoken]}>{spoken.replaceAll(' ', '\u00A0')}</Text>
+        </SenseText>
+      )}
       {senses.map((sense, index) => (
         <View key={sense} testID="sense" accessible style={styles.sense}>
-          <Text style={[styles.text, styles.number]}>{`${index + 1}.`}</Text>
-          <Text style={[styles.text, styles.wording]}>{sense}</Text>
+          <SenseText secondary style={styles.number}>{`${firstNumber + index}.`}</SenseText>
+          <SenseText style={styles.wording}>{sense}</SenseText>
         </View>
       ))}
+      {senses.length === 0 && <SenseText secondary>{strings.word.noMeaning}</SenseText>}
     </View>
   );
 }
 
 const useStyles = themedStyles((palette) => ({
-  section: { gap: space.xs, paddingTop: space.sm, borderTopWidth: 1, borderColor: palette.border },
-  reading: { fontFamily: fontFamily.pinyin, fontSize: 28, lineHeight: 42, color: palette.primaryInk },
+  section: { gap: space.xs },
+  pinyin: { fontFamily: fontFamily.pinyin, color: palette.primaryInk },
+  reading: { fontSize: 28, lineHeight: 42 },
+  spoken: { fontSize: 20 },
   sense: { flexDirection: 'row', gap: space.xs },
-  // Senses quote Chinese words, so they too use the bundled face.
-  text: { fontFamily: fontFamily.hanzi, fontSize: 17, lineHeight: 25, includeFontPadding: false },
-  number: { minWidth: 26, color: palette.secondaryText },
-  wording: { flex: 1, color: palette.text },
+  number: { minWidth: 26 },
+  wording: { flex: 1 },
 }));

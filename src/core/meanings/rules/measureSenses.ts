@@ -18,6 +18,11 @@ export const MEASURE_SENSES: SenseRule[] = [
   { when: [`# _ 钟|半|整|${NUMBER}`, '下午|中午|凌晨|现在 _'], lead: { 一点: "one o'clock" } },
   { when: [`在|住|住在|到 ${NUMBER} _ #`], lead: { 层: 'floor (of a building); story' } },
 
+  // Among the characters of a word: 一点 is a little, 三角形 has corners and 厘米 is a length.
+  { when: ['一 _ !钟'], lead: { 点: 'a small amount' } },
+  { when: ['三 _ 形|板|尺'], lead: { 角: 'angle' } },
+  { when: ['厘|分|毫 _'], lead: { 米: 'meter (unit of length)' } },
+
   // Units.
   {
     when: [`${NUMBER} _`, `${NUMBER} 多|余|来 _`],

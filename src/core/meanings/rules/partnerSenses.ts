@@ -26,6 +26,8 @@ export const PARTNER_SENSES: SenseRule[] = [
   },
 
   // Everyday verbs, adverbs and nouns.
+  { when: ['_ <verb>', '在 _'], lead: { 一块: 'together', 一块儿: 'together' } },
+  { when: ['_ 叫|地|#'], lead: { 汪汪: 'woof' } },
   { when: ['的|朵|*朵|束|*束|盆|种|买 _'], lead: { 花: 'flower' } },
   {
     when: ['_ … 钱|*钱|时间|元|块|分钟|小时|工夫|力气', '_ 光|掉|完|了|多少'],
@@ -97,7 +99,7 @@ export const PARTNER_SENSES: SenseRule[] = [
   { when: ['抽|吸|支|根|包|戒 _'], lead: { 烟: 'cigarette or pipe tobacco' } },
   { when: ['块|*块|戴|只 _', '的 _ 快|慢|停|坏'], lead: { 表: 'watch (timepiece)' } },
   { when: ['填|填写|张|*张 _'], lead: { 表: 'a form' } },
-  { when: [`${PERSON} _ 了|#`, '要|先|就|已经|别|不|都 _ 了|吧|#'], lead: { 走: 'to leave' } },
+  { when: [`${PERSON} _ 了|#`, '要|先|再|就|已经|别|不|都 _ 了|吧|#'], lead: { 走: 'to leave' } },
   {
     when: ['_ 大|高|多|美|快|漂亮|可爱|冷|热|香|累|开心|高兴|久'],
     lead: { 好: 'before an adjective for exclamatory' },

@@ -18,7 +18,6 @@ export const PLACE_SENSES: SenseRule[] = [
       叫: 'to ask',
       由: '(before a noun and a verb) it',
       同: 'with',
-      依: 'according to',
       凭: 'on the basis of',
       靠: 'to depend on',
       冲: 'towards',

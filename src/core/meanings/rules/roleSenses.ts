@@ -17,6 +17,8 @@ export const ROLE_SENSES: SenseRule[] = [
     lead: {
       画: 'picture',
       包: 'bag',
+      画儿: 'picture',
+      盖儿: 'lid',
       锁: 'a lock',
       盖: 'lid',
       带: 'belt',

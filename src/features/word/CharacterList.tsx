@@ -1,0 +1,55 @@
+import type { ReactElement } from 'react';
+import { Text, View } from 'react-native';
+import type { CharacterMeaning } from '@/core/meanings/characterMeanings';
+import { Copy } from '@/design/components/Copy';
+import { fontFamily, inChinese } from '@/design/fonts';
+import { radius, space } from '@/design/metrics';
+import { themedStyles } from '@/design/theme';
+import { strings } from '@/i18n/en';
+import { SenseText } from './SenseText';
+
+export function CharacterList({ characters }: { characters: CharacterMeaning[] }): ReactElement | null {
+  const styles = useStyles();
+  if (characters.length === 0) return null;
+  return (
+    <View style={styles.section}>
+      <Copy role="heading" kind="caption" color="secondaryText">
+        {strings.word.characters}
+      </Copy>
+      {characters.map(({ character, syllable, sense }) => (
+        <View key={character} testID="word-character" accessible style={styles.row}>
+          <View style={styles.tile}>
+            <Text {...inChinese} style={styles.character}>
+              {character}
+            </Text>
+          </View>
+          <View style={styles.wording}>
+            <Text style={styles.syllable}>{syllable}</Text>
+            {sense && <SenseText style={styles.sense}>{sense}</SenseText>}
+          </View>
+        </View>
+      ))}
+    </View>
+  );
+}
+
+const useStyles = themedStyles((palette) => ({
+  section: { gap: space.sm, paddingTop: space.md, borderTopWidth: 1, borderColor: palette.border },
+  row: { flexDirection: 'row', alignItems: 'flex-start', gap: space.md },
+  tile: {
+    paddingHorizontal: space.sm,
+    paddingVertical: space.xs,
+    borderRadius: radius.tile,
+    backgroundColor: palette.tile,
+  },
+  character: {
+    fontFamily: fontFamily.hanzi,
+    fontSize: 32,
+    lineHeight: 40,
+    includeFontPadding: false,
+    color: palette.text,
+  },
+  wording: { flex: 1 },
+  syllable: { fontFamily: fontFamily.pinyin, fontSize: 18, lineHeight: 26, color: palette.primaryInk },
+  sense: { fontSize: 15, lineHeight: 22 },
+}));
