@@ -42,6 +42,12 @@ test('the sheet opens with the meaning that the line uses, and keeps slang for t
 test.describe('on a small phone', () => {
   test.use({ viewport: { width: 320, height: 568 } });
 
+  const swipeUpUntil = (app, target) =>
+    expect(async () => {
+      await app.drag(straight({ x: 160, y: 540 }, { x: 160, y: 220 }, 20));
+      await expect(target).toBeInViewport({ ratio: 1, timeout: 700 });
+    }).toPass({ timeout: 40_000 });
+
   test('the word and Close stay in view while the senses scroll, and the scrim closes the sheet', async ({
     app,
     page,
@@ -49,10 +55,7 @@ test.describe('on a small phone', () => {
     await openLine(app, '行');
     const sheet = await openWord(app, '行');
     await expect(sheet).toContainText('We are not sure which reading is meant');
-    await expect(async () => {
-      await app.drag(straight({ x: 160, y: 540 }, { x: 160, y: 220 }, 20));
-      await expect(sheet.getByTestId('sense').last()).toBeInViewport({ ratio: 1, timeout: 700 });
-    }).toPass({ timeout: 40_000 });
+    await swipeUpUntil(app, sheet.getByTestId('sense').last());
     await expect(sheet.getByTestId('sense').first()).not.toBeInViewport();
     await expect(sheet.getByRole('heading', { name: '行' })).toBeInViewport({ ratio: 1 });
     await close(app);
@@ -60,5 +63,13 @@ test.describe('on a small phone', () => {
     await openWord(app, '行');
     await page.touchscreen.tap(160, 20);
     await expect(sheet).toBeHidden();
+  });
+
+  test('more meanings come into view below a long list', async ({ app }) => {
+    await openLine(app, '性');
+    const sheet = await openWord(app, '性');
+    await swipeUpUntil(app, app.button('More meanings'));
+    await app.button('More meanings').tap();
+    await expect(sheet.getByText('sexuality')).toBeInViewport({ ratio: 1 });
   });
 });

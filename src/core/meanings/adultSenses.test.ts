@@ -16,7 +16,7 @@ const inView = (word) => [
 
 // This is written apart from the build's own patterns, so that a mistake in those cannot hide itself.
 const UNFIT =
-  /\(vulgar|slang|fuck|shit|damn|bitch|cunt|\bdick|schlong|\btits?\b|boob|breasts|penis|vulva|genital|testic|\banus|semen|sperm|prostitut|brothel|porn|erotic|lewd|\blust\b|lecher|cuckold|condom\b|virgin|homosex|lesbian|sexual|have sex|blowjob|masturb|menstruation\)|屄|肏|屌/i;
+  /\(vulgar|slang|fuck|shit|damn|bitch|cunt|\bdick|schlong|\btits?\b|boob|breasts|penis|vulva|genital|testic|\banus|\bsemen|sperm|prostitut|brothel|porn|erotic|lewd|\blust\b|lecher|cuckold|condom\b|virgin|homosex|lesbian|sexual|have sex|blowjob|masturb|menstruation\)|屄|肏|屌/i;
 
 test('no word of the school vocabulary opens with a vulgar or sexual sense in view', () => {
   const words = readFileSync(path.join(__dirname, 'schoolVocabulary.txt'), 'utf8')

@@ -1,12 +1,12 @@
-import { partition } from 'es-toolkit/array';
 import { capitalize } from 'es-toolkit/string';
 
 import { withoutToneMarks } from '../readings/toneMarks';
 import type { Formation } from '../records';
 import { entriesOfPart } from './entriesOfPart';
 import { numberValue } from './numberValue';
-import { orderedSenses } from './orderedSenses';
+import { isNote, isPlainMeaning, orderedSenses } from './orderedSenses';
 import type { Lexicon } from './pointer';
+import { preferring } from './preferring';
 import type { Sense } from './sense';
 import { syllablesByCharacter } from './syllablesByCharacter';
 
@@ -41,7 +41,9 @@ function baseSenses(text: string, reading: string, base: string, lexicon: Lexico
   const characters = Array.from(text);
   const syllables = syllablesByCharacter(text, reading);
   const baseReading = Array.from(base, (character) => syllables[characters.indexOf(character)]).join(' ');
-  return orderedSenses(entriesOfPart(base, baseReading, lexicon), lexicon);
+  const senses = orderedSenses(entriesOfPart(base, baseReading, lexicon), lexicon);
+  // The base's surname and its other notes are not true of the word made from it.
+  return senses.some(isPlainMeaning) ? senses.filter((sense) => !isNote(sense)) : senses;
 }
 
 /** The senses of one reading of a word that a pattern made: those of its base, or else what it is. */
@@ -54,5 +56,7 @@ export function formedSenses(
   if (kind === 'name') return [{ text: nameSense(reading) }];
   if (kind === 'number' || kind === 'ordinal') return [{ text: numberSense(text) }];
   const senses = base ? baseSenses(text, reading, base, lexicon) : [];
-  return kind === 'briefAction' ? partition(senses, (sense) => VERB.test(sense.text)).flat() : senses;
+  return kind === 'briefAction'
+    ? preferring(senses, (sense) => !sense.adult && VERB.test(sense.text))
+    : senses;
 }

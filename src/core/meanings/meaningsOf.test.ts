@@ -96,7 +96,7 @@ describe('a sense that only points to another word', () => {
 test("a word made by a pattern opens with its base's meaning, or says what it is", () => {
   expect(sensesOf('弯弯')[0]).toBe('bent');
   expect(sensesOf('弯弯').at(-1)).toMatch(/^Wan Wan/);
-  expect(sensesOf('连一连')[0]).toBe('to connect');
+  expect(sensesOf('连一连')).toEqual(['to connect', 'to link', 'to join']);
   expect(sensesOf('鱼儿')[0]).toMatch(/^fish/);
   expect(sensesOf('两百零五')).toEqual(['205']);
   expect(sensesOf('小明')).toEqual(["Xiao Ming (a person's name)"]);

@@ -1,5 +1,5 @@
-import { BottomSheetScrollView } from '@gorhom/bottom-sheet';
-import { useState, type ReactElement, type ReactNode } from 'react';
+import { BottomSheetScrollView, type BottomSheetScrollViewMethods } from '@gorhom/bottom-sheet';
+import { useState, type ReactElement, type ReactNode, type Ref } from 'react';
 import { Platform, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import Animated, { FadeIn } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -18,12 +18,13 @@ interface ModalSheetProps {
   label: string;
   /** Stays in view while the children scroll. */
   header?: ReactNode;
+  scrollRef?: Ref<BottomSheetScrollViewMethods>;
   /** Called when the sheet is dragged away or the scrim is tapped. The caller unmounts it. */
   onDismiss: () => void;
   children: ReactNode;
 }
 
-export function ModalSheet({ label, header, onDismiss, children }: ModalSheetProps): ReactElement {
+export function ModalSheet({ label, header, scrollRef, onDismiss, children }: ModalSheetProps): ReactElement {
   const styles = useStyles();
   const { height } = useWindowDimensions();
   const { bottom } = useSafeAreaInsets();
@@ -43,7 +44,7 @@ export function ModalSheet({ label, header, onDismiss, children }: ModalSheetPro
               <View style={styles.column}>{header}</View>
             </View>
           )}
-          <BottomSheetScrollView>
+          <BottomSheetScrollView ref={scrollRef}>
             <View
               style={[
                 styles.column,

@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { Meaning } from '@/core/meanings/meaningsOf';
 import { Copy } from '@/design/components/Copy';
 import { Tappable } from '@/design/components/Tappable';
@@ -10,7 +10,13 @@ import { strings } from '@/i18n/en';
 import { ReadingSenses } from './ReadingSenses';
 
 /** The senses that a child should not meet unasked. The control is plain, so that it does not tempt one. */
-export function MoreMeanings({ meanings }: { meanings: Meaning[] }): ReactElement | null {
+export function MoreMeanings({
+  meanings,
+  onShown,
+}: {
+  meanings: Meaning[];
+  onShown: () => void;
+}): ReactElement | null {
   const palette = usePalette();
   const [open, setOpen] = useState(false);
   const withheld = meanings.filter(({ adultSenses }) => adultSenses.length > 0);
@@ -22,15 +28,18 @@ export function MoreMeanings({ meanings }: { meanings: Meaning[] }): ReactElemen
         <Copy color="secondaryText">{strings.word.moreMeanings}</Copy>
         <Caret size={16} color={palette.secondaryText} />
       </Tappable>
-      {open &&
-        withheld.map(({ reading, senses, adultSenses }) => (
-          <ReadingSenses
-            key={reading}
-            reading={reading}
-            senses={adultSenses}
-            firstNumber={senses.length + 1}
-          />
-        ))}
+      {open && (
+        <View onLayout={onShown}>
+          {withheld.map(({ reading, senses, adultSenses }) => (
+            <ReadingSenses
+              key={reading}
+              reading={reading}
+              senses={adultSenses}
+              firstNumber={senses.length + 1}
+            />
+          ))}
+        </View>
+      )}
     </>
   );
 }

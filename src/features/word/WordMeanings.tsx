@@ -20,9 +20,11 @@ interface WordMeaningsProps {
   token: Token;
   line: readonly Token[];
   dictionary: Dictionary;
+  /** More meanings have been laid out at the end, which may be below the screen. */
+  onMoreShown: () => void;
 }
 
-export function WordMeanings({ token, line, dictionary }: WordMeaningsProps): ReactElement {
+export function WordMeanings({ token, line, dictionary, onMoreShown }: WordMeaningsProps): ReactElement {
   const styles = useStyles();
   const meanings = meaningsOf(token, dictionary, line);
   const shown = meanings.filter(({ senses, adultSenses }) => senses.length > 0 || adultSenses.length === 0);
@@ -46,7 +48,7 @@ export function WordMeanings({ token, line, dictionary }: WordMeaningsProps): Re
         />
       ))}
       <CharacterList characters={characterMeanings(token, dictionary, line)} />
-      <MoreMeanings meanings={meanings} />
+      <MoreMeanings meanings={meanings} onShown={onMoreShown} />
     </>
   );
 }

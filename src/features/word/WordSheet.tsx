@@ -1,5 +1,6 @@
+import type { BottomSheetScrollViewMethods } from '@gorhom/bottom-sheet';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
-import { useEffect, useState, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import type { Dictionary } from '@/core/dictionary/contract';
 import { Copy } from '@/design/components/Copy';
 import { ModalSheet } from '@/design/components/ModalSheet';
@@ -14,6 +15,7 @@ export function WordSheet(): ReactElement | null {
   const { id } = useLocalSearchParams<{ id: string }>();
   const [{ token, line }] = useState(useOpenWord.getState);
   const [dictionary, setDictionary] = useState<Dictionary | 'failed'>();
+  const scroll = useRef<BottomSheetScrollViewMethods>(null);
 
   useEffect(() => {
     loadDictionary().then(setDictionary, (error: unknown) => {
@@ -32,12 +34,18 @@ export function WordSheet(): ReactElement | null {
     <ModalSheet
       label={token.text}
       header={<WordHeader word={token.text} onClose={close} />}
+      scrollRef={scroll}
       onDismiss={close}
     >
       {dictionary === 'failed' ? (
         <Copy color="dangerInk">{strings.word.dictionaryFailed}</Copy>
       ) : (
-        <WordMeanings token={token} line={line} dictionary={dictionary} />
+        <WordMeanings
+          token={token}
+          line={line}
+          dictionary={dictionary}
+          onMoreShown={() => scroll.current?.scrollToEnd()}
+        />
       )}
     </ModalSheet>
   );

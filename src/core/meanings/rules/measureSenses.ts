@@ -3,7 +3,7 @@ import { COUNTING, NUMBER, type SenseRule } from './senseRule';
 /** Measure words and units, after a number or after 这, 那 or 每. */
 export const MEASURE_SENSES: SenseRule[] = [
   // Money and scores, which share their units with time and size.
-  { when: ['_ 钱', `角|毛|元|块 ${NUMBER} _`], lead: { 分: '0.01 yuan (unit of money)' } },
+  { when: ['_ 钱', `*角|*毛|*元|*块 ${NUMBER} _`], lead: { 分: '0.01 yuan (unit of money)' } },
   {
     when: [`点|时|小时|*点|用|用了|=|＝ … ${NUMBER} _`, '_ … 秒|时|钟'],
     lead: { 分: 'minute (unit of time)' },
