@@ -1,8 +1,16 @@
-import { isEverydaySense } from '@/core/dictionary/senses';
 import { sameReading } from '@/core/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
 import { isProperName } from './cedict';
+
+const NOTE = /^(\([^)]*\) ?)?(surname |(\w+ )*variant of |used in |see |(also|Taiwan) pr\. |CL:)/;
+const UNUSUAL =
+  /^\((literary|old|archaic|classical|dialect|Cantonese|Tw|(Internet )?slang)\)|\(vulgar\)|fuck/;
+
+/** False for surnames, variants, notes and unusual registers, which count for nothing when readings are ranked. */
+function isEverydaySense(sense: string): boolean {
+  return !NOTE.test(sense) && !UNUSUAL.test(sense);
+}
 
 /** A common word's sense counts for more than a proper name's. */
 function weightOf(entry: DictEntry): number {

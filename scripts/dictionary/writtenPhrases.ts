@@ -3,7 +3,6 @@ import { isEqual } from 'es-toolkit/predicate';
 import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
 
 import { readRows, type ReportStale } from './dataFiles';
-import type { Headwords } from './headword';
 import { forwardWords } from './phrases';
 import type { WordModel } from './wordModel';
 
@@ -18,15 +17,15 @@ const COMMON_COUNT = 400;
  */
 export function readWrittenPhrases(
   model: WordModel,
-  headwords: Headwords,
   actions: string[],
+  isHeadword: (text: string) => boolean,
   report: ReportStale,
 ): string[][] {
   const { counts } = model;
   const common = [...counts.keys()].filter((word) => counts.get(word)! >= COMMON_COUNT);
 
   function expand(choice: string): string[] {
-    if (choice === '<action>') return actions.filter((verb) => counts.get(verb)! >= COMMON_COUNT);
+    if (choice === '<action>') return actions;
     const members = choice.startsWith('<')
       ? common.filter((word) => model.classesOf(word).some((name) => choice === `<${name}>`))
       : [choice].filter((word) => counts.has(word));
@@ -48,7 +47,7 @@ export function readWrittenPhrases(
       throw new Error(`data/${PHRASES}: "${row}" needs two words or more, parted by spaces.`);
     const phrases = slots
       .reduce<string[][]>((heads, slot) => heads.flatMap((head) => slot.map((word) => [...head, word])), [[]])
-      .filter((words) => !headwords.has(words.join('')) && words.join('').length <= MAX_WORD_LENGTH);
+      .filter((words) => !isHeadword(words.join('')) && words.join('').length <= MAX_WORD_LENGTH);
     if (phrases.every(isCutSoAnyway)) report(PHRASES, `"${row}" changes no cut.`);
     return phrases;
   });

@@ -1,5 +1,5 @@
 import type { Dictionary } from '../dictionary/contract';
-import { holds, type Neighbour } from '../readings/wordPatterns';
+import { fitsAnyPattern, type Neighbour } from '../readings/wordPatterns';
 import type { Token } from '../records';
 import { SENSE_RULES } from './rules';
 import { type Sense, senseNamed } from './sense';
@@ -27,7 +27,7 @@ export function orderSensesByContext(
   for (const { when, lead } of SENSE_RULES) {
     const name = lead[word.text];
     const first = name && senseNamed(name, senses);
-    if (first && holds(when, [...before, word, ...after], before.length, dictionary))
+    if (first && fitsAnyPattern(when, [...before, word, ...after], before.length, dictionary))
       return [first, ...senses.filter((sense) => sense !== first)];
   }
   return senses;

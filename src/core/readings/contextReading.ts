@@ -2,7 +2,7 @@ import { groupBy } from 'es-toolkit/array';
 
 import type { Dictionary } from '../dictionary/contract';
 import { CONTEXT_RULES } from './rules';
-import { holds, type Neighbour } from './wordPatterns';
+import { fitsAnyPattern, type Neighbour } from './wordPatterns';
 
 /** The reading that a word's context calls for. */
 export interface ContextReading {
@@ -24,5 +24,7 @@ export function contextReading(
   index: number,
   dictionary: Dictionary,
 ): ContextReading | undefined {
-  return RULES_BY_WORD[line[index]!.text]?.find(({ patterns }) => holds(patterns, line, index, dictionary));
+  return RULES_BY_WORD[line[index]!.text]?.find(({ patterns }) =>
+    fitsAnyPattern(patterns, line, index, dictionary),
+  );
 }

@@ -1,7 +1,7 @@
 import { sumBy } from 'es-toolkit/math';
 
 import type { Dictionary } from '../dictionary/contract';
-import { toneOf, withoutToneMarks } from './toneMarks';
+import { NEUTRAL_TONE, toneOf, withoutToneMarks } from './toneMarks';
 
 /** Added to each count, so that a reading which Unihan never met is still possible. */
 const PRIOR_COUNT = 2;
@@ -18,6 +18,7 @@ const SELDOM_OTHERWISE = new Set(
     '恶心 美的 重点 尽快 尽量 尽可能 好事 高中 得了 睡着 转动 转向 转头 冲着 还给 知了',
     '找着 呱呱 长长 难得 得出 应付 船长 看中 空地 分量 温和 好处 大夫 明朝 粒子 花儿 看好 泄露 饮水 下载 播种',
     '落下 见得 口角 好学 省事 字帖 中意 一晃 倒数 数数 大汗 地滑 为人 猜着 过得 说中 考中 抽中 奔向 大王',
+    '每只 花都 笼子 卷子 长叶 照得 分得 总长 所长 出息 结实 口音 摆设 裁缝 铺盖 电线杆 脊梁 单子',
   ].flatMap((row) => row.split(' ')),
 );
 
@@ -28,7 +29,7 @@ function differOnlyInStress(a: string, b: string): boolean {
     withoutToneMarks(a) === withoutToneMarks(b) &&
     a.split(' ').every((syllable, position) => {
       const tones = [toneOf(syllable), toneOf(others[position] ?? '')];
-      return tones[0] === tones[1] || tones.includes(5);
+      return tones[0] === tones[1] || tones.includes(NEUTRAL_TONE);
     })
   );
 }

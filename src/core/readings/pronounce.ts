@@ -23,6 +23,8 @@ function ledBy(first: string | undefined, readings: string[]): string[] {
 }
 
 const IN_SENTENCES = /[，。！？：；“”]/;
+/** How far to look for two words side by side, which show that the line is prose. */
+const NEARBY_WORDS = 8;
 
 const givesContext = (word?: LineWord): boolean => word?.kind === 'word' || word?.kind === 'latin';
 
@@ -30,8 +32,9 @@ const givesContext = (word?: LineWord): boolean => word?.kind === 'word' || word
 function standsAlone(line: LineWord[], index: number): boolean {
   const [before, after] = [line[index - 1], line[index + 1]];
   if (givesContext(before) || givesContext(after) || codePointLength(line[index]!.text) > 1) return false;
-  const hasClause = line.some((word, at) => word.kind === 'word' && line[at + 1]?.kind === 'word');
-  return !(hasClause && IN_SENTENCES.test(after?.text ?? ''));
+  if (!IN_SENTENCES.test(after?.text ?? '')) return true;
+  const nearby = line.slice(Math.max(0, index - NEARBY_WORDS), index + NEARBY_WORDS);
+  return !nearby.some((word, at) => word.kind === 'word' && nearby[at + 1]?.kind === 'word');
 }
 
 /** How each word of a line is said. No reading is dropped, and `spoken` and `doubtful` are absent unless they apply. */

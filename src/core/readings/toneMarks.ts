@@ -22,7 +22,9 @@ export function withToneMarks(numbered: string): string {
   return numbered.replaceAll(' r5', 'r5').replace(NUMBERED_SYLLABLE, markSyllable);
 }
 
-/** The tone of a marked syllable, from 1 to 4, or 5 for the neutral tone. */
+export const NEUTRAL_TONE = 5;
+
+/** The tone of a marked syllable, from 1 to 4, or `NEUTRAL_TONE`. */
 export function toneOf(syllable: string): number {
   const letters = syllable.normalize('NFD');
   return COMBINING_TONES.findIndex((tone) => letters.includes(tone)) + 1;

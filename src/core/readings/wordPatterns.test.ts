@@ -1,4 +1,4 @@
-import { holds } from './wordPatterns';
+import { fitsAnyPattern } from './wordPatterns';
 
 const dictionary = { classesOf: (word) => (word === '跑' ? ['verb'] : []) };
 const kindOf = (text) => (text === '，' ? 'punct' : /\w/.test(text) ? 'latin' : 'word');
@@ -26,9 +26,9 @@ test.each([
 ])('%s around 长 in "%s" is %s', (pattern, text, expected) => {
   const words = text.split(' ');
   const line = words.map((word) => ({ text: word, kind: kindOf(word) }));
-  expect(holds([pattern], line, words.indexOf('长'), dictionary)).toBe(expected);
+  expect(fitsAnyPattern([pattern], line, words.indexOf('长'), dictionary)).toBe(expected);
 });
 
 test('a mistyped class is refused', () => {
-  expect(() => holds(['<vreb> _'], [{ text: '长', kind: 'word' }], 0, dictionary)).toThrow('<vreb>');
+  expect(() => fitsAnyPattern(['<vreb> _'], [{ text: '长', kind: 'word' }], 0, dictionary)).toThrow('<vreb>');
 });

@@ -125,7 +125,12 @@ const compile = memoize((pattern: string): { left: Term[]; right: Term[] } => {
 });
 
 /** Whether any of `patterns` describes the words around `line[index]`. */
-export function holds(patterns: string[], line: Neighbour[], index: number, dictionary: Dictionary): boolean {
+export function fitsAnyPattern(
+  patterns: string[],
+  line: Neighbour[],
+  index: number,
+  dictionary: Dictionary,
+): boolean {
   function fits(terms: Term[], next: number, position: number, step: number): boolean {
     const term = terms[next];
     if (!term) return true;

@@ -8,13 +8,14 @@ import { lookupKey, sessionKey } from './names';
 import { lookupRecord, sessionRecord } from './recordTypes';
 import { readRecord, writeRecord } from './storedRecord';
 
-/** Without the damaged ones. */
-export function readLookups({ id: sessionId, lookupIds }: Session): Promise<Lookup[]> {
+/** By id, without the damaged ones. */
+export function readLookups({ id: sessionId, lookupIds }: Session): Promise<Map<string, Lookup>> {
   return inTurn(async () => {
     const records = await Promise.all(
       lookupIds.map((id) => readRecord(lookupKey(sessionId, id), lookupRecord)),
     );
-    return records.filter((record) => typeof record !== 'string');
+    const whole = records.filter((record) => typeof record !== 'string');
+    return new Map(whole.map((lookup) => [lookup.id, lookup]));
   });
 }
 

@@ -6,6 +6,7 @@ import { NOUN_RULES } from './nouns';
 import { PARTICLE_RULES } from './particles';
 import { SURNAME_RULES } from './surnames';
 import { VERB_RULES } from './verbs';
+import { VERB_OR_NOUN_RULES } from './verbsOrNouns';
 import { WEI_RULES } from './wei';
 
 /** For each word the first rule that fits decides. With none, the dictionary's order stands. */
@@ -17,5 +18,6 @@ export const CONTEXT_RULES: ContextRule[] = [
   ...ADJECTIVE_RULES,
   ...ADVERB_RULES,
   ...VERB_RULES,
+  ...VERB_OR_NOUN_RULES,
   ...NOUN_RULES,
 ];

@@ -18,6 +18,29 @@ export const NOUN_RULES: ContextRule[] = [
     counterExamples: ['我给你发个消息'],
   },
   {
+    read: { 发: 'fà' },
+    when: [['的|其|头|*色|乌黑|披|束 _ #|上|间|和', '风吹乱了她的发']],
+    counterExamples: ['这是老师发的'],
+  },
+  {
+    read: { 钻: 'zuàn' },
+    when: [['的|把|颗|个|<number> _ #|的|是|和', '戒指上镶着一颗钻']],
+    counterExamples: ['小老鼠往洞里钻'],
+  },
+  {
+    read: { 老子: 'lǎo zǐ', 孙子: 'sūn zǐ', 庄子: 'zhuāng zǐ', 管子: 'guǎn zǐ' },
+    when: [
+      ['_ 曰|》|主张|著', '我读过《庄子》'],
+      ['思想家|哲学家|军事家|孔子|孟子 、|和|与… _', '思想家老子写了这本书'],
+    ],
+    counterExamples: ['爷爷带着孙子散步'],
+  },
+  {
+    read: { 大夫: 'dà fū' },
+    when: [['御史|卿|*国 的… _', '屈原是楚国的大夫']],
+    counterExamples: ['快去请大夫'],
+  },
+  {
     read: { 数: 'shù', 量: 'liàng' },
     when: [
       [`的|*个|*位|${COUNT} _`, '这个数是多少'],

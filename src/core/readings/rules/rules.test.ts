@@ -4,7 +4,7 @@ import { ASSET_PATH } from '../../../../scripts/dictionary/builtDictionary';
 import { realDictionary } from '../../../../tests/support/realDictionary';
 import { tokenizeText } from '../../segmentation/tokenize';
 import { distinctReadings } from '../distinctReadings';
-import { holds } from '../wordPatterns';
+import { fitsAnyPattern } from '../wordPatterns';
 import { CONTEXT_RULES } from '.';
 
 const dictionary = realDictionary();
@@ -28,7 +28,7 @@ describe.each(CONTEXT_RULES.map((rule) => [Object.entries(rule.read).flat().slic
     test.each(when)('%s fits its example, whose word then has this reading', (pattern, example) => {
       const line = tokenizeText(example, dictionary);
       const fitting = line.filter(
-        ({ text }, index) => text in read && holds([pattern], line, index, dictionary),
+        ({ text }, index) => text in read && fitsAnyPattern([pattern], line, index, dictionary),
       );
       expect(fitting.length > 0 && fitting.every(leads) ? 'right' : describeLine(line)).toBe('right');
     });

@@ -1,2 +1,0 @@
-/** A phone app holds all its files already. */
-export async function keepOffline(): Promise<void> {}
