@@ -6,7 +6,7 @@ import { logFailure } from '@/modules/logFailure';
 import { historySaver, readLookups, type HistoryChange } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';
 import type { Stored } from '@/modules/storage/storedRecord';
-import { lookupRestorer } from './lookupRestorer';
+import { loadRefresher, resumeUnfinished } from './restoreLookups';
 
 /** Each action changes the state at once, and resolves when its save has ended. */
 interface WorkspaceState extends History {
@@ -34,17 +34,17 @@ export async function openWorkspace(
 ): Promise<Stored<WorkspaceStore>> {
   const session = await readSession(sessionId);
   if (typeof session === 'string') return session;
-  const storedLookups = await readLookups(session);
-  const restore = await lookupRestorer(session, [...storedLookups.values()]);
+  const storedLookups = await resumeUnfinished(session, await readLookups(session));
+  const refresh = await loadRefresher(storedLookups);
   const saveChange = historySaver(sessionId);
 
-  /** Only the lookup on show is restored, so that a long history opens as fast as a short one. */
+  /** Only the lookup on show is refreshed, so that a long history opens as fast as a short one. */
   function showing(
     { cursor, lookupIds }: History,
     lookups: WorkspaceState['lookups'],
   ): History & Pick<WorkspaceState, 'lookups'> {
     const shown = lookups.get(lookupIds[cursor] ?? '');
-    return { cursor, lookupIds, lookups: shown ? new Map(lookups).set(shown.id, restore(shown)) : lookups };
+    return { cursor, lookupIds, lookups: shown ? new Map(lookups).set(shown.id, refresh(shown)) : lookups };
   }
 
   return createStore<WorkspaceState>((set, get) => {
@@ -60,7 +60,7 @@ export async function openWorkspace(
 
     return {
       session,
-      ...showing(session, storedLookups),
+      ...showing(session, new Map(storedLookups.map((lookup) => [lookup.id, lookup]))),
 
       startLookup(highlight) {
         const createdAt = new Date().toISOString();

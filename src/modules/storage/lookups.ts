@@ -8,14 +8,13 @@ import { lookupKey, sessionKey } from './names';
 import { lookupRecord, sessionRecord } from './recordTypes';
 import { readRecord, writeRecord } from './storedRecord';
 
-/** By id, without the damaged ones. */
-export function readLookups({ id: sessionId, lookupIds }: Session): Promise<Map<string, Lookup>> {
+/** Without the damaged ones. */
+export function readLookups({ id: sessionId, lookupIds }: Session): Promise<Lookup[]> {
   return inTurn(async () => {
     const records = await Promise.all(
       lookupIds.map((id) => readRecord(lookupKey(sessionId, id), lookupRecord)),
     );
-    const whole = records.filter((record) => typeof record !== 'string');
-    return new Map(whole.map((lookup) => [lookup.id, lookup]));
+    return records.filter((record) => typeof record !== 'string');
   });
 }
 

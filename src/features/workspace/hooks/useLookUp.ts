@@ -13,7 +13,7 @@ export function useLookUp(
   return useCallback((highlight) => void store.getState().startLookup(highlight), [store]);
 }
 
-/** Scans each pending lookup that comes on show: a new one, or one that Back or a restart cut short. */
+/** Scans each pending lookup that comes on show: a new one, or one that was stored unfinished. */
 function scanPendingLookups(store: WorkspaceStore, scanner: PageScanner): () => void {
   const started = new Set<string>();
   let stopped = false;
