@@ -12,6 +12,7 @@
     <!-- Translation would replace the very characters that the reader came for. -->
     <meta name="google" content="notranslate" />
     <title>%WEB_TITLE%</title>
+    <link rel="manifest" href="/manifest.webmanifest" />
     <style>
       html,
       body,
@@ -23,10 +24,6 @@
       }
       #root {
         display: flex;
-      }
-      /* Focusing a control in a sheet that is still low would scroll the sheet's frame, and leave it out of place. */
-      div:has(> div > div > div > [data-testid='sheet-handle']) {
-        overflow: clip !important;
       }
     </style>
   </head>

@@ -5,6 +5,8 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { ToastLayer } from '@/design/components/Toast';
 import { usePalette } from '@/design/theme';
 import { watchOutstandingTips } from '@/modules/billing/outstandingTips';
+import { logFailure } from '@/modules/logFailure';
+import { keepOffline } from '@/modules/offline/keepOffline';
 import { loadSettings } from '@/modules/storage/settings';
 
 /** A sheet is a route, so that Back closes it first on every platform. */
@@ -18,6 +20,7 @@ export function RootLayout(): ReactElement {
   const palette = usePalette();
   useEffect(() => {
     void loadSettings();
+    keepOffline().catch(logFailure('Caching the app for use offline'));
   }, []);
   useEffect(watchOutstandingTips, []);
   return (
