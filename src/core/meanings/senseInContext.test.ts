@@ -43,6 +43,9 @@ test.each([
   ['明天[会]下雨', 'likely'],
   ['[黄]老师来了', 'surname'],
   ['叶子[黄]了', 'yellow'],
+  ['[本]店不收现金', 'this'],
+  ['来了[几]位客人。', 'several'],
+  ['来了[几]位客人？', 'how many'],
   ['6和7的[积]是多少', 'product'],
   ['我们[一块儿]去', 'together'],
 ])('%s means "%s"', (marked, sense) => {

@@ -129,7 +129,7 @@ export const MEASURE_SENSES: SenseRule[] = [
 
   // These are also nouns and verbs, so something to count must follow.
   {
-    when: [`${NUMBER} _ <noun>|<adjective>|??`, `${COUNTING} _ <noun>`],
+    when: [`${NUMBER} _ <noun>|<adjective>|??|#`, `${COUNTING} _ <noun>`],
     lead: {
       头: 'classifier for pigs or livestock',
       口: 'classifier for things with mouths',

@@ -25,7 +25,18 @@ export const PARTNER_SENSES: SenseRule[] = [
     },
   },
 
+  { when: ['_ !我|你|他|她|人|*们|#'], lead: { 求: 'to seek' } },
+
   // Everyday verbs, adverbs and nouns.
+  { when: ['# _ <noun>'], lead: { 本: 'this; the current' } },
+  { when: [`_ *球|牌|电话|伞|水|扫|针|字|鱼|${NUMBER}&!一*`], lead: { 打: 'a semantically light' } },
+  { when: ['_ 鼠|牛|虎|兔|龙|蛇|马|羊|猴|鸡|狗|猪|什么'], lead: { 属: 'be born in the year' } },
+  { when: ['_ 着|下|头'], lead: { 低: 'to lower' } },
+  { when: ['_ 着|下|下*|腰'], lead: { 弯: 'to bend' } },
+  { when: ['做|写|准备|想|放|穿|吃|收拾|修|画|坐|站|系 _'], lead: { 好: 'indicating completion' } },
+  { when: ['等|先|完|后|以后 … _ <verb>'], lead: { 再: 'then (after sth' } },
+  { when: ['了 _'], lead: { 半天: 'a long time' } },
+  { when: ['_ 做|办|说|想|写|看'], lead: { 这么: 'this way' } },
   { when: ['_ <verb>', '在 _'], lead: { 一块: 'together', 一块儿: 'together' } },
   { when: ['_ 叫|地|#'], lead: { 汪汪: 'woof' } },
   { when: ['的|朵|*朵|束|*束|盆|种|买 _'], lead: { 花: 'flower' } },
@@ -46,7 +57,7 @@ export const PARTNER_SENSES: SenseRule[] = [
     when: ['_ 车|汽车|飞机|船|出租车|火车', '车|火车|汽车|飞机|船 … _ 了|走|得'],
     lead: { 开: 'vehicles, troops etc) to start' },
   },
-  { when: ['_ 灯|电视|空调|电脑|手机|机'], lead: { 开: 'to turn on' } },
+  { when: ['_ 灯|电视|空调|电脑|手机|机', '灯|电视|空调|电脑 _'], lead: { 开: 'to turn on' } },
   { when: ['水 … _ 了|#'], lead: { 开: 'to boil' } },
   { when: ['_ 药|药方|发票'], lead: { 开: 'to write out' } },
   {
@@ -58,7 +69,10 @@ export const PARTNER_SENSES: SenseRule[] = [
   { when: ['_ 医生|病|朋友|奶奶|爷爷|外婆'], lead: { 看: 'to visit; to call on' } },
   { when: ['_ 家|妈妈|爸爸|你|他|她|你们|家人|奶奶|爷爷'], lead: { 想: 'to miss' } },
   {
-    when: ['_ 吃|喝|去|买|看|学|要|玩|做|当|睡*|回*|来|和|跟|请|问|找|把|让', '不 _ <verb>'],
+    when: [
+      '_ 吃|喝|去|买|看|学|要|玩|做|当|睡*|回*|来|和|跟|请|问|找|把|让',
+      '_ <verb>&!起|出|到|知道|了|着|过',
+    ],
     lead: { 想: 'to desire; to want (to)' },
   },
   { when: ['快|就|马上|天|# _ <verb> 了'], lead: { 要: 'will; shall; about to' } },
@@ -74,7 +88,10 @@ export const PARTNER_SENSES: SenseRule[] = [
   { when: ['_ 跑|来|去|忙|等|花|说|做|干|费'], lead: { 白: 'in vain' } },
   { when: ['_ 菜|*菜|餐|外卖|了|一*'], lead: { 点: 'to order' } },
   { when: ['_ 灯|火|蜡烛|烟'], lead: { 点: 'to light' } },
-  { when: ['有|多|少|快|慢|早|晚|好|大|小|吃|喝|买|做|加|放|要|这|那 _'], lead: { 点: 'a small amount' } },
+  {
+    when: ['有|多|少|快|慢|早|晚|好|大|小|吃|喝|买|做|加|放|要|这|那 _', '<verb> _ <noun>'],
+    lead: { 点: 'a small amount' },
+  },
   { when: [`${PERSON}|想|要 _ ${PERSON}`], lead: { 请: 'to invite' } },
   { when: ['我|你|他|她|它|这|那 _ !<pronoun>|了|着|#', '_ 什么', '名字 … _'], lead: { 叫: 'to be called' } },
   { when: ['鸟|小鸟|狗|小狗|猫|小猫|鸡|公鸡|青蛙|大声|在|地|汪汪|喳喳 _'], lead: { 叫: 'to shout' } },
@@ -99,7 +116,7 @@ export const PARTNER_SENSES: SenseRule[] = [
   { when: ['抽|吸|支|根|包|戒 _'], lead: { 烟: 'cigarette or pipe tobacco' } },
   { when: ['块|*块|戴|只 _', '的 _ 快|慢|停|坏'], lead: { 表: 'watch (timepiece)' } },
   { when: ['填|填写|张|*张 _'], lead: { 表: 'a form' } },
-  { when: [`${PERSON} _ 了|#`, '要|先|再|就|已经|别|不|都 _ 了|吧|#'], lead: { 走: 'to leave' } },
+  { when: [`${PERSON} _ 了|#`, '要|先|再|就|刚|已经|别|不|都 _ 了|吧|#'], lead: { 走: 'to leave' } },
   {
     when: ['_ 大|高|多|美|快|漂亮|可爱|冷|热|香|累|开心|高兴|久'],
     lead: { 好: 'before an adjective for exclamatory' },
@@ -107,9 +124,9 @@ export const PARTNER_SENSES: SenseRule[] = [
   { when: ['_ 大|高|长|远|重|宽|深|美|好|漂亮|可爱'], lead: { 多: 'how' } },
   { when: [`${NUMBER}|岁|年|个|点|斤|米|块 _`], lead: { 多: '(after a numeral) ... odd' } },
   { when: [`_ ${NUMBER} 分|分钟|个|元|块|米|岁|天|一*`], lead: { 差: 'to fall short; to lack' } },
-  { when: ['_ … ？|?|呢'], lead: { 几: 'how many; how much' } },
+  { when: ['_ … ？|呢'], lead: { 几: 'how many', 几个: 'how many', 几年: 'how many' } },
   { when: ['好|这|那|前|过|十 _', '_ … 。|，|！'], lead: { 几: 'several; a few' } },
-  { when: ['_ <adjective> 又'], lead: { 又: 'both... and...' } },
+  { when: ['_ <adjective> 又', '又 <adjective> _'], lead: { 又: 'both... and...' } },
   { when: ['雨|天|衣服|头发|很|不|晒|擦|吹|已经|都 _ 了|#'], lead: { 干: 'dry' } },
   {
     when: ['肉|鱼|菜|饭|是|还是|吃 _ 的|#', '_ 肉|鱼|鸡蛋|水|菜'],

@@ -37,6 +37,8 @@ export const PLACE_SENSES: SenseRule[] = [
   },
   { when: ['我|你|他|她|自己 _'], lead: { 比: '(followed by a noun and adjective) more' } },
 
+  { when: ['_ ? <verb>'], lead: { 用: '(coverb) with; using' } },
+
   // 在 before a verb says that the action is going on, unless a place follows.
   {
     when: [`_ 家|哪|这|那|<place>|<pronoun>|${LOCATION}`, `_ !<verb> … ${LOCATION}`, `_ <noun> ${LOCATION}`],
@@ -52,7 +54,7 @@ export const PLACE_SENSES: SenseRule[] = [
     when: ['天|年|小时|分钟|星期|周|*天|*年|*月|点|饭|*饭|餐|课|雨|<verb> _'],
     lead: { 前: 'before', 后: 'after' },
   },
-  { when: ['_ 雨|雪|大雨|小雨|大雪|了|着|起|楼|山|车'], lead: { 下: 'to go down' } },
+  { when: ['_ 雨|雪|大雨|小雨|大雪|了|着|起|得|楼|山|车'], lead: { 下: 'to go down' } },
   { when: [`${PERSON}|要|想|不|没|先|快 _`, '_ 了'], lead: { 上: 'to climb' } },
 
   // Place words.
