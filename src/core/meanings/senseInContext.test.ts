@@ -35,6 +35,8 @@ test.each([
   ['猫[在]沙发上', 'located'],
   ['弟弟[在]哭', 'action in progress'],
   ['黑板[上]有字', 'on; above'],
+  ['桌子[上]三个杯子', 'on; above'],
+  ['妹妹[上]幼儿园', 'to attend'],
   ['三十年[前]', 'ago'],
   ['他[花]了十元', 'to spend'],
   ['红色的[花]', 'flower'],

@@ -24,12 +24,11 @@ export const PARTNER_SENSES: SenseRule[] = [
       比: 'ratio',
     },
   },
-
   { when: ['_ !我|你|他|她|人|*们|#'], lead: { 求: 'to seek' } },
 
   // Everyday verbs, adverbs and nouns.
   { when: ['# _ <noun>'], lead: { 本: 'this; the current' } },
-  { when: [`_ *球|牌|电话|伞|水|扫|针|字|鱼|${NUMBER}&!一*`], lead: { 打: 'a semantically light' } },
+  { when: ['_ *球|牌|电话|伞|水|针|字|鱼', `_ ${NUMBER} 折`], lead: { 打: 'a semantically light' } },
   { when: ['_ 鼠|牛|虎|兔|龙|蛇|马|羊|猴|鸡|狗|猪|什么'], lead: { 属: 'be born in the year' } },
   { when: ['_ 着|下|头'], lead: { 低: 'to lower' } },
   { when: ['_ 着|下|下*|腰'], lead: { 弯: 'to bend' } },
@@ -37,7 +36,7 @@ export const PARTNER_SENSES: SenseRule[] = [
   { when: ['等|先|完|后|以后 … _ <verb>'], lead: { 再: 'then (after sth' } },
   { when: ['了 _'], lead: { 半天: 'a long time' } },
   { when: ['_ 做|办|说|想|写|看'], lead: { 这么: 'this way' } },
-  { when: ['_ <verb>', '在 _'], lead: { 一块: 'together', 一块儿: 'together' } },
+  { when: ['_ 去|来|走|玩|吃', '_ <verb>&!<noun>', '在 _'], lead: { 一块: 'together', 一块儿: 'together' } },
   { when: ['_ 叫|地|#'], lead: { 汪汪: 'woof' } },
   { when: ['的|朵|*朵|束|*束|盆|种|买 _'], lead: { 花: 'flower' } },
   {
@@ -47,7 +46,7 @@ export const PARTNER_SENSES: SenseRule[] = [
   {
     when: [
       '_ 下雨|下雪|来|去|不会|很|更|有|是|变*|让|被|在|把|的',
-      '明天|一定|可能|也许|就|将|肯定|总|怎么 _ !说|写|唱|做|用|游泳',
+      '明天|一定|可能|也许|就|将|肯定|总|怎么 _ !说|写|唱|做|用|游泳|了|#',
     ],
     lead: { 会: 'to be likely to' },
   },
@@ -67,12 +66,9 @@ export const PARTNER_SENSES: SenseRule[] = [
   { when: ['_ 书|报|报纸|小说|杂志'], lead: { 看: 'to read' } },
   { when: ['_ 电视|电影|比赛|动画*|表演'], lead: { 看: 'to watch' } },
   { when: ['_ 医生|病|朋友|奶奶|爷爷|外婆'], lead: { 看: 'to visit; to call on' } },
-  { when: ['_ 家|妈妈|爸爸|你|他|她|你们|家人|奶奶|爷爷'], lead: { 想: 'to miss' } },
+  { when: ['_ 家|妈妈|爸爸|你|他|她|你们|家人|奶奶|爷爷 #|了|吗'], lead: { 想: 'to miss' } },
   {
-    when: [
-      '_ 吃|喝|去|买|看|学|要|玩|做|当|睡*|回*|来|和|跟|请|问|找|把|让',
-      '_ <verb>&!起|出|到|知道|了|着|过',
-    ],
+    when: ['_ 和|跟|把|给', '_ <verb>&!起|出|到|了|着|过'],
     lead: { 想: 'to desire; to want (to)' },
   },
   { when: ['快|就|马上|天|# _ <verb> 了'], lead: { 要: 'will; shall; about to' } },
@@ -93,7 +89,10 @@ export const PARTNER_SENSES: SenseRule[] = [
     lead: { 点: 'a small amount' },
   },
   { when: [`${PERSON}|想|要 _ ${PERSON}`], lead: { 请: 'to invite' } },
-  { when: ['我|你|他|她|它|这|那 _ !<pronoun>|了|着|#', '_ 什么', '名字 … _'], lead: { 叫: 'to be called' } },
+  {
+    when: ['我|你|他|她|它|这|那 _ !<pronoun>|了|着|得|起来|#', '_ 什么', '名字 … _'],
+    lead: { 叫: 'to be called' },
+  },
   { when: ['鸟|小鸟|狗|小狗|猫|小猫|鸡|公鸡|青蛙|大声|在|地|汪汪|喳喳 _'], lead: { 叫: 'to shout' } },
   { when: ['_ 作业|功课|练习|题|事|什么|游戏|运动|操|实验|手术|家务'], lead: { 做: 'to do' } },
   { when: ['_ 礼物|花|一*|给', `_ <pronoun> 一*|${NUMBER}`], lead: { 送: 'to give (as a present)' } },

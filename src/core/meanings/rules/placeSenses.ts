@@ -3,8 +3,8 @@ import { LOCATION, NUMBER, PERSON, THING, type SenseRule } from './senseRule';
 /** Prepositions before a noun, and place words after one. */
 export const PLACE_SENSES: SenseRule[] = [
   // Prepositions.
-  { when: ['盖|盖着|床|条|棉|的|叠 _'], lead: { 被: 'quilt' } },
-  { when: [`_ ${THING} … 都|也`], lead: { 连: ') even' } },
+  { when: ['盖|盖着|床|棉|叠 _'], lead: { 被: 'quilt' } },
+  { when: [`_ ${THING} … 都|也`], lead: { 连: 'etc) even' } },
   { when: ['_ … 时|时候|的时候'], lead: { 当: 'when' } },
   { when: ['送|交|还|借|递|寄|分|卖|写|发|留|带|拿|打|讲 _'], lead: { 给: 'to' } },
   {
@@ -36,7 +36,6 @@ export const PLACE_SENSES: SenseRule[] = [
     },
   },
   { when: ['我|你|他|她|自己 _'], lead: { 比: '(followed by a noun and adjective) more' } },
-
   { when: ['_ ? <verb>'], lead: { 用: '(coverb) with; using' } },
 
   // 在 before a verb says that the action is going on, unless a place follows.
@@ -47,8 +46,8 @@ export const PLACE_SENSES: SenseRule[] = [
   { when: ['_ <verb>'], lead: { 在: 'used before a verb to indicate' } },
 
   // 上, 下, 前 and 后 also tell of time and of movement.
-  { when: ['_ 个|周|星期*|次|一*|学期|半*'], lead: { 下: 'next (week etc)', 上: 'up; upper' } },
-  { when: [`_ 大学|小学|中学|高中|初中|幼儿园|*课|*年级|${NUMBER}`], lead: { 上: 'to attend' } },
+  { when: ['_ 个|周|星期*|次|学期'], lead: { 下: 'next (week etc)', 上: 'up; upper' } },
+  { when: ['_ 大学|小学|中学|高中|初中|幼儿园|*课|*年级', `_ ${NUMBER} 年级`], lead: { 上: 'to attend' } },
   { when: ['天|年|月|小时|分钟|星期|周|*天|*年|*月|久|多久 _'], lead: { 前: 'ago' } },
   {
     when: ['天|年|小时|分钟|星期|周|*天|*年|*月|点|饭|*饭|餐|课|雨|<verb> _'],
@@ -62,5 +61,6 @@ export const PLACE_SENSES: SenseRule[] = [
     when: ['<noun>|<place>|<name> _'],
     lead: { 上: '(noun suffix) on; above', 下: 'below', 中: 'within; among; in', 后: 'behind' },
   },
+  { when: ['_ 一*|半*'], lead: { 下: 'next (week etc)', 上: 'up; upper' } },
   { when: ['<verb> _'], lead: { 上: '(directional complement) up' } },
 ];
