@@ -11,7 +11,7 @@ export interface WordCount {
 }
 
 /** The least that a word of each list counts. jieba's newspapers have too few of the words that children read. */
-const LEAST_COUNTS = { 'everyday-words.txt': 5000, 'school-words.txt': 1000 };
+const LEAST_COUNTS = { 'everyday-characters.txt': 15000, 'everyday-words.txt': 5000, 'school-words.txt': 1000 };
 
 /** jieba's word list, counted over about 60 million words. */
 export function readWordCounts(): Map<string, WordCount> {

@@ -25,7 +25,7 @@ export function readWrittenPhrases(
   const common = [...counts.keys()].filter((word) => counts.get(word)! >= COMMON_COUNT);
 
   function expand(choice: string): string[] {
-    if (choice === '<action>') return actions;
+    if (choice === '<action>') return actions.filter((verb) => counts.get(verb)! >= COMMON_COUNT);
     const members = choice.startsWith('<')
       ? common.filter((word) => model.classesOf(word).some((name) => choice === `<${name}>`))
       : [choice].filter((word) => counts.has(word));

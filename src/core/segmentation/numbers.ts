@@ -18,8 +18,8 @@ export const MEASURE_WORDS = new Set(
   '个只条张本片位件米元块天年岁头匹朵棵颗辆种名页层杯碗瓶斤克吨次根支双首篇座间群份粒枝盒袋台架艘封幅节段句',
 );
 
-/** 一个, 几个 and 第一次 are everyday words, but the dictionary's 三条 is a hand of poker. */
-const KEEPS_MEASURE_WORD = /^([一几]$|第)/;
+/** 一个, 第一次 and the 十位 of a sum are everyday words, but the dictionary's 三条 is a hand of poker. */
+const KEEPS_MEASURE_WORD = /^([一几][^十百千万]|第|十位[上数是])/;
 
 /** Longer units, which begin with one of those characters. */
 const LONGER_UNITS = new Set(
@@ -57,7 +57,7 @@ export function numberWord(context: PatternContext): FoundWord | undefined {
   const text = leadingNumber(context);
   const isCutShort = matched.length < text.length;
   const hasMeasureWord = matched.length === text.length + 1 && MEASURE_WORDS.has(matched.at(-1)!);
-  if (!text || !(isCutShort || (hasMeasureWord && !KEEPS_MEASURE_WORD.test(text)))) return undefined;
+  if (!text || !(isCutShort || (hasMeasureWord && !KEEPS_MEASURE_WORD.test(ahead)))) return undefined;
   if (dictionary.factsOf(text).commonness > 0) return { text };
   const reading = Array.from(text, (numeral) => dictionary.lookup(numeral)[0]?.pinyinMarked).join(' ');
   return { text, readings: [reading], formation: { kind: text.startsWith('第') ? 'ordinal' : 'number' } };
