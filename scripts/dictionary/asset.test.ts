@@ -3,12 +3,17 @@ import { readFileSync } from 'node:fs';
 import { holdsChinese } from '@/core/dictionary/chinese';
 import { CANON_PREFIX } from '@/core/dictionary/headwordLine';
 import { alignSyllables } from '@/core/readings/alignSyllables';
+import { sameReading } from '@/core/readings/distinctReadings';
 import { syllablesOf } from '@/core/readings/readingOf';
 import { withToneMarks } from '@/core/readings/toneMarks';
+import { tokenizeText } from '@/core/segmentation/tokenize';
 
 import { realDictionary } from '../../tests/support/realDictionary';
 import { ASSET_PATH } from './builtDictionary';
+import { parseClauses } from './canon';
 import { parseCedict } from './cedict';
+import { filesIn, readRows } from './dataFiles';
+import { readUnihan } from './unihan';
 
 const dictionary = realDictionary();
 const headwords = readFileSync(ASSET_PATH, 'utf8')
@@ -58,6 +63,23 @@ test('every phrase is made of words that have a reading', () => {
   expect(
     phrases.filter(({ words }) => words.length < 2 || !words.every((word) => hasReading.has(word))),
   ).toEqual([]);
+});
+
+test('every clause of the canon is shown with its own words and readings', () => {
+  const clauses = filesIn('canon', '.txt').flatMap(readRows).flatMap(parseClauses);
+  const wrong = clauses.filter((words) => {
+    const tokens = tokenizeText(words.map(({ text }) => text).join(''), dictionary);
+    return words.some(({ text, reading }, index) => {
+      const token = tokens[index];
+      return token?.text !== text || token.doubtful || !sameReading(token.readings[0], reading ?? token.readings[0]);
+    });
+  });
+  expect(clauses.length).toBeGreaterThan(2000);
+  expect(wrong).toEqual([]);
+});
+
+test('every standard character has a reading', () => {
+  expect([...readUnihan().keys()].filter((character) => !dictionary.lookup(character).some((entry) => entry.pinyinMarked))).toEqual([]);
 });
 
 test('the parser reads traditional before simplified, and names a malformed line', () => {

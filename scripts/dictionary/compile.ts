@@ -1,8 +1,7 @@
-import { groupBy, uniq } from 'es-toolkit/array';
+import { groupBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
-import { pickBy } from 'es-toolkit/object';
 
-import type { WordClass, WordFacts } from '@/core/dictionary/contract';
+import type { WordFacts } from '@/core/dictionary/contract';
 import { packDictionary } from '@/core/dictionary/dictionaryAsset';
 import { encodeCanonClause, encodePhrase, encodeWord } from '@/core/dictionary/headwordLine';
 import { distinctReadings } from '@/core/readings/distinctReadings';
@@ -10,31 +9,25 @@ import type { DictEntry } from '@/core/records';
 
 import { arrangeSenses } from '../senses/arrangeSenses';
 import { readCanon } from './canon';
-import { readTable, readWordList, type ReportStale } from './dataFiles';
-import { entriesRead, type Headwords } from './headword';
-import { patternWords, repeatedStepPhrases } from './patternWords';
+import type { ReportStale } from './dataFiles';
+import { readingOrderer } from './firstReadings';
+import { type Headwords, readHeadwordList } from './headword';
+import { actionVerbs, repeatedStepPhrases } from './patterns/briefActions';
+import { patternWords } from './patterns/patternWords';
 import { generatePhrases } from './phrases';
 import { dropPointerReadings } from './pointerReadings';
-import { orderEntries } from './readingOrder';
 import { scriptSets } from './scriptSets';
 import { secondEntryOf } from './secondEntries';
 import { withStandardReadings } from './standardReadings';
 import { addSupplement } from './supplement';
-import { addUnihanReadings, readUnihan } from './unihan';
+import { addUnihanReadings, readingCountsOf, readUnihan } from './unihan';
 import { wordClasses } from './wordClasses';
-import { raiseListedCounts, readWordCounts } from './wordCounts';
+import { countedCompounds, countHeadwords, readWordCounts } from './wordCounts';
 import { MODELLED, wordModel } from './wordModel';
 import { readWrittenPhrases } from './writtenPhrases';
 
-const FIRST_READINGS = 'first-readings.tsv';
-const CHANCE_WORDS = 'chance-words.txt';
-
-/** The least that a headword counts in jieba's 60 million words, whose own rarest count 2 or 3. */
-const UNSEEN_COUNT = 3;
+/** The least that a word of the supplement counts in jieba's 60 million. */
 const SUPPLEMENT_COUNT = 60;
-
-/** jieba's lists of names are full of chance strings, which say nothing about how words combine. */
-const NAME_TAG = /^n[rs]/;
 
 export interface CompiledDictionary {
   asset: string;
@@ -44,48 +37,31 @@ export interface CompiledDictionary {
 
 /** Makes the asset's text from CC-CEDICT's entries and the files in data/. */
 export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
-  const staleRows: string[] = [];
+  const { entries: standardEntries, staleRows } = withStandardReadings(cedict);
   const report: ReportStale = (file, fault) => staleRows.push(`data/${file}: ${fault}`);
   const seen = readWordCounts();
   const unihan = readUnihan();
+  const orderer = readingOrderer(unihan);
 
-  // Entries
-  const standard = withStandardReadings(cedict);
-  const headwords: Headwords = new Map(
-    Object.entries(groupBy(standard.entries, (entry) => entry.simplified)),
-  );
-  const supplemented = addSupplement(headwords, report);
+  const headwords: Headwords = new Map(Object.entries(groupBy(standardEntries, (entry) => entry.simplified)));
+  const assumedCounts = new Map(addSupplement(headwords, report).map((text) => [text, SUPPLEMENT_COUNT]));
   const scripts = scriptSets([...headwords.values()].flat(), unihan.keys());
   dropPointerReadings(headwords, (text) => unihan.get(text)?.readings[0], report);
   addUnihanReadings(headwords, unihan);
+  for (const [text, entries] of headwords) if (entries.length > 1) headwords.set(text, orderer.ordered(text, entries));
 
-  const firstReadings = readTable(FIRST_READINGS);
-  function order(text: string, entries: DictEntry[], leading: string[] = []): void {
-    const preferred = [...(firstReadings.get(text) ?? []), ...(unihan.get(text)?.readings ?? []), ...leading];
-    headwords.set(text, orderEntries(entries, preferred));
+  const verbs = actionVerbs({ headwords, seen, report });
+  const made = patternWords(verbs, { headwords, seen, report });
+  for (const { text, entries, count } of made.values()) {
+    headwords.set(text, orderer.ordered(text, [...entries, ...(headwords.get(text) ?? [])], distinctReadings(entries)));
+    assumedCounts.set(text, count);
   }
-  for (const [text, entries] of headwords) if (entries.length > 1) order(text, entries);
 
-  const made = new Map(patternWords(headwords, seen, report).map((word) => [word.text, word]));
-  for (const [text, { entries }] of made)
-    order(text, [...entries, ...(headwords.get(text) ?? [])], distinctReadings(entries));
-
-  // Classes and counts
-  const classes = new Map<string, WordClass[]>();
-  for (const [text, entries] of headwords)
-    classes.set(text, wordClasses(text, entries, seen.get(text)?.tag ?? '', made.get(text)?.formation));
-
-  const counts = new Map(
-    [...headwords.keys()].map((text) => [
-      text,
-      Math.max(seen.get(text)?.count ?? 0, made.get(text)?.count ?? 0, UNSEEN_COUNT),
-    ]),
+  const counts = countHeadwords(headwords, seen, assumedCounts, report);
+  const chanceWords = new Set(readHeadwordList('chance-words.txt', headwords, report).map(({ text }) => text));
+  const classes = new Map(
+    [...headwords].map(([text, entries]) => [text, wordClasses(text, entries, seen.get(text)?.tag ?? '', made.get(text)?.formation)]),
   );
-  for (const text of supplemented) counts.set(text, Math.max(counts.get(text)!, SUPPLEMENT_COUNT));
-  raiseListedCounts(counts, headwords, report);
-
-  const chanceWords = new Set(readWordList(CHANCE_WORDS, report).map(({ text }) => text));
-  for (const text of chanceWords) if (!headwords.has(text)) report(CHANCE_WORDS, `${text} is no headword.`);
   const model = wordModel(
     new Map([...counts].filter(([text]) => MODELLED.test(text) && !chanceWords.has(text))),
     sumBy([...seen.values()], ({ count }) => count),
@@ -94,50 +70,30 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
 
   for (const [text, entries] of headwords) {
     const second = made.has(text) ? null : secondEntryOf(text, headwords, model);
-    if (second)
-      order(text, [...entries, second.entry], [(second.leads ? second.entry : entries[0]!).pinyinMarked]);
+    if (!second) continue;
+    const { pinyinMarked } = second.leads ? second.entry : entries[0]!;
+    headwords.set(text, orderer.ordered(text, [...entries, second.entry], [pinyinMarked]));
   }
+  orderer.reportStaleRows(headwords, report);
 
-  // Phrases
-  const isHeadword = (text: string): boolean => headwords.has(text);
-  const actions = uniq(
-    [...made.values()].flatMap(({ formation }) =>
-      formation.kind === 'briefAction' ? [formation.base!] : [],
-    ),
-  );
   const phrases = generatePhrases(model, {
-    written: [
-      ...repeatedStepPhrases([...made.values()], headwords).filter((words) => !isHeadword(words.join(''))),
-      ...readWrittenPhrases(model, actions, isHeadword, report),
-    ],
-    compounds: [...seen].filter(([, { tag }]) => !NAME_TAG.test(tag)).map(([text]) => text),
-    soundOf: (text) => headwords.get(text)?.[0]?.pinyinMarked.toLowerCase() ?? '',
-    isHeadword,
+    written: [...repeatedStepPhrases(verbs, headwords), ...readWrittenPhrases(model, headwords, [...verbs.keys()], report)],
+    compounds: countedCompounds(seen),
+    headwords,
   });
+  const canon = readCanon(headwords, report);
 
-  function factsOf(text: string, entries: DictEntry[]): WordFacts {
-    const hasChoice = distinctReadings(entries).length > 1;
-    const readingCounts = pickBy(
-      unihan.get(text)?.counts ?? {},
-      (_, reading) => hasChoice && entriesRead(reading, entries).length > 0,
-    );
-    return {
-      classes: classes.get(text)!,
-      commonness: Math.floor(Math.log10(counts.get(text)!)) + 1,
-      readingCounts: readingCounts as WordFacts['readingCounts'],
-      formation: made.get(text)?.formation,
-      onlyAlone: chanceWords.has(text),
-    };
-  }
-
+  const factsOf = (text: string, entries: DictEntry[]): WordFacts => ({
+    classes: classes.get(text)!,
+    commonness: Math.floor(Math.log10(counts.get(text)!)) + 1,
+    readingCounts: readingCountsOf(entries, unihan.get(text)),
+    formation: made.get(text)?.formation,
+    onlyAlone: chanceWords.has(text),
+  });
   const arranged = arrangeSenses(headwords, (text) => seen.get(text)?.count ?? 0);
-  const lines = [
-    ...[...arranged.entriesOf].map(([text, entries]) => encodeWord(text, factsOf(text, entries), entries)),
-    ...phrases.map(encodePhrase),
-    ...readCanon(headwords, report).map(encodeCanonClause),
-  ];
+  const words = [...arranged.entriesOf].map(([text, entries]) => encodeWord(text, factsOf(text, entries), entries));
   return {
-    asset: packDictionary(lines, scripts),
-    staleRows: [...standard.staleRows, ...staleRows, ...arranged.staleRows],
+    asset: packDictionary([...words, ...phrases.map(encodePhrase), ...canon.map(encodeCanonClause)], scripts),
+    staleRows: [...staleRows, ...arranged.staleRows],
   };
 }

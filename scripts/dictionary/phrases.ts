@@ -1,5 +1,6 @@
 import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
 
+import type { Headwords } from './headword';
 import { MODELLED, type Segmentation, type WordModel } from './wordModel';
 
 /** A phrase earns its bytes if the counted text would have it this often; less is asked of one that saves a reading. */
@@ -51,9 +52,8 @@ interface PhraseSources {
   written: string[][];
   /** Runs of words that are known to occur, however rare their words. */
   compounds: Iterable<string>;
-  soundOf: (word: string) => string;
-  /** Whether a text is a headword, including those that the model leaves out. */
-  isHeadword: (text: string) => boolean;
+  /** Every headword, including those that the model leaves out. */
+  headwords: Headwords;
 }
 
 /**
@@ -63,7 +63,7 @@ interface PhraseSources {
  */
 export function generatePhrases(
   model: WordModel,
-  { written, compounds, soundOf, isHeadword }: PhraseSources,
+  { written, compounds, headwords }: PhraseSources,
 ): string[][] {
   const { counts, total, likeliest } = model;
   const continuations = wordsByBeginning(counts);
@@ -96,10 +96,10 @@ export function generatePhrases(
   for (const [text, words] of attested) waiting[text.length]!.set(text, { words, expected: Infinity });
   for (const match of [...counts.keys(), ...phrases.keys()]) examine(match);
 
-  const sound = (words: string[]): string => words.map(soundOf).join(' ');
+  const sound = (words: string[]): string => words.map((word) => headwords.get(word)?.[0]?.pinyinMarked.toLowerCase()).join(' ');
   for (const texts of waiting) {
     for (const [text, { words, expected }] of texts) {
-      if (isHeadword(text) || phrases.has(text)) continue;
+      if (headwords.has(text) || phrases.has(text)) continue;
       const matched = forwardWords(text, counts, phrases);
       if (matched[0] === words[0]) continue;
       if (expected < MIN_EXPECTED_FOR_CUT && sound(matched) === sound(words)) continue;

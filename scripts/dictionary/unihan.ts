@@ -1,8 +1,10 @@
 import type { ReadingCounts } from '@/core/dictionary/contract';
+import { distinctReadings } from '@/core/readings/distinctReadings';
+import type { DictEntry } from '@/core/records';
 
 import { makeEntry } from './cedict';
 import { readTable } from './dataFiles';
-import { addEntry, type Headwords } from './headword';
+import { addEntry, entriesRead, type Headwords } from './headword';
 
 export interface StandardCharacter {
   /** Tone-marked, commonest first. */
@@ -39,4 +41,10 @@ export function addUnihanReadings(headwords: Headwords, unihan: Map<string, Stan
     for (const reading of readings)
       addEntry(headwords, makeEntry(character, character, numbered(reading), []));
   }
+}
+
+/** Unihan's counts of the readings that `entries` have, if they have several. */
+export function readingCountsOf(entries: DictEntry[], standard?: StandardCharacter): ReadingCounts {
+  if (!standard || distinctReadings(entries).length < 2) return {};
+  return Object.fromEntries(Object.entries(standard.counts).filter(([reading]) => entriesRead(reading, entries).length > 0));
 }

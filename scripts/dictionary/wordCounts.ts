@@ -1,8 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 
-import { readWordList, type ReportStale } from './dataFiles';
-import type { Headwords } from './headword';
+import type { ReportStale } from './dataFiles';
+import { type Headwords, readHeadwordList } from './headword';
 
 export interface WordCount {
   count: number;
@@ -12,6 +12,10 @@ export interface WordCount {
 
 /** The least that a word of each list counts. jieba's newspapers have too few of the words that children read. */
 const LEAST_COUNTS = { 'everyday-characters.txt': 15000, 'everyday-words.txt': 5000, 'school-words.txt': 1000 };
+
+/** What a headword that jieba lacks is taken to count; jieba's own rarest words count 2 or 3. */
+const UNSEEN_COUNT = 3;
+const NAME_TAG = /^n[rs]/;
 
 /** jieba's word list, counted over about 60 million words. */
 export function readWordCounts(): Map<string, WordCount> {
@@ -24,17 +28,26 @@ export function readWordCounts(): Map<string, WordCount> {
   return counts;
 }
 
-/** Raises the counts of the words that data/ lists as common. */
-export function raiseListedCounts(
-  counts: Map<string, number>,
+/** How often each headword is taken to occur. `assumed` has the least counts of the words that the build added. */
+export function countHeadwords(
   headwords: Headwords,
+  seen: Map<string, WordCount>,
+  assumed: Map<string, number>,
   report: ReportStale,
-): void {
+): Map<string, number> {
+  const counts = new Map<string, number>();
+  for (const text of headwords.keys())
+    counts.set(text, Math.max(seen.get(text)?.count ?? 0, assumed.get(text) ?? 0, UNSEEN_COUNT));
   for (const [file, least] of Object.entries(LEAST_COUNTS)) {
-    for (const { text } of readWordList(file, report)) {
-      if (!headwords.has(text)) report(file, `${text} is no headword.`);
-      else if (counts.get(text)! >= least) report(file, `${text} is counted that often already.`);
+    for (const { text } of readHeadwordList(file, headwords, report)) {
+      if (counts.get(text)! >= least) report(file, `${text} is counted that often already.`);
       else counts.set(text, least);
     }
   }
+  return counts;
+}
+
+/** jieba's compounds, without its names, which are full of chance strings. */
+export function countedCompounds(seen: Map<string, WordCount>): string[] {
+  return [...seen].filter(([, { tag }]) => !NAME_TAG.test(tag)).map(([text]) => text);
 }

@@ -21,7 +21,7 @@ export const MODELLED = new RegExp(`^[\u4e00-\u9fff]{1,${MAX_WORD_LENGTH}}$`);
 const AFTER_NUMBER = 0.15;
 const NUMERAL = /[一二两三四五六七八九十百千万]$/;
 
-/** `total` is the number of words in the text that gave `counts`. `units` are the longer words that follow a number. */
+/** `total` is the number of words in the text that gave `counts`. */
 export function wordModel(
   counts: Map<string, number>,
   total: number,

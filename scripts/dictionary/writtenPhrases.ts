@@ -3,6 +3,7 @@ import { isEqual } from 'es-toolkit/predicate';
 import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
 
 import { readRows, type ReportStale } from './dataFiles';
+import type { Headwords } from './headword';
 import { forwardWords } from './phrases';
 import type { WordModel } from './wordModel';
 
@@ -17,8 +18,8 @@ const COMMON_COUNT = 400;
  */
 export function readWrittenPhrases(
   model: WordModel,
+  headwords: Headwords,
   actions: string[],
-  isHeadword: (text: string) => boolean,
   report: ReportStale,
 ): string[][] {
   const { counts } = model;
@@ -47,7 +48,7 @@ export function readWrittenPhrases(
       throw new Error(`data/${PHRASES}: "${row}" needs two words or more, parted by spaces.`);
     const phrases = slots
       .reduce<string[][]>((heads, slot) => heads.flatMap((head) => slot.map((word) => [...head, word])), [[]])
-      .filter((words) => !isHeadword(words.join('')) && words.join('').length <= MAX_WORD_LENGTH);
+      .filter((words) => !headwords.has(words.join('')) && words.join('').length <= MAX_WORD_LENGTH);
     if (phrases.every(isCutSoAnyway)) report(PHRASES, `"${row}" changes no cut.`);
     return phrases;
   });

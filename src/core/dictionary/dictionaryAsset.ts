@@ -42,7 +42,9 @@ export function packDictionary(headwordLines: string[], scripts: ScriptSets): st
 function remembering<Answer>(ask: (word: string) => Answer): (word: string) => Answer {
   const recent = new Map<string, Answer>();
   return (word) => {
-    const answer = recent.get(word) ?? ask(word);
+    const known = recent.get(word);
+    if (known) return known;
+    const answer = ask(word);
     if (recent.size === MOST_RECENT_WORDS) recent.clear();
     recent.set(word, answer);
     return answer;
@@ -83,12 +85,16 @@ export function openDictionary(asset: string): Dictionary {
     return floor;
   }
 
-  // A match is looked up straight after it is found, which need not cost a second search.
-  let lastMatch = { headword: '', start: -1 };
+  // A word's entries and facts are asked for straight after it is found, which need not cost another search.
+  let lastFound: { headword: string; start: number } | undefined;
 
-  function lineOf(word: string): string | null {
-    const start = word === lastMatch.headword ? lastMatch.start : floorLine(word);
-    return start >= 0 && headwordAt(start) === word ? asset.slice(start, asset.indexOf('\n', start)) : null;
+  function lineOf(word: string): string {
+    if (word !== lastFound?.headword) {
+      const start = floorLine(word);
+      if (start < 0 || headwordAt(start) !== word) return '';
+      lastFound = { headword: word, start };
+    }
+    return asset.slice(lastFound.start, asset.indexOf('\n', lastFound.start));
   }
 
   function longestPrefix(text: string): string | null {
@@ -96,7 +102,7 @@ export function openDictionary(asset: string): Dictionary {
     if (start < 0) return null;
     const nearest = headwordAt(start);
     if (text.startsWith(nearest)) {
-      lastMatch = { headword: nearest, start };
+      lastFound = { headword: nearest, start };
       return nearest;
     }
     // Any headword that begins `text` also begins the headword that sorts just before it.
@@ -105,7 +111,7 @@ export function openDictionary(asset: string): Dictionary {
     return longestPrefix(text.slice(0, shared));
   }
 
-  const factsOf = remembering((word) => decodeFacts(lineOf(word) ?? ''));
+  const factsOf = remembering((word) => decodeFacts(lineOf(word)));
   // Few lines have a traditional character, so the table is built when the first one is met.
   const simplifications = once(
     () => new Map(chunk(Array.from(header.simplifications), 2) as [string, string][]),
@@ -132,7 +138,7 @@ export function openDictionary(asset: string): Dictionary {
     },
     longestCanonClause(text) {
       const clause = longestPrefix(CANON_PREFIX + text);
-      return clause ? decodeCanonClause(lineOf(clause)!) : [];
+      return clause ? decodeCanonClause(lineOf(clause)) : [];
     },
     simplifiedFormOf: (character) => simplifications().get(character),
     factsOf,

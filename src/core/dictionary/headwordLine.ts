@@ -1,3 +1,5 @@
+import { invert } from 'es-toolkit/object';
+
 import { codePointLength } from '../codePoints';
 import { readingOf } from '../readings/readingOf';
 import type { DictEntry, Formation } from '../records';
@@ -27,7 +29,7 @@ const CLASS_LETTERS: Record<WordClass, string> = {
   place: 's',
   name: 'x',
 };
-const WORD_CLASSES = Object.keys(CLASS_LETTERS) as WordClass[];
+const CLASSES_BY_LETTER: Partial<Record<string, WordClass>> = invert(CLASS_LETTERS);
 
 function encodeFacts({ classes, commonness, readingCounts, formation, onlyAlone }: WordFacts): string {
   return [
@@ -56,10 +58,12 @@ export function encodeCanonClause(words: CanonWord[]): string {
 }
 
 export function decodeEntries(line: string): DictEntry[] {
-  const [simplified = '', lengths = '', ...fields] = line.split(FIELD_SEPARATOR);
+  const cells = line.split(FIELD_SEPARATOR);
+  const simplified = cells[0]!;
+  const fields = cells.slice(2);
   if (fields.length === 0) {
     const characters = Array.from(simplified);
-    const words = Array.from(lengths, (length) => characters.splice(0, Number(length)).join(''));
+    const words = Array.from(cells[1]!, (length) => characters.splice(0, Number(length)).join(''));
     return [{ simplified, traditional: simplified, pinyinNumbered: '', pinyinMarked: '', senses: [], words }];
   }
   return fields.map((field) => {
@@ -76,19 +80,21 @@ export function decodeEntries(line: string): DictEntry[] {
 }
 
 export function decodeFacts(line: string): WordFacts {
-  const [, field = '', firstEntry] = line.split(FIELD_SEPARATOR, 3);
-  if (firstEntry === undefined) return { classes: [], commonness: 0, readingCounts: {} };
-  const cells = field.split(' ');
+  const start = line.indexOf(FIELD_SEPARATOR) + 1;
+  const end = line.indexOf(FIELD_SEPARATOR, start);
+  if (end < 0) return { classes: [], commonness: 0, readingCounts: {} };
+  const cells = line.slice(start, end).split(' ');
   const letters = cells.shift()!;
-  const facts: WordFacts = {
-    classes: WORD_CLASSES.filter((name) => letters.includes(CLASS_LETTERS[name])),
-    commonness: Number(letters[0]),
-    readingCounts: {},
-  };
+  const facts: WordFacts = { classes: [], commonness: Number(letters[0]), readingCounts: {} };
+  for (let index = 1; index < letters.length; index++) {
+    const name = CLASSES_BY_LETTER[letters.charAt(index)];
+    if (name) facts.classes.push(name);
+  }
   if (letters.endsWith(ONLY_ALONE)) facts.onlyAlone = true;
   for (const cell of cells) {
-    const [name = '', value = ''] = cell.split(/[:=]/);
-    if (cell.includes(':')) facts.readingCounts[name] = Number(value);
+    const isCount = cell.includes(':');
+    const [name = '', value = ''] = cell.split(isCount ? ':' : '=');
+    if (isCount) facts.readingCounts[name] = Number(value);
     else facts.formation = { kind: name as Formation['kind'], ...(value && { base: value }) };
   }
   return facts;

@@ -22,27 +22,35 @@ const GIVEN_NAME_CHARACTERS = new Set(
 /** These end too many ordinary words and phrases to be a given name by themselves. */
 const ONLY_IN_PAIRS = new Set('子小天生山光民国文金春秋冬雨雪云海兵美宝福贵义诗思建永超');
 
-/** After one of these, a surname is a measure word (一张红纸) or part of a form of address (老张). */
+/** After one of these, a surname is a measure word: 一张红纸. */
 const BEFORE_NO_NAME = /[一二两三四五六七八九十几半这那哪每\d]$/;
 
-/** A word counted under 100 times yields to a name: 李明和 is not 李 + 明和. */
-const RARE = 2;
+/** Values of `commonness`. A word counted under 10 times yields to a name, and one under 1,000 may be part of one. */
+const RAREST = 1;
+const UNCOMMON = 3;
 
 /** Whether the character at the start of `text` begins no longer word that should be kept. */
 function isFree(text: string, dictionary: Dictionary): boolean {
   const word = firstWordOf(text, dictionary);
-  return word.length === 1 || dictionary.factsOf(word).commonness < RARE;
+  return word.length === 1 || dictionary.factsOf(word).commonness <= RAREST;
+}
+
+/** Names also end in characters that are too rare to be words by themselves: 卢秀栋. */
+function mayEndName(character: string, dictionary: Dictionary): boolean {
+  if (GIVEN_NAME_CHARACTERS.has(character)) return character !== '小';
+  const { classes, commonness } = dictionary.factsOf(character);
+  return commonness <= UNCOMMON && !classes.includes('verb') && distinctReadings(dictionary.lookup(character)).length === 1;
 }
 
 function givenName(text: string, surname: string, dictionary: Dictionary): string {
   const [first = '', second = ''] = text;
   if (!GIVEN_NAME_CHARACTERS.has(first)) return '';
   const isPlain = PLAIN_SURNAMES.has(surname);
-  if (GIVEN_NAME_CHARACTERS.has(second) && second !== '小') {
+  if (mayEndName(second, dictionary)) {
     const pair = first + second;
     const { classes, commonness } = dictionary.factsOf(pair);
     const isWord = firstWordOf(text, dictionary) === pair;
-    const mayBeName = classes.includes('name') || (isPlain && commonness <= RARE + 1);
+    const mayBeName = classes.includes('name') || (isPlain && commonness <= UNCOMMON);
     if (isWord ? mayBeName : isFree(text, dictionary) && isFree(text.slice(1), dictionary)) return pair;
   }
   return isPlain && !ONLY_IN_PAIRS.has(first) && isFree(text, dictionary) ? first : '';

@@ -65,8 +65,9 @@ export function numberWord(context: PatternContext): FoundWord | undefined {
 
 /** The measure word after a number, where it would otherwise begin a word: 两|个|数, 一|米|线, 五|年|前. */
 export function measureWord({ matched, before }: PatternContext): FoundWord | undefined {
+  if (matched.length !== 2) return undefined;
   const text = matched.charAt(0);
-  if (matched.length !== 2 || matched === text + text || LONGER_UNITS.has(matched)) return undefined;
+  if ( matched === text + text || LONGER_UNITS.has(matched)) return undefined;
   const previous = before.at(-1);
   if (OVER.has(text)) {
     return isNumber(previous) && ROUND_NUMBER.test(previous!.text) && MEASURE_WORDS.has(matched.charAt(1))

@@ -1,3 +1,6 @@
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
+
 import * as fc from 'fast-check';
 
 import { realDictionary } from '../../../tests/support/realDictionary';
@@ -16,6 +19,36 @@ const cut = (text) =>
     .map((word) => word.text)
     .join(' ');
 const find = (word, line = word) => segmentsOf(line).find(({ text }) => text === word);
+
+const cutLines = readFileSync(path.join(__dirname, 'cuts.txt'), 'utf8')
+  .split(/\r?\n/)
+  .filter((line) => line && !line.startsWith('#'));
+
+test.each(cutLines)('cuts %s', (line) => {
+  expect(cut(line.replaceAll(' ', ''))).toBe(line);
+});
+
+describe('the school canon', () => {
+  test.each([
+    ['见', '风吹草低见牛羊。', 'xiàn'],
+    ['长', '诗中说：“草长莺飞二月天”', 'zhǎng'],
+    ['教', '苟不教，性乃迁', 'jiào'],
+    ['得', '二三得六', 'dé'],
+    ['不亦说乎', '学而时习之，不亦说乎', 'bù yì yuè hū'],
+  ])('settles %s in %s', (word, line, reading) => {
+    expect(find(word, line).settledReading).toBe(reading);
+  });
+
+  test('a short clause settles nothing inside a longer one', () => {
+    expect(find('教', '苟不教我').settledReading).toBeUndefined();
+    expect(find('教', '他说苟不教').settledReading).toBeUndefined();
+  });
+
+  test("a classical character's borrowed reading is not offered in prose", () => {
+    expect(find('说', '他说').readings).not.toContain('yuè');
+    expect(cut('多知道一些')).toBe('多 知道 一些');
+  });
+});
 
 describe('words made by a pattern', () => {
   test.each([

@@ -1,0 +1,87 @@
+import { readFileSync } from 'node:fs';
+
+import { groupBy } from 'es-toolkit/array';
+
+import { readCanon } from './canon';
+import { parseCedict } from './cedict';
+import { readingOrderer } from './firstReadings';
+import { dropPointerReadings } from './pointerReadings';
+import { addSupplement } from './supplement';
+import { countHeadwords } from './wordCounts';
+import { wordModel } from './wordModel';
+import { readWrittenPhrases } from './writtenPhrases';
+
+jest.mock('node:fs', () => ({
+  readFileSync: jest.fn(),
+  readdirSync: () => ['made-up.txt', 'made-up.u8'],
+}));
+
+const ENTRIES = `
+長 长 [chang2] /long/
+長 长 [zhang3] /to grow/
+草 草 [cao3] /grass/
+草 草 [cao4] /variant of 肏[cao4]/
+肏 肏 [cao4] /an oath/
+高 高 [gao1] /high/
+長高 长高 [zhang3 gao1] /to grow taller/
+高草 高草 [gao1 cao3] /tall grass/`;
+
+/** Runs one step of the build on a small dictionary, with `rows` as every file of data/, and returns its reports. */
+function reportsOf(rows, step) {
+  readFileSync.mockReturnValue(rows.join('\n'));
+  const headwords = new Map(Object.entries(groupBy(parseCedict(ENTRIES, 'test'), (entry) => entry.simplified)));
+  const reports = [];
+  step(headwords, (file, fault) => reports.push(fault));
+  return reports;
+}
+
+test('a supplement entry that the dictionary already has', () => {
+  expect(reportsOf(['高 高 [gao1] /tall/', '草長 草长 [cao3 zhang3] /grass grows/'], addSupplement)).toEqual([
+    '高 already has the reading gāo.',
+  ]);
+});
+
+test('a kept reading that would not have been left out', () => {
+  const step = (headwords, report) => dropPointerReadings(headwords, () => undefined, report);
+  expect(reportsOf(['草(cào) 长(zhǎng)'], step)).toEqual(['长 has no reading zhǎng that would be left out.']);
+});
+
+test('a listed word that is repeated, no headword, or common already', () => {
+  const step = (headwords, report) => countHeadwords(headwords, new Map([['高', { count: 1e6 }]]), new Map(), report);
+  expect(reportsOf(['草 草 高 矮'], step).slice(0, 3)).toEqual([
+    '草 is listed twice.',
+    '矮 is no headword.',
+    '高 is counted that often already.',
+  ]);
+});
+
+test('a first reading that is absent, or first anyway', () => {
+  function step(headwords, report) {
+    const orderer = readingOrderer(new Map());
+    for (const [text, entries] of headwords) orderer.ordered(text, entries);
+    orderer.reportStaleRows(headwords, report);
+  }
+  expect(reportsOf(['长\tzhǎng', '草\tcǎo', '高\tgào'], step)).toEqual([
+    '草 has this order without its row.',
+    '高 has no reading gào.',
+  ]);
+});
+
+test('a phrase that has an unknown word or changes no cut', () => {
+  function step(headwords, report) {
+    const model = wordModel(new Map([...headwords.keys()].map((text) => [text, 10])), 100, () => []);
+    readWrittenPhrases(model, headwords, [], report);
+  }
+  expect(reportsOf(['长|矮 高草', '草 长'], step)).toEqual([
+    '矮 is neither a word nor a word class.',
+    '"草 长" changes no cut.',
+  ]);
+});
+
+test('a clause of the canon with an unknown word or reading, or with two versions', () => {
+  expect(reportsOf(['草 长(zhǎng)，草 长，草长 高。高(gào) 草'], readCanon)).toEqual([
+    'in 草长, it is listed before with other words or readings.',
+    'in 草长高, 草长 is no headword.',
+    'in 高草, 高 has no reading gào.',
+  ]);
+});
