@@ -71,7 +71,11 @@ test('every clause of the canon is shown with its own words and readings', () =>
     const tokens = tokenizeText(words.map(({ text }) => text).join(''), dictionary);
     return words.some(({ text, reading }, index) => {
       const token = tokens[index];
-      return token?.text !== text || token.doubtful || !sameReading(token.readings[0], reading ?? token.readings[0]);
+      return (
+        token?.text !== text ||
+        token.doubtful ||
+        !sameReading(token.readings[0], reading ?? token.readings[0])
+      );
     });
   });
   expect(clauses.length).toBeGreaterThan(2000);
@@ -79,7 +83,11 @@ test('every clause of the canon is shown with its own words and readings', () =>
 });
 
 test('every standard character has a reading', () => {
-  expect([...readUnihan().keys()].filter((character) => !dictionary.lookup(character).some((entry) => entry.pinyinMarked))).toEqual([]);
+  expect(
+    [...readUnihan().keys()].filter(
+      (character) => !dictionary.lookup(character).some((entry) => entry.pinyinMarked),
+    ),
+  ).toEqual([]);
 });
 
 test('the parser reads traditional before simplified, and names a malformed line', () => {

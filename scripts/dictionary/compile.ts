@@ -48,19 +48,28 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   const scripts = scriptSets([...headwords.values()].flat(), unihan.keys());
   dropPointerReadings(headwords, (text) => unihan.get(text)?.readings[0], report);
   addUnihanReadings(headwords, unihan);
-  for (const [text, entries] of headwords) if (entries.length > 1) headwords.set(text, orderer.ordered(text, entries));
+  for (const [text, entries] of headwords)
+    if (entries.length > 1) headwords.set(text, orderer.ordered(text, entries));
 
   const verbs = actionVerbs({ headwords, seen, report });
   const made = patternWords(verbs, { headwords, seen, report });
   for (const { text, entries, count } of made.values()) {
-    headwords.set(text, orderer.ordered(text, [...entries, ...(headwords.get(text) ?? [])], distinctReadings(entries)));
+    headwords.set(
+      text,
+      orderer.ordered(text, [...entries, ...(headwords.get(text) ?? [])], distinctReadings(entries)),
+    );
     assumedCounts.set(text, count);
   }
 
   const counts = countHeadwords(headwords, seen, assumedCounts, report);
-  const chanceWords = new Set(readHeadwordList('chance-words.txt', headwords, report).map(({ text }) => text));
+  const chanceWords = new Set(
+    readHeadwordList('chance-words.txt', headwords, report).map(({ text }) => text),
+  );
   const classes = new Map(
-    [...headwords].map(([text, entries]) => [text, wordClasses(text, entries, seen.get(text)?.tag ?? '', made.get(text)?.formation)]),
+    [...headwords].map(([text, entries]) => [
+      text,
+      wordClasses(text, entries, seen.get(text)?.tag ?? '', made.get(text)?.formation),
+    ]),
   );
   const model = wordModel(
     new Map([...counts].filter(([text]) => MODELLED.test(text) && !chanceWords.has(text))),
@@ -77,7 +86,10 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   orderer.reportStaleRows(headwords, report);
 
   const phrases = generatePhrases(model, {
-    written: [...repeatedStepPhrases(verbs, headwords), ...readWrittenPhrases(model, headwords, [...verbs.keys()], report)],
+    written: [
+      ...repeatedStepPhrases(verbs, headwords),
+      ...readWrittenPhrases(model, headwords, [...verbs.keys()], report),
+    ],
     compounds: countedCompounds(seen),
     headwords,
   });
@@ -91,7 +103,9 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
     onlyAlone: chanceWords.has(text),
   });
   const arranged = arrangeSenses(headwords, (text) => seen.get(text)?.count ?? 0);
-  const words = [...arranged.entriesOf].map(([text, entries]) => encodeWord(text, factsOf(text, entries), entries));
+  const words = [...arranged.entriesOf].map(([text, entries]) =>
+    encodeWord(text, factsOf(text, entries), entries),
+  );
   return {
     asset: packDictionary([...words, ...phrases.map(encodePhrase), ...canon.map(encodeCanonClause)], scripts),
     staleRows: [...staleRows, ...arranged.staleRows],

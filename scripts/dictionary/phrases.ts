@@ -96,7 +96,8 @@ export function generatePhrases(
   for (const [text, words] of attested) waiting[text.length]!.set(text, { words, expected: Infinity });
   for (const match of [...counts.keys(), ...phrases.keys()]) examine(match);
 
-  const sound = (words: string[]): string => words.map((word) => headwords.get(word)?.[0]?.pinyinMarked.toLowerCase()).join(' ');
+  const sound = (words: string[]): string =>
+    words.map((word) => headwords.get(word)?.[0]?.pinyinMarked.toLowerCase()).join(' ');
   for (const texts of waiting) {
     for (const [text, { words, expected }] of texts) {
       if (headwords.has(text) || phrases.has(text)) continue;

@@ -29,7 +29,9 @@ const ENTRIES = `
 /** Runs one step of the build on a small dictionary, with `rows` as every file of data/, and returns its reports. */
 function reportsOf(rows, step) {
   readFileSync.mockReturnValue(rows.join('\n'));
-  const headwords = new Map(Object.entries(groupBy(parseCedict(ENTRIES, 'test'), (entry) => entry.simplified)));
+  const headwords = new Map(
+    Object.entries(groupBy(parseCedict(ENTRIES, 'test'), (entry) => entry.simplified)),
+  );
   const reports = [];
   step(headwords, (file, fault) => reports.push(fault));
   return reports;
@@ -47,7 +49,8 @@ test('a kept reading that would not have been left out', () => {
 });
 
 test('a listed word that is repeated, no headword, or common already', () => {
-  const step = (headwords, report) => countHeadwords(headwords, new Map([['高', { count: 1e6 }]]), new Map(), report);
+  const step = (headwords, report) =>
+    countHeadwords(headwords, new Map([['高', { count: 1e6 }]]), new Map(), report);
   expect(reportsOf(['草 草 高 矮'], step).slice(0, 3)).toEqual([
     '草 is listed twice.',
     '矮 is no headword.',

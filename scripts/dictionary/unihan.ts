@@ -46,5 +46,7 @@ export function addUnihanReadings(headwords: Headwords, unihan: Map<string, Stan
 /** Unihan's counts of the readings that `entries` have, if they have several. */
 export function readingCountsOf(entries: DictEntry[], standard?: StandardCharacter): ReadingCounts {
   if (!standard || distinctReadings(entries).length < 2) return {};
-  return Object.fromEntries(Object.entries(standard.counts).filter(([reading]) => entriesRead(reading, entries).length > 0));
+  return Object.fromEntries(
+    Object.entries(standard.counts).filter(([reading]) => entriesRead(reading, entries).length > 0),
+  );
 }

@@ -11,7 +11,11 @@ export interface WordCount {
 }
 
 /** The least that a word of each list counts. jieba's newspapers have too few of the words that children read. */
-const LEAST_COUNTS = { 'everyday-characters.txt': 15000, 'everyday-words.txt': 5000, 'school-words.txt': 1000 };
+const LEAST_COUNTS = {
+  'everyday-characters.txt': 15000,
+  'everyday-words.txt': 5000,
+  'school-words.txt': 1000,
+};
 
 /** What a headword that jieba lacks is taken to count; jieba's own rarest words count 2 or 3. */
 const UNSEEN_COUNT = 3;

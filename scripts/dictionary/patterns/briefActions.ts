@@ -5,12 +5,20 @@ import type { DictEntry } from '@/core/records';
 
 import { makeEntry } from '../cedict';
 import { type Headwords, referenceTo } from '../headword';
-import { commonEntries, inNeutralTone, isNew, listedBases, type PatternSources, type PatternWord } from './patternWord';
+import {
+  commonEntries,
+  inNeutralTone,
+  isNew,
+  listedBases,
+  type PatternSources,
+  type PatternWord,
+} from './patternWord';
 
 const VERBS = 'patterns/verbs.txt';
 
 /** These verbs are no actions, or are so often grammar words that two in a row are two words: 要|要求. */
-const NEVER_BRIEF = '是有在到上下进出来去回过起要会能得成为给让被把对像姓向从使应该可没无将与于和当及以着了同由因至往完';
+const NEVER_BRIEF =
+  '是有在到上下进出来去回过起要会能得成为给让被把对像姓向从使应该可没无将与于和当及以着了同由因至往完';
 const ACTION = /^(\([^)]*\) )?to (?!be |a |an |the )/;
 const LEAST_VERB_COUNT = 100;
 
@@ -30,7 +38,8 @@ export function actionVerbs(sources: PatternSources): Headwords {
   for (const [text, { count, tag }] of sources.seen) {
     if (text.length > 1 || count < LEAST_VERB_COUNT || NEVER_BRIEF.includes(text)) continue;
     const searched = tag.startsWith('v') ? SENSES_OF_A_VERB : 1;
-    const isAction = ({ senses }: DictEntry): boolean => senses.slice(0, searched).some((sense) => ACTION.test(sense));
+    const isAction = ({ senses }: DictEntry): boolean =>
+      senses.slice(0, searched).some((sense) => ACTION.test(sense));
     const actions = commonEntries(sources.headwords.get(text)?.filter(isAction));
     if (actions.length > 0) verbs.set(text, actions);
   }
@@ -52,10 +61,19 @@ export function briefActions(verbs: Headwords, { headwords, seen }: PatternSourc
         const pinyin = infix ? `${verb} ${syllable} ${verb}` : `${verb} ${inNeutralTone(verb)}`;
         return makeEntry(traditional + infix + traditional, text, pinyin, [referenceTo(entry)]);
       });
-      return { text, entries: made, formation: { kind: 'briefAction', base }, count: (seen.get(base)?.count ?? 0) * share };
+      return {
+        text,
+        entries: made,
+        formation: { kind: 'briefAction', base },
+        count: (seen.get(base)?.count ?? 0) * share,
+      };
     }),
   );
-  return words.filter((word) => isNew(word, headwords));
+  /** With nothing between them, two of a character that is first read otherwise are seldom a verb: 仆仆, 趟趟. */
+  const isSurelyVerb = ({ text, entries, formation }: PatternWord): boolean =>
+    text.length > 2 ||
+    entries[0]!.pinyinMarked.startsWith(`${headwords.get(formation.base!)![0]!.pinyinMarked} `);
+  return words.filter((word) => isNew(word, headwords) && isSurelyVerb(word));
 }
 
 /** 一跳一跳 is 一跳 twice, so it must not be cut into 一 and 跳一跳. */

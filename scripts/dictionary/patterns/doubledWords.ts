@@ -5,7 +5,14 @@ import type { DictEntry } from '@/core/records';
 
 import { makeEntry } from '../cedict';
 import { entriesRead, type Headwords, referenceTo } from '../headword';
-import { commonEntries, inNeutralTone, isNew, listedBases, type PatternSources, type PatternWord } from './patternWord';
+import {
+  commonEntries,
+  inNeutralTone,
+  isNew,
+  listedBases,
+  type PatternSources,
+  type PatternWord,
+} from './patternWord';
 
 const DOUBLED = 'patterns/doubled.txt';
 const LISTED_COUNT = 500;
@@ -20,14 +27,21 @@ function doubledWord(base: string, entries: DictEntry[], count: number, headword
   /** Doubling restores a neutral syllable's tone: qīng chu, but qīng qīng chǔ chǔ. */
   function stressed(syllable: string, index: number): string {
     const readings = (headwords.get(base.charAt(index)) ?? []).map((entry) => entry.pinyinNumbered);
-    return readings.find((reading) => reading !== syllable && inNeutralTone(reading) === syllable) ?? syllable;
+    return (
+      readings.find((reading) => reading !== syllable && inNeutralTone(reading) === syllable) ?? syllable
+    );
   }
   const text = doubled(Array.from(base)).join('');
   const made = entries.map((entry) => {
     const pinyin = doubled(syllablesOf(base, entry.pinyinNumbered).map(stressed)).join(' ');
     return makeEntry(doubled(Array.from(entry.traditional)).join(''), text, pinyin, [referenceTo(entry)]);
   });
-  return { text, entries: uniqBy(made, (entry) => entry.pinyinMarked), formation: { kind: 'doubled', base }, count };
+  return {
+    text,
+    entries: uniqBy(made, (entry) => entry.pinyinMarked),
+    formation: { kind: 'doubled', base },
+    count,
+  };
 }
 
 /** The listed characters, doubled even where the dictionary has that spelling with another reading. */
@@ -46,9 +60,12 @@ function doubledCharacters(sources: PatternSources): PatternWord[] {
 function doubledPairs({ headwords, seen }: PatternSources): PatternWord[] {
   /** 爸爸妈妈 is two words of kinship, each with a neutral syllable, and not 爸妈 doubled. */
   const isKinship = (character: string): boolean =>
-    commonEntries(headwords.get(character + character)).some(({ pinyinNumbered }) => pinyinNumbered.endsWith('5'));
+    commonEntries(headwords.get(character + character)).some(({ pinyinNumbered }) =>
+      pinyinNumbered.endsWith('5'),
+    );
   const bases = [...seen].flatMap(([text, { count, tag }]) => {
-    if (text.length === 2 && tag.startsWith('a') && count >= LEAST_BASE_COUNT && text[0] !== text[1]) return [text];
+    if (text.length === 2 && tag.startsWith('a') && count >= LEAST_BASE_COUNT && text[0] !== text[1])
+      return [text];
     return DOUBLED_PAIR.test(text) ? [text.replace(DOUBLED_PAIR, '$1$2')] : [];
   });
   return bases
@@ -60,7 +77,9 @@ function doubledPairs({ headwords, seen }: PatternSources): PatternWord[] {
 function doubledMeasureWords({ headwords, seen }: PatternSources): PatternWord[] {
   return [...seen].flatMap(([base, { count }]) => {
     if (base.length > 1 || count < LEAST_BASE_COUNT) return [];
-    const asMeasure = headwords.get(base)?.filter(({ senses }) => senses.some((sense) => MEASURE_WORD.test(sense)));
+    const asMeasure = headwords
+      .get(base)
+      ?.filter(({ senses }) => senses.some((sense) => MEASURE_WORD.test(sense)));
     const word = doubledWord(base, commonEntries(asMeasure), LEAST_BASE_COUNT, headwords);
     const entries = word.entries.map(({ traditional, simplified, pinyinNumbered, senses }) =>
       makeEntry(`一${traditional}`, `一${simplified}`, `yi1 ${pinyinNumbered}`, senses),
@@ -71,5 +90,8 @@ function doubledMeasureWords({ headwords, seen }: PatternSources): PatternWord[]
 
 export function doubledWords(sources: PatternSources): PatternWord[] {
   const inferred = [...doubledPairs(sources), ...doubledMeasureWords(sources)];
-  return [...doubledCharacters(sources), ...inferred.filter((word) => word.entries.length > 0 && isNew(word, sources.headwords))];
+  return [
+    ...doubledCharacters(sources),
+    ...inferred.filter((word) => word.entries.length > 0 && isNew(word, sources.headwords)),
+  ];
 }

@@ -25,7 +25,16 @@ export function familiarNames({ headwords, report }: PatternSources): PatternWor
     const isDoubled = text[0] === text[1];
     const syllables = parts.map((part) => part.pinyinNumbered);
     const pinyin = isDoubled ? capitalize(syllables.join(' ')) : syllables.map(capitalize).join(' ');
-    const entry = makeEntry(parts.map((part) => part.traditional).join(''), text, pinyin, ["a person's name"]);
-    return [{ text, entries: [entry], formation: { kind: 'name' }, count: isDoubled ? DOUBLED_COUNT : PREFIXED_COUNT }];
+    const entry = makeEntry(parts.map((part) => part.traditional).join(''), text, pinyin, [
+      "a person's name",
+    ]);
+    return [
+      {
+        text,
+        entries: [entry],
+        formation: { kind: 'name' },
+        count: isDoubled ? DOUBLED_COUNT : PREFIXED_COUNT,
+      },
+    ];
   });
 }

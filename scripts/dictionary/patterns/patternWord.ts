@@ -23,7 +23,10 @@ export interface PatternSources {
 
 /** One entry for each reading that is not a proper name's. */
 export function commonEntries(entries: DictEntry[] = []): DictEntry[] {
-  return uniqBy(entries.filter((entry) => !isProperName(entry)), (entry) => entry.pinyinMarked);
+  return uniqBy(
+    entries.filter((entry) => !isProperName(entry)),
+    (entry) => entry.pinyinMarked,
+  );
 }
 
 /** Whether the dictionary lacks the word, or has it only as a proper name. */

@@ -39,7 +39,11 @@ function isFree(text: string, dictionary: Dictionary): boolean {
 function mayEndName(character: string, dictionary: Dictionary): boolean {
   if (GIVEN_NAME_CHARACTERS.has(character)) return character !== '小';
   const { classes, commonness } = dictionary.factsOf(character);
-  return commonness <= UNCOMMON && !classes.includes('verb') && distinctReadings(dictionary.lookup(character)).length === 1;
+  return (
+    commonness <= UNCOMMON &&
+    !classes.includes('verb') &&
+    distinctReadings(dictionary.lookup(character)).length === 1
+  );
 }
 
 function givenName(text: string, surname: string, dictionary: Dictionary): string {

@@ -67,7 +67,7 @@ export function numberWord(context: PatternContext): FoundWord | undefined {
 export function measureWord({ matched, before }: PatternContext): FoundWord | undefined {
   if (matched.length !== 2) return undefined;
   const text = matched.charAt(0);
-  if ( matched === text + text || LONGER_UNITS.has(matched)) return undefined;
+  if (matched === text + text || LONGER_UNITS.has(matched)) return undefined;
   const previous = before.at(-1);
   if (OVER.has(text)) {
     return isNumber(previous) && ROUND_NUMBER.test(previous!.text) && MEASURE_WORDS.has(matched.charAt(1))
