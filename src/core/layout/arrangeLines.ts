@@ -32,7 +32,7 @@ export function arrangeLines(found: readonly TextLine[], tilt = 0): TextLine[] {
   const lines = found.filter(({ spine, size }) => size > 0 && pathLength(spine) > 0);
   const directed = lines.filter((line) => lengthInCharacters(line) >= SHORTEST_WITH_DIRECTION);
   const guides = directed.filter((line) => !isNarrowCharacter(line, directed));
-  return joinPieces(lines.map((line) => alignedWith(guides, line, tilt)));
+  return joinNearPieces(lines.map((line) => alignedWith(guides, line, tilt)));
 }
 
 /** How much one line has to say about the direction of another. */
@@ -72,7 +72,7 @@ function alignedWith(guides: readonly TextLine[], line: TextLine, tilt: number):
 }
 
 /** A character that the search missed between two pieces is recognised once they are one line. */
-function joinPieces(pieces: readonly TextLine[]): TextLine[] {
+function joinNearPieces(pieces: readonly TextLine[]): TextLine[] {
   const nextOf = new Map<TextLine, TextLine>();
   const followers = new Set<TextLine>();
   for (const piece of pieces) {

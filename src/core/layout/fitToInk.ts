@@ -1,12 +1,12 @@
 import { mean } from 'es-toolkit/math';
-import { between, clamp, crossSections, middleOf, spanLength, wholeOf, type Span } from '../geometry';
+import { between, crossSections, middleOf, spanLength, wholeOf, type Span } from '../geometry';
 import type { GreyImage, TextLine } from '../recognition/contract';
 import { lengthInCharacters } from './lines';
 import { CELL, quantile, rowMeans, sampleStrip } from './strip';
 
 // These are in the pixels of the strip that is measured.
 const ROWS = 54;
-const WINDOW = 6 * CELL;
+const WINDOW = 5 * CELL;
 const EDGE_WIDTH = 2;
 /** A line's top and bottom are sought this many rows from its middle. */
 const SEARCH = { from: 5, to: 22 };
@@ -33,12 +33,12 @@ export function fitToInk(image: GreyImage, line: TextLine): TextLine {
     .map((column, x) => column.map((value, row) => (value - columns[x]![row]!) ** 2))
     .map(withoutRule);
   const sections = crossSections(line.spine, span, ROWS * unit, columns.length);
-  const window = Math.min(edges.length, WINDOW);
+
   const steps = 1 + Math.floor(columns.length / (WINDOW / 2));
   const knots = Array.from({ length: steps + 1 }, (_, step) => {
     const column = Math.round((step * (columns.length - 1)) / steps);
-    const from = clamp(column - Math.floor(window / 2), 0, edges.length - window);
-    const band = inkBand(Array.from(rowMeans(edges.slice(from, from + window)), Math.sqrt));
+    const window = edges.slice(Math.max(0, column - WINDOW / 2), column + WINDOW / 2);
+    const band = inkBand(Array.from(rowMeans(window), Math.sqrt));
     return { section: sections[column]!, band };
   });
   const bands = knots.flatMap(({ band }) => band ?? []);

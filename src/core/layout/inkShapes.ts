@@ -20,8 +20,7 @@ const BOX_WIDTH = { least: 0.45 * CELL, most: 4 * CELL };
 const HAIRLINE = 0.1;
 /** In columns. Patches of ink that are closer than this are one. */
 const WIDEST_BREAK = 0.3 * CELL;
-/** In rows. */
-const THICKEST_LINE = 4;
+
 /** The rows in which a blank's line may lie. */
 const SURROUND: Span = { from: BODY.from - 4, to: BODY.to + 5 };
 /** A thin character such as 了 is not dense, but has ink in this share of the rows. */
@@ -42,12 +41,11 @@ export function patchesIn(ink: Ink, span: Span): Span[] {
   return patches;
 }
 
-/** The longest run of columns that hold no more than a dot or a thin line. */
+/** The longest run of columns that have no ink, unless it is an underline. */
 export function widestClearing(ink: Ink, span: Span): number {
   let [widest, run] = [0, 0];
   for (const column of columnsIn(ink, span)) {
-    const inked = column.subarray(BODY.from, BODY.to).filter((darkness) => isInked(darkness, ink));
-    run = inked.length <= THICKEST_LINE ? run + 1 : 0;
+    run = isInked(peakOver(column, { from: BODY.from + 1, to: CORE.to }), ink) ? 0 : run + 1;
     widest = Math.max(widest, run);
   }
   return widest;
@@ -70,30 +68,25 @@ export function shapeOf(ink: Ink, span: Span): InkShape {
   return depths.some((depth) => depth > 0) ? 'underline' : 'specks';
 }
 
-/** The first box within a span that has four sides and nothing inside. Its lines may be hairlines, or pale. */
-export function emptyBoxIn(ink: Ink, span: Span): Span | undefined {
+/** The boxes within a span that have four sides and nothing inside. Their lines may be hairlines, or pale. */
+export function emptyBoxesIn(ink: Ink, span: Span): Span[] {
   const first = Math.max(0, Math.round(span.from));
   const columns = columnsIn(ink, span);
   const isDrawn = (darkness: number): boolean => darkness > HAIRLINE * ink.contrast;
   const sides = columns.flatMap((column, x) =>
     ink.rules.includes(first + x) || column.subarray(BOX_ROWS.from, BOX_ROWS.to).every(isDrawn) ? [x] : [],
   );
-  for (const [index, right] of sides.entries()) {
+  return sides.flatMap((right, index) => {
     const left = sides[index - 1];
-    if (left === undefined || right - left < BOX_WIDTH.least || right - left > BOX_WIDTH.most) continue;
+    if (left === undefined || right - left < BOX_WIDTH.least || right - left > BOX_WIDTH.most) return [];
     const inside = columns.slice(left + 2, right - 1);
     const hasLid = (rows: Span): boolean =>
       inside.filter((column) => isDrawn(peakOver(column, rows))).length > 0.7 * inside.length;
     const isEmpty = meanBy(inside, (column) => meanOver(column, BOX_ROWS)) < EMPTY_DENSITY * ink.density;
-    if (
-      isEmpty &&
-      hasLid({ from: 0, to: BOX_ROWS.from }) &&
-      hasLid({ from: BOX_ROWS.to, to: inside[0]!.length })
-    ) {
-      return { from: first + left - 1, to: first + right + 2 };
-    }
-  }
-  return undefined;
+    const isClosed =
+      hasLid({ from: 0, to: BOX_ROWS.from }) && hasLid({ from: BOX_ROWS.to, to: inside[0]!.length });
+    return isEmpty && isClosed ? [{ from: first + left - 1, to: first + right + 2 }] : [];
+  });
 }
 
 /** True if a line runs under the whole span, through the spaces between its characters too. */

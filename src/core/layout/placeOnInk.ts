@@ -21,12 +21,14 @@ const MOVING_COST = 0.15 * CELL;
 /**
  * Slides the characters, in order and without overlap, so that they cover as much sharp ink as they can. What they
  * leave uncovered is then a gap or a skipped character, even if the engine gave one box for the whole line. It gives
- * their centres.
+ * their centres, and keeps them off the `avoided` columns.
  */
-export function placeOnInk(ink: Ink, places: readonly RoughPlace[]): number[] {
+export function placeOnInk(ink: Ink, places: readonly RoughPlace[], avoided: readonly Span[]): number[] {
   const sharpness = sharpnessOf(ink);
+  for (const { from, to } of avoided) sharpness.fill(-1, Math.max(0, from), to);
   const covered = runningTotal(sharpness);
-  const cutAt = sharpness.map((_, x) => Math.min(...sharpness.slice(Math.max(0, x - 2), x + 2)));
+  const cutAt = (x: number): number =>
+    Math.min(sharpness[x - 1] ?? 0, sharpness[x] ?? 0, sharpness[x + 1] ?? 0);
   const coveredUpTo = (x: number): number => covered[Math.min(Math.max(x, 0), covered.length - 1)]!;
   const room = places.reduce((total, { width }) => total + width, 0);
   // Condensed print is narrower than it is high.
@@ -44,7 +46,7 @@ export function placeOnInk(ink: Ink, places: readonly RoughPlace[]): number[] {
         if (earlier[next]!.score > best.score) best = earlier[next]!;
       }
       if (next === 0 && shift < 0) continue;
-      const cuts = (cutAt[from - 1] ?? 0) + (cutAt[to + 1] ?? 0);
+      const cuts = cutAt(from - 1) + cutAt(to);
       const gain =
         coveredUpTo(to) - coveredUpTo(from) - CUTTING_COST * cuts - (MOVING_COST * Math.abs(shift)) / LEEWAY;
       options.push({ from, to, score: best.score + gain - (next === 0 ? CELL : 0), before: best });

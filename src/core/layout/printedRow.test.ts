@@ -57,6 +57,7 @@ test.each([
   ['an abbreviation in brackets', '世卫(WHO)说', {}, '世卫(WHO)说'],
   ['a unit in brackets', '长度(cm)是', {}, '长度(cm)是'],
   ['a scrawl', '女张长#风', { confidence: [0.2, 0.4, 0.8, 0, 0.3] }, '?????'],
+  ['print beside a smudge', '我们下午去***', { confidence: 0.8 }, '我们下午去???'],
   ['print beside a scrawl', '姓名女张风', { confidence: [0.99, 0.99, 0.1, 0.2, 0.1] }, '姓名???'],
 ])('%s', async (_, printed, options, expected) => {
   expect(await shown(printed, options)).toBe(expected);

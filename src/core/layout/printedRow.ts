@@ -1,27 +1,18 @@
-import { maxBy, sortBy } from 'es-toolkit/array';
+import { sortBy } from 'es-toolkit/array';
 import { holdsChinese } from '../dictionary/chinese';
-import { spanBeside, spanIncludes, wholeOf, widen, type Path, type Span } from '../geometry';
+import { spanBeside, wholeOf, widen, type Path, type Span } from '../geometry';
+
 import { BLANK } from '../placeholders';
-import {
-  READABLE_CONFIDENCE,
-  type GreyImage,
-  type RecognizedCharacter,
-  type TextLine,
-} from '../recognition/contract';
+import { READABLE_CONFIDENCE, type GreyImage, type TextLine } from '../recognition/contract';
 import type { LineCharacter } from '../records';
 import { columnsIn, edgesOf, inkAlong, type Ink } from './ink';
-import { emptyBoxIn, shapeOf } from './inkShapes';
-import { facing, inOrderAlong, joinLines } from './lines';
+import { emptyBoxesIn, shapeOf } from './inkShapes';
+import { joinPieces, type RecognizedLine } from './joinPieces';
 import { placeOnInk } from './placeOnInk';
 import { isSmallPunctuation, rowText, type RowCharacter } from './rowText';
 import { CELL, quantile } from './strip';
 import { blankAt, placeholdersIn } from './unreadInk';
 import { pitchOf, withGaps } from './wordGaps';
-
-/** A line whose spine runs in reading order, and what the engine recognised on it. */
-export interface RecognizedLine extends TextLine {
-  characters: RecognizedCharacter[];
-}
 
 export interface PrintedCharacter extends Omit<LineCharacter, 'highlighted'> {
   /** The distance of its centre along the row. */
@@ -35,6 +26,7 @@ export interface PrintedRow extends TextLine {
 
 // Widths are in heights of the print.
 const NARROW_CHARACTER = 0.65;
+
 const SMALL_PUNCTUATION = 0.3;
 /** A character is never taken to be wider than this, unless several steps of its row agree. */
 const WIDEST_UNATTESTED = 1.15;
@@ -48,13 +40,8 @@ export function printedRow(
   pieces: readonly RecognizedLine[],
   reach: Path = [],
 ): PrintedRow {
-  const main = maxBy(pieces, ({ characters }) => characters.filter(({ text }) => holdsChinese(text)).length)!;
-  const ordered = inOrderAlong(main, pieces, (piece) => piece);
-  const line = { spine: joinLines(ordered.map((piece) => facing(main, piece))).spine, size: main.size };
-  const recognized = rowText(
-    line,
-    ordered.flatMap(({ characters }) => characters),
-  );
+  const line = joinPieces(pieces);
+  const recognized = rowText(line, line.characters);
   const span = widen(spanBeside(line.spine, [...line.spine, ...reach]), line.size);
   const ink = inkAlong(image, line, span, printedSpans(recognized, line));
   const cell = (cellWidthOf(recognized, line.size) / line.size) * CELL;
@@ -62,7 +49,7 @@ export function printedRow(
     reconsidered(character, ink),
   );
   const characters = sortBy([...placed, ...placeholdersAmong(placed, ink, cell)], ['along']);
-  return { ...line, characters: withGaps(characters, line.size, ink) };
+  return { spine: line.spine, size: line.size, characters: withGaps(characters, line.size, ink) };
 }
 
 function printedSpans(recognized: readonly RowCharacter[], { spine, size }: TextLine): Span[] {
@@ -89,17 +76,16 @@ function columnsAround(ink: Ink, along: number, width: number): Span {
 }
 
 function onTheirInk(recognized: readonly RowCharacter[], ink: Ink, cell: number): PrintedCharacter[] {
-  const rough = recognized.map(({ text, along }) => ({
-    centre: ink.columnAt(along),
-    width: widthOf(text, cell),
-  }));
-  const centres = recognized.some(({ boxIsEstimated }) => boxIsEstimated)
-    ? placeOnInk(ink, rough)
-    : rough.map(({ centre }) => centre);
-  return recognized.map(({ boxIsEstimated, ...character }, index) => ({
-    ...character,
-    along: ink.alongAt(centres[index]!),
-  }));
+  const row = recognized.map(({ boxIsEstimated, ...character }) => character);
+  if (!recognized.some(({ boxIsEstimated }) => boxIsEstimated)) return row;
+  const rough = row.map(({ text, along }) => ({ centre: ink.columnAt(along), width: widthOf(text, cell) }));
+  const spellsBox = row.some(({ text }) => text === '口' || text === BLANK);
+  const centres = placeOnInk(
+    ink,
+    rough,
+    spellsBox ? [] : emptyBoxesIn(ink, { from: 0, to: ink.columns.length }),
+  );
+  return row.map((character, index) => ({ ...character, along: ink.alongAt(centres[index]!) }));
 }
 
 /** An engine can be sure of a character that it has made up from a smudge. */
@@ -119,23 +105,20 @@ function doubtBlurred(row: readonly PrintedCharacter[], ink: Ink): PrintedCharac
 function reconsidered(character: PrintedCharacter, ink: Ink): PrintedCharacter[] {
   const { confidence, along } = character;
   if (confidence >= READABLE_CONFIDENCE) return [character];
-  if (emptyBoxIn(ink, columnsAround(ink, along, 1.6 * CELL))) return [blankAt(along)];
+  if (emptyBoxesIn(ink, columnsAround(ink, along, 1.6 * CELL)).length > 0) return [blankAt(along)];
   return shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) === 'underline' ? [] : [character];
 }
 
-/** Small punctuation covers nothing, because an engine may give a dot for a blurred character. Its square is no blank. */
+/** An engine may give a dot for a blurred character, and that dot covers none of its ink. */
 function placeholdersAmong(placed: readonly PrintedCharacter[], ink: Ink, cell: number): PrintedCharacter[] {
   const covered = placed
-    .filter(({ text }) => text.trim() !== '' && !isSmallPunctuation(text))
-    .map(({ text, along }) => columnsAround(ink, along, widthOf(text, cell)));
-  const stops = placed
-    .filter(({ text }) => isSmallPunctuation(text))
-    .map(({ along }) => columnsAround(ink, along, cell));
-  return [...covered, undefined]
-    .flatMap((next, index) =>
-      placeholdersIn(ink, { from: covered[index - 1]?.to ?? 0, to: next?.from ?? ink.columns.length }, cell),
-    )
+    .filter(({ text }) => text.trim() !== '')
     .filter(
-      ({ text, along }) => text !== BLANK || !stops.some((stop) => spanIncludes(stop, ink.columnAt(along))),
-    );
+      ({ text, along }) =>
+        !isSmallPunctuation(text) || shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) !== 'character',
+    )
+    .map(({ text, along }) => columnsAround(ink, along, widthOf(text, cell)));
+  return [...covered, undefined].flatMap((next, index) =>
+    placeholdersIn(ink, { from: covered[index - 1]?.to ?? 0, to: next?.from ?? ink.columns.length }, cell),
+  );
 }

@@ -1,7 +1,7 @@
 import { middleOf, spanLength, widen, type Span } from '../geometry';
 import { BLANK, UNREAD_INK } from '../placeholders';
 import type { Ink } from './ink';
-import { emptyBoxIn, isRuledUnder, patchesIn, shapeOf } from './inkShapes';
+import { emptyBoxesIn, isRuledUnder, patchesIn, shapeOf } from './inkShapes';
 import { CELL } from './strip';
 
 export interface Placeholder {
@@ -27,7 +27,7 @@ export function blankAt(along: number): Placeholder {
 /** The blanks and the skipped characters in columns that no recognised character covers. `cell` is a character's width. */
 export function placeholdersIn(ink: Ink, free: Span, cell: number): Placeholder[] {
   if (spanLength(free) < NARROWEST.room * Math.min(cell, 1.2 * CELL)) return [];
-  const box = emptyBoxIn(ink, widen(free, BOX_OVERLAP * CELL));
+  const [box] = emptyBoxesIn(ink, widen(free, BOX_OVERLAP * CELL));
   if (box) {
     return [
       ...placeholdersIn(ink, { from: free.from, to: Math.min(box.from, free.to) }, cell),

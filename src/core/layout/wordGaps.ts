@@ -56,15 +56,24 @@ export function withGaps<Character extends Spaced>(
 ): (Character | Spaced)[] {
   const isText = row.some(({ text }) => CLAUSE_END.test(text));
   const pitch = Math.max(size, pitchOf(row, size));
-  const gaps = stepsOf(row).filter(({ from, to, length }) => {
+  const steps = stepsOf(row).map((step) => {
+    const between = { from: ink.columnAt(step.from.along), to: ink.columnAt(step.to.along) };
+    return { ...step, between, isRuled: ink.rules.some((x) => spanIncludes(widen(between, -0.4 * CELL), x)) };
+  });
+  // A pale rule may be missed, so a row that is mostly in squares is taken to be wholly so.
+  const isInSquares = steps.filter(({ isRuled }) => isRuled).length > 0.6 * steps.length;
+  const gaps = steps.filter(({ from, to, length, between, isRuled }) => {
     if (from.text === BLANK || to.text === BLANK) return false;
     if (length > Math.max(WIDEST_STEP * size, isText ? WIDE_STEP.inText * pitch : 0)) return true;
     if (!isFullWidth(from) || !isFullWidth(to)) return false;
     if (isText) return length > WIDE_STEP.inText * pitch;
-    const between = { from: ink.columnAt(from.along), to: ink.columnAt(to.along) };
-    const isRuledOff = ink.rules.some((x) => spanIncludes(widen(between, -0.4 * CELL), x));
+
     const isWide = length > Math.min(WIDE_STEP.inList * pitch, SET_APART * size);
-    return isRuledOff || (isWide && widestClearing(ink, between) >= NARROWEST_CLEARING * spanLength(between));
+    return (
+      isInSquares ||
+      isRuled ||
+      (isWide && widestClearing(ink, between) >= NARROWEST_CLEARING * spanLength(between))
+    );
   });
   const gapBefore = new Map(gaps.map(({ from, to }) => [to, (from.along + to.along) / 2]));
   return row.flatMap((character) => {

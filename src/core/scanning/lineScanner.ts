@@ -1,7 +1,7 @@
 import { boundsOf, centreOf, grow, partOf, pathLength, positionOn } from '../geometry';
 import { extendAlongInk } from '../layout/extendAlongInk';
 import { fitToInk } from '../layout/fitToInk';
-import type { RecognizedLine } from '../layout/printedRow';
+import type { RecognizedLine } from '../layout/joinPieces';
 import type { GreyImage, RecognizedCharacter, Recognizer, TextLine } from '../recognition/contract';
 
 /** A whole line, or only one end of it, as its spine runs. An end is enough to complete a word that wraps. */

@@ -3,6 +3,7 @@ import { median } from 'es-toolkit/math';
 import {
   centreOf,
   centroid,
+  clamp,
   pathLength,
   pointAlong,
   readingAxis,
@@ -30,8 +31,9 @@ const SHRINKAGE = 1.5;
 const INK_SHARE = 0.85;
 /** In thicknesses of the core. */
 const SPINE_STEP = 6;
-/** As PaddleOCR scales a page. */
+/** PaddleOCR scales a page to 960 × 720. A long screenshot gets as many pixels, or its print would vanish. */
 const PAGE_SIDE = 960;
+const PAGE_PIXELS = 960 * 720;
 const MOST_PAGE_ZOOM = 2;
 /** The size to which the print of a crop is scaled, in pixels. */
 const DETECTED_TEXT_SIZE = 28;
@@ -40,7 +42,8 @@ const MOST_CROP_PIXELS = 400_000;
 
 export function findPageLines(detector: Model, photo: Pixels): Promise<TextLine[]> {
   const box = { x: 0, y: 0, w: photo.width, h: photo.height };
-  const zoom = Math.min(MOST_PAGE_ZOOM, PAGE_SIDE / Math.max(box.w, box.h));
+  const enlargement = clamp(PAGE_SIDE / Math.max(box.w, box.h), 1, MOST_PAGE_ZOOM);
+  const zoom = Math.min(enlargement, Math.sqrt(PAGE_PIXELS / (box.w * box.h)));
   return findLines(detector, photo, { box, tilt: 0, zoom });
 }
 

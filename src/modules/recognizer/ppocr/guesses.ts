@@ -10,12 +10,12 @@ export interface Guess {
 /** Probability that is scattered over many characters is a sign of blur rather than of a rival, so it counts less. */
 const SCATTER_WEIGHT = 0.6;
 
-/** Likeliest first. The wide and narrow forms of a bracket, a comma or a dash, such as （ and (, are one candidate. */
+/** Likeliest first. The wide and narrow forms of a bracket, a comma or a dash, such as （ and (, are one candidate, and a wide digit or letter is given narrow. */
 function ranked(odds: Odds): [string, number][] {
   const byForm = new Map<string, [string, number]>();
   for (const [text, probability] of [...odds].sort(byProbability)) {
     const form = text.normalize('NFKC').replace(/[—–─]/, '-');
-    const [shown, earlier] = byForm.get(form) ?? [text, 0];
+    const [shown, earlier] = byForm.get(form) ?? [/^[A-Za-z\d]$/.test(form) && text >= '０' ? form : text, 0];
     byForm.set(form, [shown, earlier + probability]);
   }
   return [...byForm.values()].sort(byProbability);
