@@ -89,6 +89,14 @@ export function emptyBoxesIn(ink: Ink, span: Span): Span[] {
   });
 }
 
+/** The empty boxes with paper on both sides, which the room between a stroke and the side of its square has not. */
+export function loneBoxesIn(ink: Ink): Span[] {
+  const isPaper = (column?: Float32Array): boolean => !column || !isInked(2 * Math.max(...column), ink);
+  return emptyBoxesIn(ink, { from: 0, to: ink.columns.length }).filter(
+    ({ from, to }) => isPaper(ink.columns[from - 1]) && isPaper(ink.columns[to]),
+  );
+}
+
 /** True if a line runs under the whole span, through the spaces between its characters too. */
 export function isRuledUnder(ink: Ink, span: Span): boolean {
   const columns = columnsIn(ink, span);

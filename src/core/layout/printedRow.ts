@@ -6,7 +6,7 @@ import { BLANK } from '../placeholders';
 import { READABLE_CONFIDENCE, type GreyImage, type TextLine } from '../recognition/contract';
 import type { LineCharacter } from '../records';
 import { columnsIn, edgesOf, inkAlong, type Ink } from './ink';
-import { emptyBoxesIn, shapeOf } from './inkShapes';
+import { emptyBoxesIn, loneBoxesIn, shapeOf } from './inkShapes';
 import { joinPieces, type RecognizedLine } from './joinPieces';
 import { placeOnInk } from './placeOnInk';
 import { isSmallPunctuation, rowText, type RowCharacter } from './rowText';
@@ -80,11 +80,7 @@ function onTheirInk(recognized: readonly RowCharacter[], ink: Ink, cell: number)
   if (!recognized.some(({ boxIsEstimated }) => boxIsEstimated)) return row;
   const rough = row.map(({ text, along }) => ({ centre: ink.columnAt(along), width: widthOf(text, cell) }));
   const spellsBox = row.some(({ text }) => text === '口' || text === BLANK);
-  const centres = placeOnInk(
-    ink,
-    rough,
-    spellsBox ? [] : emptyBoxesIn(ink, { from: 0, to: ink.columns.length }),
-  );
+  const centres = placeOnInk(ink, rough, spellsBox ? [] : loneBoxesIn(ink));
   return row.map((character, index) => ({ ...character, along: ink.alongAt(centres[index]!) }));
 }
 
