@@ -7,7 +7,9 @@ const noticesOf = (name) => others.find((licence) => licence.name.startsWith(nam
 
 test('no licence keeps a sample copyright line, or has a paragraph that starts in mid-sentence', () => {
   for (const paragraph of [...dictionary, ...others].flatMap(({ paragraphs }) => paragraphs)) {
-    expect(paragraph).not.toMatch(/\n|[-=*]{4}|\* \*|<year>|<owner>|\[yyyy\]|YEAR by|Internet Systems|^[a-z]+ /);
+    expect(paragraph).not.toMatch(
+      /\n|[-=*]{4}|\* \*|<year>|<owner>|\[yyyy\]|YEAR by|Internet Systems|^[a-z]+ /,
+    );
   }
 });
 

@@ -11,7 +11,7 @@ const COPIED_IN: Credit[] = [
   { name: 'Phosphor Icons', licence: 'MIT', copyright: 'Copyright (c) 2020 Phosphor Icons' },
   { name: 'ONNX Runtime', licence: 'MIT', copyright: 'Copyright (c) Microsoft Corporation' },
   { name: 'Workbox', licence: 'MIT', copyright: 'Copyright 2018 Google LLC' },
-  { name: 'PP-OCRv4', licence: 'Apache-2.0', copyright: 'Copyright (c) 2016 PaddlePaddle Authors' },
+  { name: 'PaddleOCR', licence: 'Apache-2.0', copyright: 'Copyright (c) 2016 PaddlePaddle Authors' },
   { name: 'Skia', licence: 'BSD-3-Clause', copyright: 'Copyright (c) 2011 Google Inc. All rights reserved.' },
   {
     name: 'Noto Sans SC',

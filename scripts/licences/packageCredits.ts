@@ -26,7 +26,7 @@ const COPYRIGHT_LINE = /^[\s/#*]*(Copyright:? +(?:\([cC]\)|©|\d{4}|[A-Z][a-z]+ 
 const manifestIn = (folder: string): Manifest =>
   JSON.parse(readFileSync(join(folder, 'package.json'), 'utf8'));
 
-/** Everything that the app depends on when it runs. That is more than a bundle keeps, and never less. */
+/** Everything that the app depends on when it runs. A bundle keeps only some of these packages. */
 export function packageCredits(): Credit[] {
   const folders = new Set(['.']);
   for (const folder of folders) {

@@ -28,7 +28,7 @@ export const UNREADABLE_REASONS = ['traditional', 'tooSmall'] as const;
 export const FORMATION_KINDS = ['briefAction', 'doubled', 'erhua', 'number', 'ordinal', 'name'] as const;
 export const TOKEN_KINDS = ['word', 'unknownWord', 'unreadable', 'punct', 'latin', 'blank'] as const;
 
-export type UnreadableReason = (typeof UNREADABLE_REASONS)[number];
+type UnreadableReason = (typeof UNREADABLE_REASONS)[number];
 
 /** How a word with no entry of its own is made. `base` is the headword that carries its meaning. */
 export interface Formation {
