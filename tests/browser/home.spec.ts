@@ -78,6 +78,12 @@ test("the question shows its page, and a double tap on the sheet's Delete opens 
   await expect(app.shown('session').filter({ hasText: '5 lookups' })).toHaveCount(0);
 });
 
+test('the question about a page that is already gone leads to Home', async ({ app, page }) => {
+  await page.goto(`/session/${storedSession([]).id}/delete`);
+  await expect(page).toHaveURL('/');
+  await expect(app.shown('session')).toHaveCount(ROWS);
+});
+
 test('swiping a row open closes the one that was open', async ({ app }) => {
   const first = app.shown('session').first();
   await swipeOpen(app, 0);

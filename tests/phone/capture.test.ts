@@ -1,4 +1,5 @@
 import { act, screen } from '@testing-library/react-native';
+import { File } from 'expo-file-system';
 import { AppState, Linking, Platform } from 'react-native';
 import { phone } from './support/photoModules';
 import { awaitWorkspace, launch, openPhoto, photoOf, press, storedSessions } from './support/screens';
@@ -7,6 +8,8 @@ const PHOTO = photoOf('你好');
 
 const runOnVersion = (version) => jest.spyOn(Platform, 'Version', 'get').mockReturnValue(version);
 
+let logged;
+beforeEach(() => void (logged = jest.spyOn(console, 'warn').mockImplementation()));
 afterEach(() => jest.restoreAllMocks());
 
 test('a taken photo goes to the library whole, and is kept at 3000 px under a relative name', async () => {
@@ -71,6 +74,18 @@ test.each([
   expect(phone.library).toEqual([PHOTO]);
 });
 
+test("a photo still opens when the picker's copy cannot be removed", async () => {
+  const remove = File.prototype.delete;
+  jest.spyOn(File.prototype, 'delete').mockImplementation(function () {
+    if (this.uri.includes('ImagePicker')) throw new Error('Disk error');
+    remove.call(this);
+  });
+  await launch();
+  await openPhoto(PHOTO);
+  expect(await storedSessions()).toHaveLength(1);
+  expect(logged).toHaveBeenCalledWith("Removing the picker's copy failed:", expect.any(Error));
+});
+
 test('a second tap while the picker is opening opens nothing more', async () => {
   let answer;
   phone.nextPick = new Promise((resolve) => (answer = resolve));
@@ -86,7 +101,6 @@ test.each([
   ['bytes', { fileSize: 1_000_000_000 }],
   ['pixels', { width: 16_000, height: 12_000 }],
 ])('a photo of too many %s is refused without being decoded, and the cause is logged', async (_, excess) => {
-  const logged = jest.spyOn(console, 'warn').mockImplementation();
   phone.nextPick = { ...PHOTO, ...excess };
   await launch();
   await press('Choose photo');
@@ -99,7 +113,6 @@ test.each([
 });
 
 test('an unreadable file names the formats that open, and logs what the decoder said', async () => {
-  const logged = jest.spyOn(console, 'warn').mockImplementation();
   runOnVersion(34);
   phone.nextPick = 'not a picture';
   await launch();
@@ -113,7 +126,6 @@ describe("a problem's card", () => {
   let appStateListeners;
 
   beforeEach(async () => {
-    jest.spyOn(console, 'warn').mockImplementation();
     appStateListeners = new Set();
     jest.spyOn(AppState, 'addEventListener').mockImplementation((_, listener) => {
       appStateListeners.add(listener);

@@ -10,6 +10,8 @@ const PHOTO = photoOf('你好');
 const KEPT = { width: 1200, height: 1600, jpeg: Uint8Array.of(1), thumbnailJpeg: Uint8Array.of(2) };
 const FAILED = "Couldn't delete this page. Try again.";
 
+const logged = jest.spyOn(console, 'warn').mockImplementation();
+
 async function askToDeleteNewest() {
   const [newest] = await screen.findAllByTestId('session');
   await act(async () => fireEvent(newest, 'accessibilityAction', { nativeEvent: { actionName: 'delete' } }));
@@ -56,15 +58,12 @@ test('a damaged page is promised no other copy, and can be deleted', async () =>
 
 describe('the toast tells of a failure only when the page is still there', () => {
   const DISK_ERROR = new Error('Disk error');
-  let logged;
 
   beforeEach(async () => {
-    logged = jest.spyOn(console, 'warn').mockImplementation();
     await createSession(KEPT, null, 'chosen');
     await launch();
     await askToDeleteNewest();
   });
-  afterEach(() => logged.mockRestore());
 
   test('only the files stay', async () => {
     jest.spyOn(photoFiles, 'remove').mockRejectedValueOnce(DISK_ERROR);

@@ -17,7 +17,7 @@ export interface PhotoPicker {
   choose(): Promise<PickedPhoto | null>;
   /** The photo that was on its way when the system ended the app, if there is one. */
   recover(): Promise<PickedPhoto | null>;
-  /** Frees the picker's copy. The user's own file is never touched. */
+  /** Frees the picker's copy. It never throws, and never touches the user's own file. */
   discard(photo: PickedPhoto): void;
 }
 

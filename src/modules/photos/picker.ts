@@ -1,5 +1,6 @@
 import { File } from 'expo-file-system';
 import * as ImagePicker from 'expo-image-picker';
+import { logFailure } from '../logFailure';
 import { PhotoError, refuseAsUnreadable, type PhotoPicker, type PickedPhoto } from './contract';
 import { cameraFile, interruptedPick, trackPick } from './interruptedPick';
 
@@ -34,13 +35,16 @@ export const photoPicker: PhotoPicker = {
       const file = cameraFile();
       return file ? { uri: file.uri, origin: 'taken', byteCount: file.size, mimeType: 'image/jpeg' } : null;
     }
-    const pending = source && (await ImagePicker.getPendingResultAsync().catch(refuseAsUnreadable));
+    const pending = source && (await ImagePicker.getPendingResultAsync());
     return pending && 'assets' in pending ? pickedFrom(pending, 'chosen') : null;
   },
 
   discard({ uri }) {
-    const copy = new File(uri);
-    if (copy.exists) copy.delete();
+    try {
+      new File(uri).delete();
+    } catch (error) {
+      logFailure("Removing the picker's copy")(error);
+    }
   },
 };
 

@@ -12,6 +12,7 @@ import { makeUpright } from '@/modules/photos/makeUpright';
 import { addToLibrary } from '@/modules/photos/photoLibrary';
 import { photoPicker } from '@/modules/photos/picker';
 import { recognizer } from '@/modules/recognizer/recognizer';
+import { warmUpSkia } from '@/modules/skia/warmUpSkia';
 import { createSession } from '@/modules/storage/sessions';
 
 export type IntakeProblem = keyof typeof strings.home.problems;
@@ -31,12 +32,13 @@ export function usePhotoIntake(): PhotoIntake {
   // A ref, because the second tap of a double tap can arrive before the next render.
   const busy = useRef(false);
 
-  const open = useCallback((picking: Promise<PickedPhoto | null>) => {
+  const open = useCallback((picking: Promise<PickedPhoto | null | void>) => {
     busy.current = true;
     picking
       .then(async (picked) => {
         if (!picked) return;
         setImporting(true);
+        if (picked.origin === 'taken') warmUpWorkspace();
         const session = await importPhoto(picked);
         router.push(`/session/${session.id}`);
       })
@@ -50,7 +52,7 @@ export function usePhotoIntake(): PhotoIntake {
       });
   }, []);
 
-  useEffect(() => open(photoPicker.recover()), [open]);
+  useEffect(() => open(photoPicker.recover().catch(logFailure('Recovering a photo'))), [open]);
 
   const dismissProblem = useCallback(() => setProblem(undefined), []);
   useOnLeaving(dismissProblem);
@@ -68,10 +70,7 @@ export function usePhotoIntake(): PhotoIntake {
     dismissProblem,
     // Nothing is loaded behind the camera, since Android would end the app sooner to free that memory.
     take: () => start(photoPicker.take),
-    choose() {
-      start(photoPicker.choose);
-      warmUpWorkspace();
-    },
+    choose: () => start(chooseWhileWarmingUp),
   };
 }
 
@@ -89,9 +88,16 @@ function useOnLeaving(onLeaving: () => void): void {
 }
 
 /** The seconds spent in the picker are enough to load what a lookup needs. */
+function chooseWhileWarmingUp(): Promise<PickedPhoto | null> {
+  const choosing = photoPicker.choose();
+  warmUpWorkspace();
+  return choosing;
+}
+
 function warmUpWorkspace(): void {
   recognizer.warmUp();
   loadDictionary().catch(logFailure('Loading the dictionary'));
+  warmUpSkia().catch(logFailure('Warming up Skia'));
 }
 
 async function importPhoto(picked: PickedPhoto): Promise<Session> {
