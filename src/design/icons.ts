@@ -1,6 +1,5 @@
 // One import per icon: the package's root would add 6 MB to the bundle.
 export type { Icon } from 'phosphor-react-native';
-export { ArrowsOutIcon } from 'phosphor-react-native/src/icons/ArrowsOut';
 export { ArrowUUpLeftIcon } from 'phosphor-react-native/src/icons/ArrowUUpLeft';
 export { ArrowUUpRightIcon } from 'phosphor-react-native/src/icons/ArrowUUpRight';
 export { CameraIcon } from 'phosphor-react-native/src/icons/Camera';
