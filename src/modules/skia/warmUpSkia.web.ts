@@ -1,5 +1,9 @@
+import type { CanvasKit as CanvasKitApi } from 'canvaskit-wasm';
 import { onceSuccessful } from '../onceSuccessful';
 import { loadSkia } from './loadSkia';
+
+// loadSkia defines this global.
+declare const CanvasKit: CanvasKitApi;
 
 const SIDE = 128;
 
