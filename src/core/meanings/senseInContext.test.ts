@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 
 import { realDictionary } from '../../../tests/support/realDictionary';
 import { tokenizeText } from '../segmentation/tokenize';
