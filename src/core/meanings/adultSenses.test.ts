@@ -3,6 +3,7 @@ import path from 'node:path';
 
 import { realDictionary } from '../../../tests/support/realDictionary';
 import { distinctReadings } from '../readings/distinctReadings';
+import { tokenizeText } from '../segmentation/tokenize';
 import { characterMeanings } from './characterMeanings';
 import { meaningsOf } from './meaningsOf';
 
@@ -44,6 +45,18 @@ test.each([
 ])('%s keeps %s for whoever asks for more', (word, sense) => {
   expect(withheld(word).join()).toMatch(sense);
   expect(inView(word).join()).not.toMatch(sense);
+});
+
+test.each([
+  '奶奶的头发白了',
+  '他妈的手机响了',
+  '我有一把小雨伞',
+  '弟弟爱吃豆腐',
+  '我靠在墙上',
+  '这是我妈的书',
+])('the words of %s spell no swearing or slang by chance', (text) => {
+  const senses = tokenizeText(text, dictionary).flatMap((token) => inView(token.text));
+  expect(senses.filter((sense) => UNFIT.test(sense) || /blast it|liberties/.test(sense))).toEqual([]);
 });
 
 test('a pointer takes over which senses are withheld', () => {

@@ -17,13 +17,13 @@ test.each([
   ['鱼儿', 'yú ér', 'erhua', '鱼', 'fish'],
   ['王小明', 'Wáng Xiǎo míng', 'name', undefined, "Wang Xiaoming (a person's name)"],
   ['吕华', 'Lǚ Huá', 'name', undefined, "Lü Hua (a person's name)"],
-  ['两百零五', '', 'number', undefined, '205'],
-  ['两万五', '', 'number', undefined, '25,000'],
-  ['二〇二四', '', 'number', undefined, '2024'],
-  ['三十几', '', 'number', undefined, 'from 31 to 39'],
-  ['几百', '', 'number', undefined, 'from 200 to 900'],
-  ['第二十一', '', 'ordinal', undefined, '21st'],
-  ['第一百一十二', '', 'ordinal', undefined, '112th'],
+  ['两百零五', '', 'number', undefined, 'the number 205'],
+  ['两万五', '', 'number', undefined, 'the number 25,000'],
+  ['二〇二四', '', 'number', undefined, 'the number 2024'],
+  ['三十几', '', 'number', undefined, 'a number from 31 to 39'],
+  ['几百', '', 'number', undefined, 'a number from 200 to 900'],
+  ['第二十一', '', 'ordinal', undefined, 'the 21st'],
+  ['第一百一十二', '', 'ordinal', undefined, 'the 112th'],
 ])('%s (%s, %s of %s) means %s', (text, reading, kind, base, sense) => {
   const [first] = formedSenses(text, reading, { kind, base }, dictionary);
   expect(first.text.slice(0, sense.length)).toBe(sense);

@@ -27,7 +27,8 @@ function numberSense(text: string): string {
   const written = (value: number): string =>
     value.toLocaleString('en-US', { useGrouping: UNIT.test(numerals) }) +
     (numerals === text ? '' : ordinalEnding(value));
-  return least === most ? written(least) : `from ${written(least)} to ${written(most)}`;
+  if (least !== most) return `a number from ${written(least)} to ${written(most)}`;
+  return numerals === text ? `the number ${written(least)}` : `the ${written(least)}`;
 }
 
 function nameSense(reading: string): string {

@@ -98,7 +98,7 @@ test("a word made by a pattern opens with its base's meaning, or says what it is
   expect(sensesOf('弯弯').at(-1)).toMatch(/^Wan Wan/);
   expect(sensesOf('连一连')).toEqual(['to connect', 'to link', 'to join']);
   expect(sensesOf('鱼儿')[0]).toMatch(/^fish/);
-  expect(sensesOf('两百零五')).toEqual(['205']);
+  expect(sensesOf('两百零五')).toEqual(['the number 205']);
   expect(sensesOf('小明')).toEqual(["Xiao Ming (a person's name)"]);
 });
 
