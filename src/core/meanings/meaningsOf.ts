@@ -8,7 +8,7 @@ import { isPlainMeaning, orderedSenses } from './orderedSenses';
 import { plainSense } from './plainSense';
 import { isPointer } from './pointer';
 import type { Sense } from './sense';
-import { orderSensesByContext, wordInLine } from './senseInContext';
+import { orderSensesByContext, type WordInLine, wordInLine } from './senseInContext';
 
 export interface Meaning {
   reading: string;
@@ -43,6 +43,16 @@ function sensesOfReading(token: Token, reading: string, dictionary: Dictionary):
   return [...formed, ...others.filter((other) => !formed.some(({ text }) => text.includes(other.text)))];
 }
 
+/** Rules are about the base of a word that a pattern made. In 一排排 the base follows a number, and so is a measure word. */
+function contextOf(token: Token, line: readonly Token[]): WordInLine {
+  const context = wordInLine(token, line);
+  const base = token.formation?.base;
+  if (!base) return context;
+  const prefix = token.text.slice(0, token.text.indexOf(base.charAt(0)));
+  const before = prefix ? [...context.before, { text: prefix, kind: token.kind }] : context.before;
+  return { ...context, before, word: { ...token, text: base } };
+}
+
 function inPlainNotation(senses: Sense[]): string[] {
   return [...new Set(senses.map(({ text }) => plainSense(text)))];
 }
@@ -50,10 +60,7 @@ function inPlainNotation(senses: Sense[]): string[] {
 /** The senses for each of a token's readings, in the token's order. Its `line` decides which sense is first. */
 export function meaningsOf(token: Token, dictionary: Dictionary, line: readonly Token[] = []): Meaning[] {
   if (token.kind !== 'word') return [];
-  const context = {
-    ...wordInLine(token, line),
-    word: { ...token, text: token.formation?.base ?? token.text },
-  };
+  const context = contextOf(token, line);
   const all = currentReadings(token, dictionary.lookup(token.text)).map((reading) => {
     const senses = sensesOfReading(token, reading, dictionary);
     return { reading, senses: orderSensesByContext(senses, context, dictionary) };

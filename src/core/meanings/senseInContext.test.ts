@@ -48,6 +48,7 @@ test.each([
   ['[本]店不收现金', 'this'],
   ['来了[几]位客人。', 'several'],
   ['来了[几]位客人？', 'how many'],
+  ['路边是[一排排]树', 'classifier for rows'],
   ['6和7的[积]是多少', 'product'],
   ['我们[一块儿]去', 'together'],
 ])('%s means "%s"', (marked, sense) => {
