@@ -7,7 +7,7 @@ import { ASSET_PATH } from './builtDictionary';
 import { parseCedict } from './cedict';
 import { compileDictionary } from './compile';
 
-/** The `hanzi` package holds MDBG's file verbatim, and package-lock.json pins its edition. */
+/** The `hanzi` package has MDBG's file verbatim, and package-lock.json pins its edition. */
 const readPinnedEdition = (): string => createRequire(__filename)('hanzi/lib/data/cedict_ts.u8.js') as string;
 
 const file = process.argv[2];

@@ -6,12 +6,12 @@ import { firstWordOf, type FoundWord, type PatternContext } from './foundWord';
 
 /** Common surnames that are seldom a word by themselves. */
 const PLAIN_SURNAMES = new Set(
-  '王李张刘陈杨赵吴徐孙朱胡郭罗郑梁宋唐韩冯邓曹彭肖董袁潘蒋蔡杜苏魏程吕丁沈姚卢姜崔谭陆范汪廖贾韦邹孟秦邱尹薛闫侯陶贺郝龚邵覃戴孔冉乔赖庞樊殷翟倪聂葛俞邢柯阮詹尤耿焦柴祁涂舒裴翁霍',
+  '王李张刘陈杨赵吴徐孙朱胡郭罗郑梁宋唐韩冯邓曹彭肖董袁潘蒋蔡杜苏魏程吕丁沈姚卢姜崔谭陆范汪廖贾韦邹孟秦邱尹薛闫侯贺郝龚邵覃冉乔庞樊殷翟倪聂葛俞邢柯阮詹尤耿祁裴翁霍',
 );
 
 /** Surnames that are everyday words too. They begin a name only before two characters that make no other word. */
 const AMBIGUOUS_SURNAMES = new Set(
-  '黄周何高林马谢许曾田于余叶任钟石金夏方白熊江段雷龙史黎顾毛万钱严武莫汤温康施牛洪齐安易常文单解朴仇华',
+  '黄周何高林马谢许曾田于余叶任钟石金夏方白熊江段雷龙史黎顾毛万钱严武莫汤温康施牛洪齐安易常文单解朴仇华戴涂柴焦赖舒孔陶',
 );
 
 /** Characters that are common in given names. In a name each has its first reading. */
@@ -71,7 +71,7 @@ export function fullName({ ahead, matched, before, dictionary }: PatternContext)
   const asSurname = dictionary
     .lookup(surname)
     .filter(({ senses }) => senses.some((sense) => sense.includes('surname')));
-  const givenReading = Array.from(given, (character) => dictionary.lookup(character)[0]!.pinyinMarked)
+  const givenReading = Array.from(given, (character) => distinctReadings(dictionary.lookup(character))[0])
     .join(' ')
     .toLowerCase();
   const readings = distinctReadings(asSurname).map(
