@@ -66,16 +66,27 @@ export function openDictionary(asset: string): Dictionary {
   const headwordAt = (lineStart: number): string =>
     asset.slice(lineStart, asset.indexOf(FIELD_SEPARATOR, lineStart));
 
+  /** Compares a line with a text of the same initial in place, since slicing at each step of a search is slower. */
+  function sortsAfter(lineStart: number, text: string): boolean {
+    for (let index = 1; index < text.length; index++) {
+      const difference = asset.charCodeAt(lineStart + index) - text.charCodeAt(index);
+      if (difference !== 0) return difference > 0;
+    }
+    return false;
+  }
+
   /** The start of the last line whose headword shares `text`'s initial and does not sort after it, or −1. */
   function floorLine(text: string): number {
     let { low, high } = blocks.get(text.charAt(0)) ?? NO_BLOCK;
     // Only a block's first line can be the floor of its initial alone.
     if (text.length === 1) high = Math.min(high, low + 1);
+    // The separator sorts before every character, so a line's beginning compares as its headword would.
+    const bound = text + FIELD_SEPARATOR;
     let floor = -1;
     while (low < high) {
       const middle = (low + high) >>> 1;
       const lineStart = asset.lastIndexOf('\n', middle - 1) + 1;
-      if (headwordAt(lineStart) <= text) {
+      if (!sortsAfter(lineStart, bound)) {
         floor = lineStart;
         low = asset.indexOf('\n', middle) + 1;
       } else {

@@ -1,17 +1,17 @@
 import { invert } from 'es-toolkit/object';
 
-import { codePointLength } from '../codePoints';
 import { readingOf } from '../readings/readingOf';
 import type { DictEntry, Formation } from '../records';
 import type { CanonWord, WordClass, WordFacts } from './contract';
 
 /*
  * The asset has three kinds of line, in tab-separated fields:
- *   a word     长高 ⇥ 2v ⇥ 長高/zhang3 gao1/to grow taller    its facts, then a field for each entry
- *   a phrase   说中文 ⇥ 12                                    the lengths of its words
+ *   a word     长高 ⇥ 2v ⇥ 長高/zhang3 gao1/zhǎng gāo/to grow taller    its facts, then its entries
+ *   a phrase   说中文 ⇥ 12                                    the UTF-16 lengths of its words
  *   a clause   ␣草长莺飞 ⇥ 草 长:zhǎng 莺 飞                    the words of a clause of the canon
  * The facts are the commonness and the class letters, with ! for `onlyAlone`. Reading counts (xíng:2943) and a
- * formation (doubled=弯) follow, after spaces. A traditional form equal to the headword is left empty.
+ * formation (doubled=弯) follow, after spaces. A traditional form equal to the headword is left empty. So is
+ * the tone-marked reading of the rarest words: making it takes time, but storing it for all would add a megabyte.
  */
 export const FIELD_SEPARATOR = '\t';
 
@@ -40,14 +40,19 @@ function encodeFacts({ classes, commonness, readingCounts, formation, onlyAlone 
 }
 
 export function encodeWord(headword: string, facts: WordFacts, entries: DictEntry[]): string {
-  const fields = entries.map(({ traditional, pinyinNumbered, senses }) =>
-    [traditional === headword ? '' : traditional, pinyinNumbered, ...senses].join('/'),
+  const fields = entries.map(({ traditional, pinyinNumbered, pinyinMarked, senses }) =>
+    [
+      traditional === headword ? '' : traditional,
+      pinyinNumbered,
+      facts.commonness > 1 ? pinyinMarked : '',
+      ...senses,
+    ].join('/'),
   );
   return [headword, encodeFacts(facts), ...fields].join(FIELD_SEPARATOR);
 }
 
 export function encodePhrase(words: string[]): string {
-  return words.join('') + FIELD_SEPARATOR + words.map(codePointLength).join('');
+  return words.join('') + FIELD_SEPARATOR + words.map((word) => word.length).join('');
 }
 
 export function encodeCanonClause(words: CanonWord[]): string {
@@ -62,8 +67,8 @@ export function decodeEntries(line: string): DictEntry[] {
   const simplified = cells[0]!;
   const fields = cells.slice(2);
   if (fields.length === 0) {
-    const characters = Array.from(simplified);
-    const words = Array.from(cells[1]!, (length) => characters.splice(0, Number(length)).join(''));
+    let end = 0;
+    const words = cells[1]!.split('').map((length) => simplified.slice(end, (end += Number(length))));
     return [{ simplified, traditional: simplified, pinyinNumbered: '', pinyinMarked: '', senses: [], words }];
   }
   return fields.map((field) => {
@@ -73,8 +78,8 @@ export function decodeEntries(line: string): DictEntry[] {
       simplified,
       traditional: parts[0] || simplified,
       pinyinNumbered,
-      pinyinMarked: readingOf(simplified, pinyinNumbered),
-      senses: parts.slice(2),
+      pinyinMarked: parts[2] || readingOf(simplified, pinyinNumbered),
+      senses: parts.slice(3),
     };
   });
 }

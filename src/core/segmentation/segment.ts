@@ -1,4 +1,3 @@
-import { codePointLength } from '../codePoints';
 import { holdsChinese } from '../dictionary/chinese';
 import { type Dictionary, MAX_WORD_LENGTH } from '../dictionary/contract';
 import { distinctReadings } from '../readings/distinctReadings';
@@ -52,21 +51,31 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
   );
   const line = spell(glyphs);
   const offsets = [0];
-  glyphs.forEach(({ text }, index) => offsets.push(offsets[index]! + text.length));
+  for (let index = 0; index < glyphs.length; index++)
+    offsets.push(offsets[index]! + glyphs[index]!.text.length);
   const textOf = (start: number, end: number): string => line.slice(offsets[start], offsets[end]);
   const beginsClause = (index: number): boolean => glyphs[index - 1]?.kind !== 'chinese';
   const segments: Segment[] = [];
+
+  function endOf(text: string, start: number): number {
+    let end = start + 1;
+    while (offsets[end]! < offsets[start]! + text.length) end++;
+    return end;
+  }
+
+  function isByChance(match: string, start: number, end: number): boolean {
+    if (end === start + 1 || (beginsClause(start) && end === clauseEnds[start])) return false;
+    return dictionary.factsOf(match).onlyAlone === true;
+  }
 
   /** A match has a Chinese character, crosses nothing unreadable, and cuts no run of digits or letters. */
   function matchAt(start: number): string | null {
     let limit = Math.min(matchableEnds[start]!, start + MAX_WORD_LENGTH);
     while (limit > start) {
       const match = dictionary.longestMatch(textOf(start, limit), 0);
-      if (!match || !holdsChinese(match)) return null;
-      const end = start + codePointLength(match);
-      const isAlone = beginsClause(start) && end === clauseEnds[start];
-      if ((runEnds[end - 1] ?? end) === end && (isAlone || !dictionary.factsOf(match).onlyAlone))
-        return match;
+      if (!match || (clauseEnds[start] === start && !holdsChinese(match))) return null;
+      const end = endOf(match, start);
+      if ((runEnds[end - 1] ?? end) === end && !isByChance(match, start, end)) return match;
       limit = end - 1;
     }
     return null;
@@ -86,13 +95,13 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
 
   function word(found: FoundWord, start: number): Segment {
     const { text, settledReading } = found;
-    const own = glyphs.slice(start, start + codePointLength(text));
+    const own = glyphs.slice(start, endOf(text, start));
     if (own.length === 1 && dictionary.scriptOf(text) === 'wordsOnly') {
       return withoutReading(own, 'unreadable', 'traditional');
     }
     const entries = found.readings ? [] : dictionary.lookup(text);
     const readings = found.readings ?? distinctReadings(entries);
-    const formation = found.formation ?? dictionary.factsOf(text).formation;
+    const formation = own.length > 1 ? (found.formation ?? dictionary.factsOf(text).formation) : undefined;
     const kind = readings.length > 0 ? 'word' : 'unknownWord';
     return { text, kind, readings, glyphs: own, entries, formation, settledReading };
   }
