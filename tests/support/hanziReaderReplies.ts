@@ -1,24 +1,30 @@
-import type { Box, Size } from '@/core/geometry';
+import { centreOf, cornersOf, turn, type Box, type Size } from '@/core/geometry';
 import type { Reply, ReplyLine } from '@/modules/recognizer/phone/hanziReader';
 
-/** A level line of text, and where it lies in the image that the native module is given, in pixels. */
+/** A line of text, and where it lies in the image that the native module is given, in pixels. */
 export interface LineInImage {
   text: string;
   box: Box;
+  /** The box is turned about its centre by this much, clockwise in radians. */
+  tilt?: number;
   /** The engine's own score. */
   confidence?: number;
+  /** Each character's box before the turn, and its score. By default they share the line's box and score. */
+  symbols?: { box: Box; confidence: number }[];
 }
 
-function cornersOf({ x, y, w, h }: Box) {
-  return [x, y, x + w, y, x + w, y + h, x, y + h];
+function turnedCorners(box: Box, line: LineInImage) {
+  return cornersOf(box).map((corner) => turn(corner, line.tilt ?? 0, centreOf(line.box)));
 }
 
 /** As Vision answers for Chinese: one score for the line, and the line's box for each of its characters. */
 export function visionReply(lines: LineInImage[], image: Size): Reply {
-  const replyLine = ({ text, box, confidence = 0.5 }: LineInImage): ReplyLine => {
-    const corners = cornersOf(box).map((value, index) =>
-      index % 2 ? 1 - value / image.height : value / image.width,
-    );
+  const replyLine = (line: LineInImage): ReplyLine => {
+    const { text, confidence = 0.5 } = line;
+    const corners = turnedCorners(line.box, line).flatMap(({ x, y }) => [
+      x / image.width,
+      1 - y / image.height,
+    ]);
     return {
       text,
       confidence,
@@ -31,19 +37,15 @@ export function visionReply(lines: LineInImage[], image: Size): Reply {
 
 /** As ML Kit answers: a box and a score for each symbol, and no symbol for a space. */
 export function mlKitReply(lines: LineInImage[]): Reply {
-  const replyLine = ({ text, box, confidence = 0.85 }: LineInImage): ReplyLine => {
+  const replyLine = (line: LineInImage): ReplyLine => {
+    const { text, box, confidence = 0.85 } = line;
+    const inPixels = (part: Box) => turnedCorners(part, line).flatMap(({ x, y }) => [x, y].map(Math.round));
     const w = box.w / [...text].length;
-    const symbols = [...text].map((character, index) => ({
-      text: character,
-      confidence,
-      corners: cornersOf({ ...box, x: box.x + index * w, w }).map(Math.round),
-    }));
-    return {
-      text,
-      confidence,
-      corners: cornersOf(box),
-      pieces: symbols.filter((symbol) => symbol.text !== ' '),
-    };
+    const pieces = [...text].map((character, index) => {
+      const symbol = line.symbols?.[index] ?? { box: { ...box, x: box.x + index * w, w }, confidence };
+      return { text: character, confidence: symbol.confidence, corners: inPixels(symbol.box) };
+    });
+    return { text, confidence, corners: inPixels(box), pieces: pieces.filter((piece) => piece.text !== ' ') };
   };
   return { engine: 'mlkit', lines: lines.map(replyLine) };
 }

@@ -28,10 +28,11 @@ function shown(written, usual) {
 
 describe('a close runner-up', () => {
   test.each([
-    ['wins if only it makes a word', '欢迎加人(0.65入0.35)我们', '欢迎加入我们'],
+    ['wins if only it makes a word', '我们去学核(0.7校0.3)', '我们去学校'],
     ['wins over an unreadable choice', '我自已(0.5己0.45)去', '我自己去'],
     ['confirms the choice that makes the word', '我自己(0.5已0.45)去', '我自己去'],
-    ['only raises a doubt from further behind', '欢迎加人(0.9入0.05)我们', '欢迎加?我们'],
+    ['wins from further behind if it is a known look-alike', '欢迎加人(0.94入0.04)我们', '欢迎加入我们'],
+    ['only raises a doubt from further behind if it is not', '我们去学核(0.88校0.1)', '我们去学?'],
     ['counts for nothing from far behind', '欢迎加人(0.995入0.003)我们', '欢迎加人我们'],
     ["does not break a neighbour's word", '参加人(0.7入0.3)数', '参加人数'],
     ['does not win where both make a word', '工人(0.7入0.3)口', '工人口'],

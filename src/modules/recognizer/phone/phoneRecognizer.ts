@@ -3,15 +3,14 @@ import type { Size } from '@/core/geometry';
 import {
   holdsChinese,
   READABLE_CONFIDENCE,
-  type GreyImage,
   type Recognizer,
   type TextLine,
 } from '@/core/recognition/contract';
 import { keepLatest } from '../keepLatest';
 import { agreedCharacters, type Scan } from './agreement';
 import { greyPixels } from './greyPixels';
-import { hanziReader, type Reply } from './hanziReader';
-import { frameOf, planCrop, planLineCrop, type CropPlan, type Framing } from './planCrop';
+import { hanziReader } from './hanziReader';
+import { frameOf, planCrop, planLineCrop, planWholePhoto, type CropPlan, type Framing } from './planCrop';
 import { replyLines, type ScannedLine } from './replyLines';
 import { decodePhoto, saveCrop } from './saveCrop';
 import { scanOnLine } from './scanOnLine';
@@ -23,23 +22,15 @@ const THIRD_SCAN: Framing = { printSize: 30, margin: 0.9 };
 const decodedPhoto = keepLatest(decodePhoto);
 
 /** The scan of the whole page also serves as the first scan of each of its lines. */
-const scannedPage = keepLatest(async (imageUri): Promise<{ lines: ScannedLine[]; image: GreyImage }> => {
-  const [reply, image] = await Promise.all([askEngine(imageUri), greyPixels(imageUri)]);
-  const { width, height } = image;
-  return { lines: replyLines(reply, { width, height, inPhoto: (point) => point }), image };
-});
-
-async function askEngine(imageUri: string): Promise<Reply> {
-  if (!hanziReader) throw new Error('This build has no text recogniser');
-  return hanziReader.read(imageUri);
-}
+const scannedPage = keepLatest((imageUri) => scanCrop(imageUri, planWholePhoto));
 
 async function scanCrop(imageUri: string, planFor: (photo: Size) => CropPlan): Promise<ScannedLine[]> {
+  if (!hanziReader) throw new Error('This build has no text recogniser');
   const photo = await decodedPhoto(imageUri);
   const plan = planFor(photo);
   const crop = await saveCrop(photo, plan);
   try {
-    return replyLines(await askEngine(crop.uri), frameOf(plan, crop));
+    return replyLines(await hanziReader.read(crop.uri), frameOf(plan, crop));
   } finally {
     new File(crop.uri).delete();
   }
@@ -58,7 +49,7 @@ export const phoneRecognizer: Recognizer = {
   warmUp() {},
 
   async prepare(imageUri) {
-    const { lines, image } = await scannedPage(imageUri);
+    const [lines, image] = await Promise.all([scannedPage(imageUri), greyPixels(imageUri)]);
     return { lines: lines.map(withoutText), image };
   },
 
@@ -69,7 +60,7 @@ export const phoneRecognizer: Recognizer = {
   async recognize(imageUri, _cropBox, line) {
     const scan = async (framing: Framing): Promise<Scan> =>
       scanOnLine(await scanCrop(imageUri, (photo) => planLineCrop(line, photo, framing)), line);
-    const first = scanOnLine((await scannedPage(imageUri)).lines, line);
+    const first = scanOnLine(await scannedPage(imageUri), line);
     const second = await scan(SECOND_SCAN);
     const agreed = agreedCharacters([first, second]);
     const isSettled =

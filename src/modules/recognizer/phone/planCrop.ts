@@ -53,6 +53,11 @@ export function planCrop(
   return { box, size: { width: scaled(box.w), height: scaled(box.h) }, tilt };
 }
 
+export function planWholePhoto(photo: Size): CropPlan {
+  const box = { x: 0, y: 0, w: photo.width, h: photo.height };
+  return planCrop(box, photo, { tilt: 0, textSize: USUAL_PRINT_SIZE });
+}
+
 /** The crop is turned as little as makes a row level or a column plumb. */
 export function planLineCrop(
   { spine, size }: TextLine,
