@@ -39,6 +39,14 @@ module.exports = {
     phone('android'),
     {
       ...common,
+      displayName: 'engines',
+      preset: 'jest-expo/node',
+      testEnvironment: '@shopify/react-native-skia/jestEnv.js',
+      testMatch: ['<rootDir>/tests/engines/*.test.ts'],
+      setupFilesAfterEnv: ['<rootDir>/tests/engines/support/setup.ts'],
+    },
+    {
+      ...common,
       displayName: 'build',
       preset: 'jest-expo/node',
       testMatch: ['<rootDir>/tests/build/*.test.ts'],

@@ -1,10 +1,13 @@
-import { act, screen } from '@testing-library/react-native';
-import { Paths } from 'expo-file-system';
+import { act, screen, waitFor } from '@testing-library/react-native';
+import { File, Paths } from 'expo-file-system';
 import { Dimensions, StyleSheet } from 'react-native';
 import { engine } from './support/recognizerModules';
 import { highlight, launch, openPhoto, photoOf, press } from './support/screens';
 
 const PHOTO = photoOf('他长高了', '头发变长');
+
+const filesIn = (folder) =>
+  folder.list().flatMap((entry) => (entry instanceof File ? entry.uri : filesIn(entry)));
 
 async function openWorkspace(photo = PHOTO) {
   await launch();
@@ -19,7 +22,7 @@ test('a highlighted line is read, a word opens, and nothing stays in the cache',
   await press('Close');
   await highlight(PHOTO.lines[1]);
   expect(await screen.findByRole('button', { name: '变长, biàn cháng' })).toBeOnTheScreen();
-  expect(Paths.cache.list()).toEqual([]);
+  await waitFor(() => expect(filesIn(Paths.cache)).toEqual([]));
 });
 
 test("a line that the engine is unsure of shows can't read and no pinyin", async () => {
@@ -29,20 +32,28 @@ test("a line that the engine is unsure of shows can't read and no pinyin", async
   expect(screen.queryByTestId('syllable')).toBeNull();
 });
 
-test('an engine that throws gives the error text', async () => {
+test('an engine that throws gives the error text, and the next stroke tries afresh', async () => {
+  const answer = engine.read.getMockImplementation();
   engine.read.mockRejectedValue(new Error('No memory'));
   await openWorkspace();
   await highlight(PHOTO.lines[0]);
   expect(await screen.findByText("Couldn't read this. Try again.")).toBeOnTheScreen();
+  expect(filesIn(Paths.cache)).toEqual([]);
+  engine.read.mockImplementation(answer);
+  await highlight(PHOTO.lines[0]);
+  expect(await screen.findByText('zhǎng')).toBeOnTheScreen();
 });
 
 test('a slow earlier result never replaces a newer one', async () => {
-  await openWorkspace();
   const answer = engine.read.getMockImplementation();
   let release;
-  engine.read.mockImplementationOnce(
-    (uri) => new Promise((resolve) => (release = () => resolve(answer(uri)))),
-  );
+  const released = new Promise((resolve) => (release = resolve));
+  engine.read.mockImplementation(async (uri) => {
+    const reply = await answer(uri);
+    const isFirstLineAlone = reply.lines.map(({ text }) => text).join() === PHOTO.lines[0].text;
+    return isFirstLineAlone ? released.then(() => reply) : reply;
+  });
+  await openWorkspace();
   await highlight(PHOTO.lines[0]);
   expect(await screen.findByLabelText('Reading')).toBeOnTheScreen();
   await highlight(PHOTO.lines[1]);

@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import { realDictionary } from '../../../tests/support/realDictionary';
 import { GAP, UNREAD_INK } from '../placeholders';
 import { tokenizeLine } from '../segmentation/tokenize';

@@ -1,0 +1,33 @@
+import sharp from 'sharp';
+import { paintedHighlight } from '@/core/highlight/paintedHighlight';
+import { GAP } from '@/core/placeholders';
+import { openPageReader } from '@/core/scanning/pageReader';
+import { tokenizeLine } from '@/core/segmentation/tokenize';
+import { phoneRecognizer } from '@/modules/recognizer/phone/phoneRecognizer';
+import { realDictionary } from '../../support/realDictionary';
+import { device, saveFile } from './device';
+
+const SIGNS = { traditional: 'T', tooSmall: 'S' };
+
+/** Opens the page as a photo, and gives the tokens under a stroke, as the workspace does. */
+export async function tokensUnder(engine, page, stroke, brushWidth) {
+  device.engine = engine;
+  const reader = openPageReader(
+    phoneRecognizer,
+    saveFile(await sharp(page.png).jpeg({ quality: 80 }).toBuffer()),
+  );
+  try {
+    return tokenizeLine(await reader.read(paintedHighlight(stroke, brushWidth, page)), realDictionary());
+  } finally {
+    reader.close();
+  }
+}
+
+/** The words, digits and dashes. _ is a blank, ? is "can't read", T is traditional print and S is too small. */
+export function wordsOf(tokens) {
+  return tokens.flatMap(({ kind, text, reason }) => {
+    if (kind === 'unreadable') return SIGNS[reason] ?? '?';
+    if (kind === 'punct') return text !== GAP && /[-—－]/.test(text) ? '—' : [];
+    return kind === 'blank' ? '_' : text;
+  });
+}
