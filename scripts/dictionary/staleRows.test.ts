@@ -76,7 +76,7 @@ test('a phrase that has an unknown word or changes no cut', () => {
     readWrittenPhrases(model, headwords, [], report);
   }
   expect(reportsOf(['长|矮 高草', '草 长'], step)).toEqual([
-    '矮 is neither a word nor a word class.',
+    '矮 is no headword, or is a chance word.',
     '"草 长" changes no cut.',
   ]);
 });

@@ -9,13 +9,10 @@ import type { WordModel } from './wordModel';
 
 const PHRASES = 'phrases.txt';
 
-/** `<adjective>` in a phrase stands for the adjectives counted at least this often. */
+/** `<action>` in a phrase stands for the action verbs counted at least this often. */
 const COMMON_COUNT = 400;
 
-/**
- * The phrases of data/phrases.txt, each line's choices multiplied out. One that spells a headword yields to it.
- * `actions` are the verbs that `<action>` stands for.
- */
+/** The phrases of data/phrases.txt, each line's choices multiplied out. One that spells a headword yields to it. */
 export function readWrittenPhrases(
   model: WordModel,
   headwords: Headwords,
@@ -23,15 +20,12 @@ export function readWrittenPhrases(
   report: ReportStale,
 ): string[][] {
   const { counts } = model;
-  const common = [...counts.keys()].filter((word) => counts.get(word)! >= COMMON_COUNT);
 
   function expand(choice: string): string[] {
     if (choice === '<action>') return actions.filter((verb) => counts.get(verb)! >= COMMON_COUNT);
-    const members = choice.startsWith('<')
-      ? common.filter((word) => model.classesOf(word).some((name) => choice === `<${name}>`))
-      : [choice].filter((word) => counts.has(word));
-    if (members.length === 0) report(PHRASES, `${choice} is neither a word nor a word class.`);
-    return members;
+    if (counts.has(choice)) return [choice];
+    report(PHRASES, `${choice} is no headword, or is a chance word.`);
+    return [];
   }
 
   /** Neither forward matching nor a generated phrase would cut these words otherwise. */
