@@ -149,3 +149,22 @@ export function crossSections(path: Path, span: Span, height: number, count: num
     return { top: { x: x - down.x, y: y - down.y }, bottom: { x: x + down.x, y: y + down.y } };
   });
 }
+
+/** The parts of `whole` that none of the `taken` spans cover. */
+export function spansAround(taken: readonly Span[], whole: Span): Span[] {
+  const sorted = [...taken].sort((one, other) => one.from - other.from);
+  return [...sorted, undefined].map((next, index) => ({
+    from: sorted[index - 1]?.to ?? whole.from,
+    to: next?.from ?? whole.to,
+  }));
+}
+
+/** A span in equal parts, as near to `length` as they can be. */
+export function divided(span: Span, length: number): Span[] {
+  const count = Math.max(1, Math.round(spanLength(span) / length));
+  const step = spanLength(span) / count;
+  return Array.from({ length: count }, (_, index) => ({
+    from: span.from + index * step,
+    to: span.from + (index + 1) * step,
+  }));
+}

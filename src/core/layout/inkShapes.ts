@@ -1,5 +1,5 @@
 import { meanBy } from 'es-toolkit/math';
-import type { Span } from '../geometry';
+import { divided, spanLength, type Span } from '../geometry';
 import { BODY, columnsIn, CORE, depthOf, isInked, peakOver, type Ink } from './ink';
 import { CELL, meanOver, quantile, rowMeans } from './strip';
 
@@ -21,34 +21,43 @@ const HAIRLINE = 0.1;
 /** In columns. Patches of ink that are closer than this are one. */
 const WIDEST_BREAK = 0.3 * CELL;
 
-/** The rows in which a blank's line may lie. */
-const SURROUND: Span = { from: BODY.from - 4, to: BODY.to + 5 };
+const ABOVE_UNDERLINE: Span = { from: BODY.from + 1, to: CORE.to - 1 };
+const UNDERLINE_ROWS: Span = { from: CORE.to - 1, to: BODY.to + 5 };
 /** A thin character such as 了 is not dense, but has ink in this share of the rows. */
 const TALL = 0.8;
 
-/** The patches of ink within a span of columns.  */
+/** The patches of ink within a span of columns, leaving out what lies as low as an underline. */
 export function patchesIn(ink: Ink, span: Span): Span[] {
-  const patches: Span[] = [];
+  const hasInk = (column: Float32Array): boolean =>
+    meanOver(column, CORE) > CHARACTER_DENSITY * ink.density ||
+    isInked(peakOver(column, ABOVE_UNDERLINE), ink);
+  return runsIn(ink, span, WIDEST_BREAK, hasInk);
+}
+
+/** The unbroken lines at the foot of the print within a span of columns. */
+export function underlinesIn(ink: Ink, span: Span): Span[] {
+  return runsIn(ink, span, 2, (column) => isInked(2 * peakOver(column, UNDERLINE_ROWS), ink)).filter((run) =>
+    divided(run, CELL).some((part) => shapeOf(ink, part) === 'underline'),
+  );
+}
+
+/** The runs of columns that pass a test. A break of `partingBreak` columns parts two. */
+function runsIn(ink: Ink, span: Span, partingBreak: number, test: (column: Float32Array) => boolean): Span[] {
+  const runs: Span[] = [];
   const first = Math.max(0, Math.round(span.from));
   columnsIn(ink, span).forEach((column, index) => {
-    const isFaintlyInked = meanOver(column, CORE) > CHARACTER_DENSITY * ink.density;
-    if (!isFaintlyInked && !isInked(peakOver(column, { from: BODY.from, to: SURROUND.to }), ink)) return;
-    const x = first + index;
-    const last = patches.at(-1);
-    if (last && x - last.to < WIDEST_BREAK) last.to = x + 1;
-    else patches.push({ from: x, to: x + 1 });
+    if (!test(column)) return;
+    const last = runs.at(-1);
+    if (last && first + index - last.to < partingBreak) last.to = first + index + 1;
+    else runs.push({ from: first + index, to: first + index + 1 });
   });
-  return patches;
+  return runs;
 }
 
 /** The longest run of columns that have no ink, unless it is an underline. */
 export function widestClearing(ink: Ink, span: Span): number {
-  let [widest, run] = [0, 0];
-  for (const column of columnsIn(ink, span)) {
-    run = isInked(peakOver(column, { from: BODY.from + 1, to: CORE.to }), ink) ? 0 : run + 1;
-    widest = Math.max(widest, run);
-  }
-  return widest;
+  const clearings = runsIn(ink, span, 1, (column) => !isInked(peakOver(column, ABOVE_UNDERLINE), ink));
+  return Math.max(0, ...clearings.map(spanLength));
 }
 
 /** Judges a span of columns that is about one character wide. */
@@ -100,10 +109,10 @@ export function loneBoxesIn(ink: Ink): Span[] {
 /** True if a line runs under the whole span, through the spaces between its characters too. */
 export function isRuledUnder(ink: Ink, span: Span): boolean {
   const columns = columnsIn(ink, span);
-  const lowRows = { from: CORE.to, to: SURROUND.to };
+
   return (
     columns.length > CELL &&
-    columns.every((column) => isInked(2 * peakOver(column, lowRows), ink)) &&
+    columns.every((column) => isInked(2 * peakOver(column, UNDERLINE_ROWS), ink)) &&
     unbrokenRows(ink, columns).some((row) => row >= CORE.to)
   );
 }
@@ -111,7 +120,7 @@ export function isRuledUnder(ink: Ink, span: Span): boolean {
 /** The rows along which a thin line runs through all the columns. It may stray by a row. */
 function unbrokenRows(ink: Ink, columns: readonly Float32Array[]): number[] {
   const rows: number[] = [];
-  for (let row = SURROUND.from; row < SURROUND.to; row++) {
+  for (let row = BODY.from; row < UNDERLINE_ROWS.to; row++) {
     const inked = columns.filter((column) => isInked(column[row]! + column[row + 1]!, ink));
     if (inked.length >= UNBROKEN * columns.length) rows.push(row);
   }

@@ -4,7 +4,7 @@ import { GAP } from '../placeholders';
 import type { TextLine } from '../recognition/contract';
 import { areParallel, facing, lengthInCharacters, offsetOf, sharedLength, sizeRatio } from './lines';
 import type { PrintedRow } from './printedRow';
-import { CLAUSE_END, pitchOf } from './wordGaps';
+import { isRunningText, pitchOf } from './wordGaps';
 
 /** The way from one line to the line before it, or to the line after it. */
 export type Side = -1 | 1;
@@ -61,7 +61,7 @@ export function runOnLine(
     .map((other) => extentOf(other).to - full.to);
   if (overhangs.some((overhang) => overhang > 2.5 * MARGIN_SLACK)) return undefined;
   const hasMargin = overhangs.some((overhang) => Math.abs(overhang) < MARGIN_SLACK);
-  const hasPunctuation = row.characters.some(({ text }) => CLAUSE_END.test(text));
+  const hasPunctuation = isRunningText(row.characters);
   const shortest = Math.min(
     hasMargin && hasPunctuation ? SHORTEST_FULL_LINE.withBothSigns : Infinity,
     hasMargin ? SHORTEST_FULL_LINE.withMargin : Infinity,

@@ -1,6 +1,6 @@
 import { sortBy } from 'es-toolkit/array';
 import { holdsChinese } from '../dictionary/chinese';
-import { spanBeside, wholeOf, widen, type Path, type Span } from '../geometry';
+import { spanBeside, spansAround, wholeOf, widen, type Path, type Span } from '../geometry';
 
 import { BLANK } from '../placeholders';
 import { READABLE_CONFIDENCE, type GreyImage, type TextLine } from '../recognition/contract';
@@ -114,7 +114,7 @@ function placeholdersAmong(placed: readonly PrintedCharacter[], ink: Ink, cell: 
         !isSmallPunctuation(text) || shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) !== 'character',
     )
     .map(({ text, along }) => columnsAround(ink, along, widthOf(text, cell)));
-  return [...covered, undefined].flatMap((next, index) =>
-    placeholdersIn(ink, { from: covered[index - 1]?.to ?? 0, to: next?.from ?? ink.columns.length }, cell),
+  return spansAround(covered, { from: 0, to: ink.columns.length }).flatMap((free) =>
+    placeholdersIn(ink, free, cell),
   );
 }

@@ -12,72 +12,94 @@ interface Spaced {
   along: number;
 }
 
-/** A row that has one of these is running text, however widely it is set. */
-export const CLAUSE_END = /[，。！？；,!?;]/;
+/** From the centre of one character to the centre of the next. */
+interface Step {
+  from: Spaced;
+  to: Spaced;
+  length: number;
+}
 
-// Steps run from centre to centre. Chinese that is set solid steps by about 1.1 of its characters' height.
+/** Chinese that is set solid steps by about this many of its heights. */
 const SOLID_PITCH = 1.1;
 /** An engine's positions are so rough that one step within a word may be this much longer than another. */
 const ROUGH_STEP = 1.55;
-/** In heights. Characters that all step by this much have about a character's room between them. */
-const SET_APART = 1.8;
 /** In the row's own steps. Running text needs a wider gap, since it is stretched to fit its margin or its pinyin. */
 const WIDE_STEP = { inList: 1.3, inText: 1.7 };
 /** In heights: a step that is a gap even beside punctuation or letters, which carry spaces of their own. */
 const WIDEST_STEP = 2.8;
+/** The share of a step that is clear paper: at a gap among closer characters, and where all are set apart. */
+const CLEAR_SHARE = { gap: 0.36, setApart: 0.5 };
+/** A pale rule may be missed, so a row with a rule in this share of its steps is wholly in squares. */
+const IN_SQUARES = 0.6;
 
-/** An engine's positions are rough, so this share of a wide step must be clear paper too. */
-const NARROWEST_CLEARING = 0.36;
+/** A row with a clause's end in it is running text, however widely it is set. */
+export function isRunningText(row: readonly Spaced[]): boolean {
+  return row.some(({ text }) => /[，。！？；,!?;]/.test(text));
+}
 
-const isFullWidth = ({ text }: Spaced): boolean => holdsChinese(text) || text === UNREAD_INK;
+/** The step from one Chinese character to the next within a word. */
+export function pitchOf(row: readonly Spaced[], size: number): number {
+  const lengths = stepsOf(row)
+    .filter(isFullWidth)
+    .map(({ length }) => length);
+  const shortest = Math.max(size, quantile(lengths, 0.25));
+  return mean(lengths.filter((length) => length < ROUGH_STEP * shortest)) || SOLID_PITCH * size;
+}
 
-function stepsOf<Character extends Spaced>(
+/** Puts a gap wherever the spacing or a rule ends a word. */
+export function withGaps<Character extends Spaced>(
   row: readonly Character[],
-): { from: Character; to: Character; length: number }[] {
+  size: number,
+  ink: Ink,
+): (Character | Spaced)[] {
+  const pitch = Math.max(size, pitchOf(row, size));
+  const steps = stepsOf(row).filter(({ from, to }) => from.text !== BLANK && to.text !== BLANK);
+  const gaps = isRunningText(row)
+    ? steps.filter(
+        (step) =>
+          step.length > Math.max(WIDE_STEP.inText * pitch, isFullWidth(step) ? 0 : WIDEST_STEP * size),
+      )
+    : [
+        ...steps.filter(({ length }) => length > WIDEST_STEP * size),
+        ...gapsInList(steps.filter(isFullWidth), pitch, ink),
+      ];
+  return row.flatMap((character) => {
+    const gap = gaps.find(({ to }) => to === character);
+    return gap
+      ? [{ text: GAP, confidence: 1, along: character.along - gap.length / 2 }, character]
+      : [character];
+  });
+}
+
+/** The paper itself must show these gaps, because they are no wider than an engine's errors of position. */
+function gapsInList(steps: readonly Step[], pitch: number, ink: Ink): Step[] {
+  const seen = steps.map((step) => {
+    const between = { from: ink.columnAt(step.from.along), to: ink.columnAt(step.to.along) };
+    const isRuled = ink.rules.some((x) => spanIncludes(widen(between, -0.4 * CELL), x));
+    return { ...step, isRuled, clearShare: widestClearing(ink, between) / spanLength(between) };
+  });
+  const isInSquares = seen.filter(({ isRuled }) => isRuled).length > IN_SQUARES * seen.length;
+  if (
+    isInSquares ||
+    quantile(
+      seen.map(({ clearShare }) => clearShare),
+      0.3,
+    ) >= CLEAR_SHARE.setApart
+  )
+    return seen;
+  return seen.filter(
+    ({ isRuled, length, clearShare }) =>
+      isRuled || (length > WIDE_STEP.inList * pitch && clearShare >= CLEAR_SHARE.gap),
+  );
+}
+
+function stepsOf(row: readonly Spaced[]): Step[] {
   const inked = row.filter(({ text }) => text.trim() !== '');
   return inked
     .slice(1)
     .map((to, index) => ({ from: inked[index]!, to, length: to.along - inked[index]!.along }));
 }
 
-/** The step from one Chinese character to the next within a word. */
-export function pitchOf(row: readonly Spaced[], size: number): number {
-  const steps = stepsOf(row).filter(({ from, to }) => isFullWidth(from) && isFullWidth(to));
-  const lengths = steps.map(({ length }) => length);
-  const shortest = Math.max(size, quantile(lengths, 0.25));
-  return mean(lengths.filter((length) => length < ROUGH_STEP * shortest)) || SOLID_PITCH * size;
-}
-
-/** Puts a gap wherever the spacing ends a word.  */
-export function withGaps<Character extends Spaced>(
-  row: readonly Character[],
-  size: number,
-  ink: Ink,
-): (Character | Spaced)[] {
-  const isText = row.some(({ text }) => CLAUSE_END.test(text));
-  const pitch = Math.max(size, pitchOf(row, size));
-  const steps = stepsOf(row).map((step) => {
-    const between = { from: ink.columnAt(step.from.along), to: ink.columnAt(step.to.along) };
-    return { ...step, between, isRuled: ink.rules.some((x) => spanIncludes(widen(between, -0.4 * CELL), x)) };
-  });
-  // A pale rule may be missed, so a row that is mostly in squares is taken to be wholly so.
-  const isInSquares = steps.filter(({ isRuled }) => isRuled).length > 0.6 * steps.length;
-  const gaps = steps.filter(({ from, to, length, between, isRuled }) => {
-    if (from.text === BLANK || to.text === BLANK) return false;
-    if (length > Math.max(WIDEST_STEP * size, isText ? WIDE_STEP.inText * pitch : 0)) return true;
-    if (!isFullWidth(from) || !isFullWidth(to)) return false;
-    if (isText) return length > WIDE_STEP.inText * pitch;
-
-    const isWide = length > Math.min(WIDE_STEP.inList * pitch, SET_APART * size);
-    return (
-      isInSquares ||
-      isRuled ||
-      (isWide && widestClearing(ink, between) >= NARROWEST_CLEARING * spanLength(between))
-    );
-  });
-  const gapBefore = new Map(gaps.map(({ from, to }) => [to, (from.along + to.along) / 2]));
-  return row.flatMap((character) => {
-    const along = gapBefore.get(character);
-    return along === undefined ? [character] : [{ text: GAP, confidence: 1, along }, character];
-  });
+function isFullWidth({ from, to }: Step): boolean {
+  return [from, to].every(({ text }) => holdsChinese(text) || text === UNREAD_INK);
 }
