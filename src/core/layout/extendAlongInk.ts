@@ -1,27 +1,34 @@
-import { partOf, widen, wholeOf } from '../geometry';
+import { partOf, wholeOf, widen } from '../geometry';
+import { UNREAD_INK } from '../placeholders';
 import type { GreyImage, TextLine } from '../recognition/contract';
 import { inkAlong } from './ink';
-import { shapeOf } from './inkShapes';
 import { CELL } from './strip';
+import { placeholdersIn } from './unreadInk';
 
-/** In characters. */
+// Lengths are in characters.
 const LONGEST_EXTENSION = 6;
-const STEP = CELL / 2;
+/** Ink further than this from the last is no part of the line. */
+const LONGEST_STEP = 1.6;
 
-/** A search often misses a line's faint or crowded ends, so the line is carried on for as long as its ink is. */
+/** A search often misses a line's faint or crowded ends, so the line is carried on for as long as its ink and blanks are. */
 export function extendAlongInk(image: GreyImage, line: TextLine): TextLine {
   const whole = wholeOf(line.spine);
   const ink = inkAlong(image, line, widen(whole, LONGEST_EXTENSION * line.size), [whole]);
-  const endOfInk = (along: number, direction: number): number => {
-    let end = ink.columnAt(along);
-    const isCharacterBeyond = (): boolean => {
-      const far = end + direction * 0.8 * CELL;
-      const shape = shapeOf(ink, { from: Math.min(end, far), to: Math.max(end, far) });
-      return far >= 0 && far <= ink.columns.length && shape === 'character';
-    };
-    const start = end;
-    while (isCharacterBeyond()) end += direction * STEP;
-    return ink.alongAt(end === start ? end : end + direction * STEP);
+  const endOfInk = (end: number, direction: 1 | -1): number => {
+    const beyond =
+      direction > 0
+        ? { from: ink.columnAt(end), to: ink.columns.length }
+        : { from: 0, to: ink.columnAt(end) };
+    const found = placeholdersIn(ink, beyond, CELL).sort(
+      (one, other) => direction * (one.along - other.along),
+    );
+    let [last, extended] = [end - (direction * line.size) / 2, end];
+    for (const { text, along } of found) {
+      if (Math.abs(along - last) > LONGEST_STEP * line.size) break;
+      last = along;
+      if (text === UNREAD_INK) extended = along + (direction * line.size) / 2;
+    }
+    return extended;
   };
   return {
     ...line,

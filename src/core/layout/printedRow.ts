@@ -33,6 +33,7 @@ const WIDEST_UNATTESTED = 1.15;
 
 /** A character whose edges have under this share of the strength of its row's is a smudge. */
 const SMUDGE = 0.25;
+const SURE_DOT = 0.9;
 
 /** Lays out the pieces of one row. The ink is examined as far as `reach` goes, even beyond the pieces' ends. */
 export function printedRow(
@@ -105,16 +106,28 @@ function reconsidered(character: PrintedCharacter, ink: Ink): PrintedCharacter[]
   return shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) === 'underline' ? [] : [character];
 }
 
-/** An engine may give a dot for a blurred character, and that dot covers none of its ink. */
 function placeholdersAmong(placed: readonly PrintedCharacter[], ink: Ink, cell: number): PrintedCharacter[] {
-  const covered = placed
-    .filter(({ text }) => text.trim() !== '')
-    .filter(
-      ({ text, along }) =>
-        !isSmallPunctuation(text) || shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) !== 'character',
-    )
-    .map(({ text, along }) => columnsAround(ink, along, widthOf(text, cell)));
-  return spansAround(covered, { from: 0, to: ink.columns.length }).flatMap((free) =>
-    placeholdersIn(ink, free, cell),
+  const inked = placed.filter((character) => character.text.trim() !== '' && !isDotOnSmudge(character, ink));
+  // A line that curves away into a book's spine is narrower at that end.
+  const cellAmong = (end: PrintedCharacter[]): number =>
+    end.length === 3 && end.every(({ text }) => holdsChinese(text))
+      ? Math.min(cell, (ink.columnAt(end[2]!.along) - ink.columnAt(end[0]!.along)) / 2)
+      : cell;
+  const cellAt = (index: number, count: number): number =>
+    index === 0 ? cellAmong(inked.slice(0, 3)) : index === count - 1 ? cellAmong(inked.slice(-3)) : cell;
+  const covered = inked.map(({ text, along }, index) =>
+    columnsAround(ink, along, widthOf(text, cellAt(index, inked.length))),
+  );
+  return spansAround(covered, { from: 0, to: ink.columns.length }).flatMap((free, index, all) =>
+    placeholdersIn(ink, free, cellAt(index, all.length)),
+  );
+}
+
+/** An engine may give an unsure dot for a blurred character. */
+function isDotOnSmudge({ text, confidence, along }: PrintedCharacter, ink: Ink): boolean {
+  return (
+    isSmallPunctuation(text) &&
+    confidence < SURE_DOT &&
+    shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) === 'character'
   );
 }

@@ -12,7 +12,7 @@ interface Placeholder {
 
 // Lengths are in characters.
 /** A skipped character needs this much room and leaves a patch this wide, and a blank is this long. */
-const NARROWEST = { room: 0.6, patch: 0.55, blank: 0.8 };
+const NARROWEST = { room: 0.6, patch: 0.45, blank: 0.8 };
 /** The sides of a box may lie this far within the room of the characters beside it. */
 const BOX_OVERLAP = 0.15;
 /** A longer bar is a dash or a rule, and not a skipped 一. */
@@ -49,7 +49,7 @@ export function placeholdersIn(ink: Ink, free: Span, cell: number): Placeholder[
 }
 
 function unreadCells(ink: Ink, patch: Span, cell: number): Span[] {
-  if (spanLength(patch) < NARROWEST.patch * CELL) return [];
+  if (spanLength(patch) < NARROWEST.patch * Math.min(cell, CELL)) return [];
   const mayBeYi = spanLength(patch) < LONGEST_YI * CELL;
   return divided(patch, Math.min(cell, 1.5 * CELL)).filter((span) => {
     const shape = shapeOf(ink, span);

@@ -66,12 +66,16 @@ function isDoubtful(guess: Guess): boolean {
   return probabilityOf(guess) < (isChinese(guess) ? DOUBT.chinese : DOUBT.other);
 }
 
+/** It is 0 on a line with fewer than two Chinese characters. */
+function usualStep(guesses: readonly Guess[]): number {
+  const alongs = guesses.filter(isChinese).map(({ along }) => along);
+  return median(alongs.slice(1).map((along, index) => along - alongs[index]!)) || 0;
+}
+
 /** The places on a line where a character is unsure, or may have been skipped or doubled. */
 function doubtsOf({ guesses, span, line }: FirstScan): number[] {
-  const chinese = guesses.filter(isChinese);
-  if (chinese.length === 0 && meanBy(guesses, probabilityOf) >= UPRIGHT) return [];
-  const steps = chinese.slice(1).map(({ along }, index) => along - chinese[index]!.along);
-  const usual = Math.max(line.size, median(steps) || 0);
+  if (!guesses.some(isChinese) && meanBy(guesses, probabilityOf) >= UPRIGHT) return [];
+  const usual = Math.max(line.size, usualStep(guesses));
   const oddSteps = [...guesses, undefined].flatMap((next, index) => {
     const last = guesses[index - 1];
     const [from, to] = [last?.along ?? span.from, next?.along ?? span.to];
@@ -101,5 +105,19 @@ async function settleDoubts(reader: Reader, photo: Pixels, first: FirstScan): Pr
       scans.push({ guesses, span: widen(stretch, -line.size) });
     }
   }
-  return mergeScans(scans, line.size);
+  return withoutDoubles(mergeScans(scans, line.size), line.size);
+}
+
+/** The reader may give half of a character as a character of its own, as 手 for the left of 我. */
+function withoutDoubles(guesses: Guess[], size: number): Guess[] {
+  const closest = STEP.shortest * Math.min(size, usualStep(guesses) || size);
+  return guesses.filter(
+    (guess, index) =>
+      !isChinese(guess) ||
+      !isDoubtful(guess) ||
+      ![guesses[index - 1], guesses[index + 1]].some(
+        (other) =>
+          other && isChinese(other) && !isDoubtful(other) && Math.abs(other.along - guess.along) < closest,
+      ),
+  );
 }
