@@ -27,7 +27,9 @@ const ROUGH_STEP = 1.55;
 const WIDE_STEP = { inList: 1.3, inText: 1.7 };
 /** In heights: a step that is a gap even beside punctuation or letters, which carry spaces of their own. */
 const WIDEST_STEP = 2.8;
-/** The share of a step that is clear paper: at a gap among closer characters, and where all are set apart. */
+/** In heights. Characters that step by this much are set apart, and not letter-spaced. */
+const SET_APART_PITCH = 1.95;
+/** The share of a step that is clear paper at any gap, and that shows characters set apart whatever their height. */
 const CLEAR_SHARE = { gap: 0.36, setApart: 0.5 };
 /** A pale rule may be missed, so a row with a rule in this share of its steps is wholly in squares. */
 const IN_SQUARES = 0.6;
@@ -72,20 +74,18 @@ export function withGaps<Character extends Spaced>(
 }
 
 /** The paper itself must show these gaps, because they are no wider than an engine's errors of position. */
-function gapsInList(steps: readonly Step[], pitch: number, ink: Ink): Step[] {
+function gapsInList(steps: readonly Step[], pitch: number, size: number, ink: Ink): Step[] {
   const seen = steps.map((step) => {
     const between = { from: ink.columnAt(step.from.along), to: ink.columnAt(step.to.along) };
     const isRuled = ink.rules.some((x) => spanIncludes(widen(between, -0.4 * CELL), x));
     return { ...step, isRuled, clearShare: widestClearing(ink, between) / spanLength(between) };
   });
   const isInSquares = seen.filter(({ isRuled }) => isRuled).length > IN_SQUARES * seen.length;
-  if (
-    isInSquares ||
-    quantile(
-      seen.map(({ clearShare }) => clearShare),
-      0.3,
-    ) >= CLEAR_SHARE.setApart
-  )
+  const usualShare = quantile(
+    seen.map(({ clearShare }) => clearShare),
+    0.3,
+  );
+  if (isInSquares || usualShare >= (pitch > SET_APART_PITCH * size ? CLEAR_SHARE.gap : CLEAR_SHARE.setApart))
     return seen;
   return seen.filter(
     ({ isRuled, length, clearShare }) =>
