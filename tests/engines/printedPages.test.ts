@@ -195,11 +195,11 @@ const PAGES = [
   },
   {
     kind: 'stray traditional forms',
-    lines: ['北京筹办冬奥会的经过'],
+    lines: ['我们筹办冬奥会的经过'],
     fontSize: 36,
     tilt: 2,
     fault: withVariants,
-    shows: '北京筹办冬奥会的经过',
+    shows: '我们筹办冬奥会的经过',
   },
 ];
 

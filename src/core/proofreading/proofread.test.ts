@@ -109,10 +109,11 @@ describe('the script', () => {
 
   test.each([
     ['one weak traditional runner-up', '它们(0.9們0.08)在水中生存', '它们在水中生存'],
+    ['too few simplified forms to fold one', '蓝天計(0.7计0.3)较', '蓝天T较'],
     ['a wild guess at a blurred character', '今天的專(0.2)很好', '今天的?很好'],
     ['a quoted traditional form', '“学”的繁体写作“學”', '“学”的繁体写作“T”'],
     ['a stray form that completes a word', '冬残奧会籌办备赛工作', '冬残奥会筹办备赛工作'],
-    ['both forms side by side', '北京冬奧奥会开幕', '北京冬奥会开幕'],
+    ['both forms side by side', '欢迎观看冬奧奥会', '欢迎观看冬奥会'],
     ['both forms in a doubled word', '我爱媽妈这个词', '我爱妈妈这个词'],
   ])('is simplified for a line with %s', (_, written, expected) => {
     expect(shown(written)).toBe(expected);

@@ -47,7 +47,9 @@ export function settleLookAlikes(line: readonly LineCharacter[], dictionary: Dic
   }
 
   return line.map((character, index) => {
-    if (character.reason || character.confidence === 1) return character;
+    // A traditional form makes no word, so its simplified form would always win.
+    const isTraditional = dictionary.simplifiedFormOf(character.text) !== undefined;
+    if (character.reason || character.confidence === 1 || isTraditional) return character;
     for (const rival of rivalsOf(character)) {
       const settled = settle(rival, index);
       if (!settled) continue;

@@ -9,11 +9,13 @@ import { advantageOf, readableTexts } from './wordsAround';
 /** Blurred print of either script gives any character at a lower score. */
 const LEAST_TELLING_CONFIDENCE = 0.4;
 /** An engine that learnt mostly simplified print seldom names a traditional form, so a weak one counts for more. */
-const TRADITIONAL_RUNNER_UP = { weight: 5, most: 0.25 };
+const TRADITIONAL_RUNNER_UP = { weight: 3, most: 0.5 };
 /** Such an engine also gives the simplified form for some traditional print, so that form counts for less. */
 const SIMPLIFIED_WEIGHT = 0.5;
 /** In characters: by how much the traditional evidence must outweigh the simplified. */
 const LEAST_LEAD = 0.3;
+/** A line with fewer simplified forms may be traditional print that the engine has simplified in part. */
+const LEAST_SIMPLIFIED_TO_FOLD = 3;
 
 /**
  * Judges the script by the whole line. In a traditional line every character is flagged, since the engine's answers
@@ -27,13 +29,16 @@ export function settleScript(
   if (traditional === 0) return line;
   const simplified = line.filter((character) => isSurelySimplified(character, dictionary)).length;
   if (traditional - SIMPLIFIED_WEIGHT * simplified >= LEAST_LEAD) return line.map(flagAsTraditional);
-  return simplified > 0 ? foldVariants(line, dictionary) : line;
+  return simplified >= LEAST_SIMPLIFIED_TO_FOLD ? foldVariants(line, dictionary) : line;
 }
 
 function traditionalEvidence({ text, confidence, runnerUp }: LineCharacter, dictionary: Dictionary): number {
-  if (confidence < LEAST_TELLING_CONFIDENCE) return 0;
-  if (dictionary.simplifiedFormOf(text)) return confidence;
-  if (!runnerUp || dictionary.simplifiedFormOf(runnerUp.text) !== text) return 0;
+  const form = dictionary.simplifiedFormOf(text);
+  const isTornBetweenForms =
+    runnerUp && (form === runnerUp.text || dictionary.simplifiedFormOf(runnerUp.text) === text);
+  if (confidence + (isTornBetweenForms ? runnerUp.confidence : 0) < LEAST_TELLING_CONFIDENCE) return 0;
+  if (form) return confidence;
+  if (!isTornBetweenForms) return 0;
   return Math.min(TRADITIONAL_RUNNER_UP.weight * runnerUp.confidence, TRADITIONAL_RUNNER_UP.most);
 }
 
