@@ -63,7 +63,7 @@ export function withGaps<Character extends Spaced>(
       )
     : [
         ...steps.filter(({ length }) => length > WIDEST_STEP * size),
-        ...gapsInList(steps.filter(isFullWidth), pitch, ink),
+        ...gapsInList(steps.filter(isFullWidth), pitch, size, ink),
       ];
   return row.flatMap((character) => {
     const gap = gaps.find(({ to }) => to === character);
