@@ -2,6 +2,7 @@ import { realDictionary } from '../../../tests/support/realDictionary';
 import { GAP } from '../placeholders';
 import { tokenizeText } from '../segmentation/tokenize';
 import { pronounce } from './pronounce';
+import { SELDOM_OTHERWISE } from './seldomOtherwise';
 
 const dictionary = realDictionary();
 const doubted = (line) =>
@@ -21,6 +22,21 @@ test.each(['我们的老师说得很好', '我还没吃饭', '这个东西真好
     expect(doubted(line)).toEqual([]);
   },
 );
+
+test('a rule that only guesses leaves its word doubtful, and a sure rule does not', () => {
+  expect(doubted('政府为山区修建学校')).toEqual(['为']);
+  expect(doubted('妈妈为我做饭')).toEqual([]);
+});
+
+test('where no rule fits, a word is doubtful if its other readings are in real use', () => {
+  expect(doubted('这支曲子的调很高')).toEqual(['调']);
+});
+
+test('each word that is seldom read otherwise has several readings', () => {
+  expect(
+    [...SELDOM_OTHERWISE].filter((word) => tokenizeText(word, dictionary)[0].readings.length < 2),
+  ).toEqual([]);
+});
 
 test('a settled reading leads against the rules, and is not doubted even alone', () => {
   const word = (text, readings, settledReading) => ({ text, kind: 'word', readings, settledReading });

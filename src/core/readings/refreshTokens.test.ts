@@ -36,11 +36,14 @@ test('doubts a stored first reading that the stored words speak against', () => 
 });
 
 test('drops a reading that the dictionary no longer has', () => {
-  expect(refreshed(['书', 'shū', 'shù'])[0].readings).toEqual(['shū']);
+  expect(refreshed(['草', 'cǎo', 'cào'], ['鸟', 'niǎo', 'diǎo'])).toMatchObject([
+    { readings: ['cǎo'] },
+    { readings: ['niǎo'] },
+  ]);
 });
 
 test('never leaves a word without a reading', () => {
-  expect(refreshed(['书', 'shù'])[0].readings).toEqual(['shū']);
+  expect(refreshed(['口袋', 'kǒu dài'])[0].readings).toEqual(['kǒu dai']);
   expect(refreshed(['书猫', 'shū māo'])[0].readings).toEqual(['shū māo']);
 });
 

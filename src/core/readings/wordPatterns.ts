@@ -1,4 +1,5 @@
 import { memoize } from 'es-toolkit/function';
+import { inRange } from 'es-toolkit/math';
 
 import { codePointLength } from '../codePoints';
 import type { Dictionary, WordClass } from '../dictionary/contract';
@@ -28,6 +29,7 @@ interface Term {
 
 const STRETCH = '…';
 const LONGEST_STRETCH = 8;
+const NAMED_CHOICE = /<[^|]*|\?+/g;
 const DIGIT = /\p{Nd}/u;
 /** 慢慢, 绿油油 and 一步一步, but not a word for a relative, such as 妈妈. */
 const DOUBLED = /([^妈爸爷奶哥姐弟妹叔伯姑舅婆公姥宝娃太])\1|^(..)\2$/u;
@@ -54,7 +56,7 @@ const ofClass =
 const ofLength =
   (least: number, most = Infinity): WordTest =>
   ({ text, kind }) =>
-    kind === 'word' && codePointLength(text) >= least && codePointLength(text) <= most;
+    kind === 'word' && inRange(codePointLength(text), least, most + 1);
 
 const NAMED_TESTS: Record<string, WordTest> = {
   '<verb>': ofClass('verb'),
@@ -74,6 +76,13 @@ const NAMED_TESTS: Record<string, WordTest> = {
 
 const isEdge = (word?: Neighbour): boolean => !word || word.kind === 'punct';
 
+function hasAffixIn(choices: Set<string>, text: string): boolean {
+  for (let length = 1; length <= text.length; length++) {
+    if (choices.has(`*${text.slice(-length)}`) || choices.has(`${text.slice(0, length)}*`)) return true;
+  }
+  return false;
+}
+
 function namedTest(name: string): WordTest {
   const test = NAMED_TESTS[name];
   if (!test) throw new Error(`A pattern asks for ${name}, which is no class or shape.`);
@@ -82,19 +91,12 @@ function namedTest(name: string): WordTest {
 
 /** Many patterns share a long list of choices, which is then compiled once. */
 const compileChoices = memoize((part: string): Test => {
-  const choices = part.split('|');
-  const exact = new Set(choices);
-  const endings = choices.filter((choice) => choice.startsWith('*')).map((choice) => choice.slice(1));
-  const beginnings = choices.filter((choice) => choice.endsWith('*')).map((choice) => choice.slice(0, -1));
-  const affixes = [
-    ...endings.map((ending) => `${ending}$`),
-    ...beginnings.map((beginning) => `^${beginning}`),
-  ];
-  const affix = affixes.length > 0 ? new RegExp(affixes.join('|')) : undefined;
-  const named = choices.filter((choice) => /^[<?]/.test(choice)).map(namedTest);
+  const choices = new Set(part.split('|'));
+  const named = (part.match(NAMED_CHOICE) ?? []).map(namedTest);
+  const hasAffixes = part.includes('*');
   return (word, dictionary) => {
-    if (!word || word.kind === 'punct') return exact.has('#') || exact.has(word?.text ?? '#');
-    if (exact.has(word.text) || affix?.test(word.text)) return true;
+    if (!word || word.kind === 'punct') return choices.has('#') || choices.has(word?.text ?? '#');
+    if (choices.has(word.text) || (hasAffixes && hasAffixIn(choices, word.text))) return true;
     for (const test of named) if (test(word, dictionary)) return true;
     return false;
   };
@@ -116,13 +118,11 @@ function compileTerm(term: string): Term {
   return { test: compileTest(isStretch ? term.slice(0, -1) : term), isStretch };
 }
 
-/** Each side's terms run outwards from the word. */
-const compile = memoize((pattern: string): { left: Term[]; right: Term[] } => {
-  const [left = [], right = []] = pattern
-    .split('_')
-    .map((side) => (side.match(/\S+/g) ?? []).map(compileTerm));
-  return { left: left.reverse(), right };
-});
+const compileSide = (side: string): Term[] => (side.match(/\S+/g) ?? []).map(compileTerm);
+
+// Each side's terms run outwards from the word. Most patterns fail on the left, and their right is never compiled.
+const leftOf = memoize((pattern: string) => compileSide(pattern.slice(0, pattern.indexOf('_'))).reverse());
+const rightOf = memoize((pattern: string) => compileSide(pattern.slice(pattern.indexOf('_') + 1)));
 
 /** Whether any of `patterns` describes the words around `line[index]`. */
 export function fitsAnyPattern(
@@ -142,8 +142,7 @@ export function fitsAnyPattern(
     }
     return false;
   }
-  return patterns.some((pattern) => {
-    const { left, right } = compile(pattern);
-    return fits(left, 0, index - 1, -1) && fits(right, 0, index + 1, 1);
-  });
+  return patterns.some(
+    (pattern) => fits(leftOf(pattern), 0, index - 1, -1) && fits(rightOf(pattern), 0, index + 1, 1),
+  );
 }

@@ -19,9 +19,10 @@ function shownGlyphs({ kind, glyphs }: Segment): Glyph[] {
 
 /** How many of a touched word's characters, at each end, are printed on a neighbouring line. */
 function wrappedEnds(glyphs: Glyph[]): Token['wrapped'] {
+  if (!glyphs[0]!.wrapped && !glyphs.at(-1)!.wrapped) return undefined;
   const before = glyphs.findIndex((glyph) => !glyph.wrapped);
   const after = glyphs.filter((glyph) => glyph.wrapped).length - before;
-  return before + after > 0 ? { before, after } : undefined;
+  return { before, after };
 }
 
 function tokenOf(source: Segment, glyphs: Glyph[], pronunciation: Pronunciation, start: number): Token {
@@ -60,7 +61,8 @@ export function tokenizeLine(
   const nextStart = (): number => tokens.at(-1)?.end ?? 0;
   let afterGap = false;
   segments.forEach((current, index) => {
-    if (current.glyphs.every((glyph) => glyph.kind === 'gap')) {
+    // Only a gap has no glyphs.
+    if (current.glyphs.length === 0) {
       if (keepsEveryGap) tokens.push(gapToken(nextStart()));
       else afterGap = tokens.length > 0;
       return;

@@ -1,5 +1,5 @@
 import type { ContextRule } from './contextRule';
-import { ACTION, ADVERB, ASPECT, DEGREE, FINAL, INSIDE, MODAL, PEOPLE, PERSON } from './vocabulary';
+import { ACTION, ADVERB, ASPECT, DEGREE, INSIDE, MODAL, PEOPLE, PERSON, STOP } from './vocabulary';
 
 const DRINK = '*水|*茶|*酒|*油|*奶|*汁|*汤|*醋|咖啡|可乐|饮料|垃圾';
 
@@ -8,7 +8,7 @@ export const ADVERB_RULES: ContextRule[] = [
   {
     read: { 还: 'huán' },
     when: [
-      [`_ ${FINAL}`, '借的书该还了'],
+      [`_ ${STOP}|了|吗|呢|吧|啊|呀|啦`, '借的书该还了'],
       ['_ 过|的', '这是他还的书'],
       ['_ 不 起|上 #|了', '他欠的钱还不上'],
       ['忘 了 _', '他忘了还雨伞'],
@@ -17,6 +17,12 @@ export const ADVERB_RULES: ContextRule[] = [
       ['没|没有|不用|不想|按时|记得|去|必须|得|该|要求 _ !没|没有|有|要|是|在|不*|得|能|会', '记得还雨伞'],
     ],
     counterExamples: ['他还没来', '你还过来吗'],
+  },
+  {
+    read: { 还: 'huán' },
+    when: [['*周|*天|*月|*年|再|才|就|已经|*时候|及时|要 _ #', '这本书我下周还']],
+    counterExamples: ['太阳下山了，他还'],
+    isGuess: true,
   },
   {
     read: { 还给: 'hái gěi' },
@@ -65,7 +71,7 @@ export const ADVERB_RULES: ContextRule[] = [
         '推|刮|吹|撞|摁|按|绊|扑|击|踢|砍|压|碰|拉|放|摔|跪|滑|晕|醉|累|吓|难|栽|歪|冲|躺|趴|掀|撂|砸|震|弄|挤|带|拖|拽|顶|摇 _',
         '大树被风刮倒了',
       ],
-      ['<verb> 不|得 _', '这个问题考不倒他'],
+      [`<verb> 不|得 _ !${DEGREE}|<adjective>|是|也|还`, '这个问题考不倒他'],
     ],
     counterExamples: ['把水倒在盆里'],
   },

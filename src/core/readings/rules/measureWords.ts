@@ -22,7 +22,7 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
   {
     read: { 只: 'zhī' },
     when: [
-      [`${COUNT}|数|*多|余|<blank>|）|) _ !能|会|剩|剩下|需|需要`, '我家有三只猫'],
+      [`${COUNT}|数|*多|*余|*半|<blank>|）|) _ !能|会|剩|剩下|需|需要`, '我家有三只猫'],
       ['<number> _', '五只能飞的鸟'],
       [
         '了|着|有|是|像|养|买|抓|捉|来|画|成|变成 _ <noun>|小*|大*|<adjective>&!<verb>',

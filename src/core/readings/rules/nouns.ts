@@ -84,6 +84,12 @@ export const NOUN_RULES: ContextRule[] = [
     counterExamples: ['小猫藏在门后'],
   },
   {
+    read: { 藏: 'zàng' },
+    when: [['_ <noun>|<name>', '这是一台藏歌舞晚会']],
+    counterExamples: ['他在藏东西'],
+    isGuess: true,
+  },
+  {
     read: { 东西: 'dōng xī' },
     when: [
       ['_ 方向|走向|两*|长|宽|向|南北|横贯|相距|对峙', '这条路是东西走向的'],

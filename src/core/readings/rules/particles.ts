@@ -1,5 +1,16 @@
 import type { ContextRule } from './contextRule';
-import { ACTION, ADVERB, ANIMAL, COUNT, DEGREE, FINAL, PEOPLE, PERSON, PREPOSITION } from './vocabulary';
+import {
+  ACTION,
+  ADVERB,
+  ANIMAL,
+  COUNT,
+  DEGREE,
+  FINAL,
+  PEOPLE,
+  PERSON,
+  PREPOSITION,
+  STOP,
+} from './vocabulary';
 
 const PRIZE = '*奖|*病|*症|*癌|冠军|亚军|*金牌|银牌|铜牌|满分|高分|感冒';
 
@@ -11,7 +22,7 @@ const DE: ContextRule[] = [
       ['!<verb> _ 了|过|着|的', '她得过冠军'],
       [`_ ${PRIZE}`, '这次比赛谁能得金牌'],
       [`_ 过|了 … ${PRIZE}|第*`, '他画画得过一等奖'],
-      ['!<verb>|<adjective> _ <noun>&!<verb> !<verb>|<adjective>… #', '他又得铜牌一枚'],
+      ['又|便|共|各|即|遂|方|始 _ <noun>&!<verb> !<verb>|<adjective>… #', '他又得铜牌一枚'],
       ['从 … _ 来|到', '这些知识都是从书上得来的'],
       ['_ <number> 分|票|个|颗|枚 #|*星|*花', '答对一题得五分'],
       ['<number>|相加|相乘|即 _ <number>|多少', '三乘四得十二'],
@@ -29,16 +40,22 @@ const DE: ContextRule[] = [
       ['事|事儿|事情|题|活儿|问题 _ <verb>|<adverb>', '这件事得问问老师'],
       ['<noun>|<name> _ 多|先|再|要 <verb>', '学汉语得多说'],
       ['?? _ 有|先|用|花|靠|带|等|按|按照|注意|排队|小心', '钓鱼得有耐心'],
+      ['<verb>&? 不 <verb> _ 看|问|听|由', '去不去得看天气'],
       ['<place> _ <number>|<verb>', '坐火车去上海得五个小时'],
-      [`# _ <verb>|<adverb>|${PREPOSITION}|赶紧|赶快|好好`, '得先洗手'],
+      [`${STOP}|“ _ <verb>|<adverb>|${PREPOSITION}|赶紧|赶快|好好`, '别急，得先洗手'],
     ],
     counterExamples: ['妈妈笑得合不拢嘴'],
   },
   {
+    read: { 得: 'děi' },
+    when: [[`??&<noun>|*子&!<adjective>|<verb> _ <verb>&!不*|要*|像`, '玻璃得擦干净']],
+    counterExamples: ['他激动得跳起来', '我头疼得不行'],
+    isGuess: true,
+  },
+  {
     read: { 得: 'de' },
     when: [
-      ['<verb>|<adjective> _ !#', '孩子们高兴得跳起来'],
-      ['<verb>|<adjective> _ （|(|“', '小兔跑得（ ）'],
+      [`<verb>|<adjective> _ !${STOP}`, '孩子们高兴得跳起来'],
       [`!# _ ${DEGREE}|<adjective>|<doubled>|????|不*|像|多|要命|要死|直|让|连`, '桂花香得让人陶醉'],
     ],
     counterExamples: ['你还得再等等'],
@@ -53,14 +70,29 @@ const DE: ContextRule[] = [
   },
   {
     read: { 得: 'de' },
+    when: [[`# _ ${DEGREE}|<adjective>|<doubled>|????|像`, '得非常快，谁也追不上']],
+    counterExamples: ['得先洗手'],
+    isGuess: true,
+  },
+  {
+    read: { 得: 'děi' },
+    when: [[`# _ <verb>|<adverb>|${PREPOSITION}|赶紧|赶快`, '得赶紧回家']],
+    counterExamples: ['得非常快'],
+    isGuess: true,
+  },
+  {
+    read: { 得: 'de' },
     when: [['!#|<noun>|<name>|之|而|以|所|可|未|方|始 _ !#', '天阴得快要下雨了']],
     counterExamples: ['求而得之'],
     isGuess: true,
   },
   {
     read: { 得了: 'de liǎo' },
-    when: [['<verb>&?&!是|要|想|获|赢|取|博|夺|赚|换|求|分|考|害|会|能|有 _', '这么多菜你吃得了吗']],
-    counterExamples: ['他得了第一名'],
+    when: [
+      [`<verb>&?&!是|说 _ ${FINAL}|这么|那么|什么|多少|${PERSON}`, '这么多菜你吃得了吗'],
+      ['走|帮|吃|喝|做|去|来|受|忍|管|拿|用|干|改|跑|忘|救|治|办|省|装|逃|少|搬|解决|完成 _', '他干得了重活'],
+    ],
+    counterExamples: ['他得了第一名', '狐狸骗得了乌鸦的肉'],
   },
   {
     read: { 得来: 'děi lái', 得出: 'děi chū' },
@@ -110,8 +142,9 @@ const DI: ContextRule[] = [
   {
     read: { 地: 'dì' },
     when: [
-      [`${COUNT}|#|的|等|此|该|其|块|片|亩|<place>|<name> _`, '这块地很肥'],
-      ['把|在|和|与|是|了|着|到|天|种|扫|拖|锄|耕|犁|浇|翻|下|占|买|卖|分|有|没有 _', '他把地扫干净了'],
+      [`${COUNT}|${STOP}|的|等|此|该|其|块|片|亩|<place>|<name> _`, '这块地很肥'],
+      ['把|在|和|与|是|了|着|到|天|种|扫|拖|锄|耕|犁|浇|翻|下|异|占|买|卖|分|有|没有 _', '他把地扫干净了'],
+      ['!更|较|过|太|很|最|可能|尽可能 多 _', '全国多地出现降雨'],
       ['_ 的|是|里|及|等|位于|。', '那片玉米地是我家的'],
     ],
     counterExamples: ['他认真地写作业'],
@@ -119,8 +152,7 @@ const DI: ContextRule[] = [
   {
     read: { 地: 'de' },
     when: [
-      ['<adjective>|<adverb> _ !#|中', '她高兴地说'],
-      ['<adjective>|<adverb> _ ，|“', '很自然地，他也笑了'],
+      ['<adjective>|<adverb> _ !。|、|中', '很自然地，他也笑了'],
       [`${DEGREE}|不|毫不|无比|有|没|无 !# _ !#`, '他头也不回地走了'],
       [`?? _ <verb>|<adverb>|${PREPOSITION}|一*`, '老师耐心地给我们讲题'],
     ],

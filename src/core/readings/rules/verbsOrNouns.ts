@@ -21,6 +21,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
     read: { 中: 'zhòng' },
     when: [
       ['_ 了|过|进士|状元|举人|彩票|*奖', '他中了一等奖'],
+      ['没|不|别|又|才|就 _ … *计|圈套|埋伏|暗算', '他没中狐狸的计'],
       [`没|未|不|能|会 _ ${FINAL}`, '他投了三次都没中'],
       ['踹|刺|砍|撞|蒙|套|抓|捉|被 _ 了|靶*|目标|#', '这一脚正好踹中了'],
     ],
@@ -47,7 +48,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
       挑: 'tiāo',
       冲: 'chōng',
       传: 'chuán',
-      扎: 'zhā',
+
       钻: 'zuān',
       泡: 'pào',
       落: 'luò',
@@ -55,7 +56,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
     },
     when: [
       [`_ ${AFTER_VERB}|在|到|回*`, '小猫藏在门后'],
-      [`${BEFORE_VERB} _`, '你先挑'],
+      [`${BEFORE_VERB}|在|${INSIDE} _`, '你先挑'],
     ],
     counterExamples: ['他冲我笑了笑', '钥匙落在家了'],
   },
@@ -107,7 +108,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
       ['_ 到|不*|羊|看|清|清楚', '从一数到十'],
       ['_ 也|都|来|呀|啊 数*', '天上的星星数也数不清'],
       ['往|向|从 !# _', '从左往右数第三个'],
-      [`#|里|中|就|要 _ ${PERSON}`, '班里数他最高'],
+      [`#|里|中|全*|就|要 _ ${PERSON}|<name>`, '班里数他最高'],
       ['倒着|接着|顺着|着 _ #', '请你接着数'],
     ],
     counterExamples: ['这个数是多少'],
@@ -131,8 +132,8 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   {
     read: { 处: 'chǔ' },
     when: [
-      ['_ 得|不好|不|对象|*徒刑|死刑|罚款|罚金', '他们处得很好'],
-      ['正|已|仍|常|难|好|所 _ !#', '孩子正处成长期'],
+      ['_ 得|了|不好|不|对象|*徒刑|死刑|罚款|罚金', '他们处得很好'],
+      ['正|已|仍|常|难|好|所|被 _ !#', '孩子正处成长期'],
       ['*者|并|可|的|# _ … 罚款|罚金', '违者处二百元罚款'],
     ],
     counterExamples: ['请到二号门处等候'],
@@ -198,6 +199,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
     when: [
       [`!的|*个|*位 _ ${AFTER_VERB}`, '请你数一下'],
       [`${PERSON}|${MODAL}|就|再|先|地|仔细|认真 _ !<number>|<noun>`, '先数再写'],
+      [`${PERSON}|<name>|仔细|再|这么 一 _`, '我一量，正好一米'],
       [`${PERSON}|${MODAL}|先|再 _ 一|<noun>`, '我来帮你量距离'],
     ],
     counterExamples: ['这个数得写在左边'],

@@ -18,8 +18,10 @@ export const ADVERB =
 export const PREPOSITION = '在|把|给|跟|和|与|对|向|从|往|朝|为|用|将|被|比|以|让|替|于';
 
 /** What stands before a measure word. */
-export const COUNT = '<number>|这|那|哪|每|某|各|好几|多少|另一|好多|许多|数十|数百|数千|无数';
+export const COUNT = '<number>|这|那|哪|每|某|各|好几|多少|另一|好多|许多|数十|数百|数千|数万|无数';
 export const ASPECT = '了|着|过';
+/** Surer than `#` as the edge of a clause, since a printed line may begin or end in the middle of one. */
+export const STOP = '，|。|！|？|；|：|、|,|.';
 export const FINAL = '#|了|吗|呢|吧|啊|呀|啦';
 export const INSIDE = '*上|*里|*中|*边|*下|*旁|*前|*后';
 

@@ -1,5 +1,5 @@
 import type { ContextRule } from './contextRule';
-import { ACTION, ANIMAL, PEOPLE, PERSON } from './vocabulary';
+import { ACTION, ANIMAL, PEOPLE, PERSON, STOP } from './vocabulary';
 
 /** What is stated with 为, as on a label or in a sum. */
 const QUANTITY_OR_NAME =
@@ -23,7 +23,7 @@ export const WEI_RULES: ContextRule[] = [
     read: { 为: 'wèi' },
     when: [
       [`_ ${PERSON}|此*|祖国|国|民 !的`, '妈妈为我做饭'],
-      [`_ ${PEOPLE}|${ANIMAL} ${ACTION}`, '请为老人让座'],
+      [`_ ${PEOPLE}|${ANIMAL}|其 ${ACTION}`, '请为老人让座'],
       ['_ … 而|起见|着想', '为安全起见，请系好安全带'],
       [`_ !# … ${DONE_FOR_SOMEONE}&!工作|服务|设计 !的… #`, '我们为明天的比赛做准备'],
       ['_ !# 服务|工作|设计', '这是专为儿童设计的'],
@@ -31,6 +31,7 @@ export const WEI_RULES: ContextRule[] = [
         '请|要|想|会|能|可以|愿意|愿|必须|别|不要|不用|正在|在|一直|专门|专|特意|特地|亲自|纷纷|共同|一起|主动|免费|随时|地|来|去|是|不是|还|总是|常常|经常|已经|决定|决心|打算|开始|继续|负责|努力|极力|能够|只能|应该|反对|怎样|如何 _',
         '她决定为班级办一份小报',
       ],
+      ['_ 达|求|保|防|使|让|避免|给|防止|确保|保证|实现|解决|纪念', '学校为防止意外关了门'],
       ['# _ <verb>|不*&!一*', '为保证安全，请勿靠近'],
       [`${PEOPLE} _ ${ACTION} !#|的`, '她为照顾孩子辞了工作'],
     ],
@@ -42,7 +43,7 @@ export const WEI_RULES: ContextRule[] = [
       [`${QUANTITY_OR_NAME} _`, '保质期为十二个月'],
       ['均|皆|即|则|约|仅|应|原|现|同|多|实|乃|较|最|极|颇|尤|甚|更|广|大 _', '两边均为农田'],
       ['_ <number> 点|年|月|米|元', '上周五为六点三八'],
-      ['_ !<verb>… #', '门前为一片草地'],
+      [`_ !<verb>… ${STOP}`, '门前为一片草地。'],
     ],
     counterExamples: ['记者为孩子们拍照'],
   },
