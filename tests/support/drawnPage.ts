@@ -4,9 +4,9 @@ import { paintedHighlight } from '@/core/highlight/paintedHighlight';
 import { GAP } from '@/core/placeholders';
 import { openPageReader } from '@/core/scanning/pageReader';
 
-export const PHOTO = { width: 1200, height: 1200 };
-export const SIZE = 30;
-export const BRUSH = 40;
+const PHOTO = { width: 1200, height: 1200 };
+const SIZE = 30;
+const BRUSH = 40;
 const [PAPER, INK] = [230, 30];
 
 // Places are given in characters, as [column, row]. Rows are 1.6 characters apart.

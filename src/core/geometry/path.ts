@@ -54,7 +54,7 @@ export function pathLength(path: Path): number {
 }
 
 /** Gives the point at any distance along a path, which carries on straight past either end. */
-export function walker(path: Path): (along: number) => Point {
+function walker(path: Path): (along: number) => Point {
   const legs = legsOf(path);
   return (along) => {
     const leg = legs.find(({ walked, length }) => along <= walked + length) ?? legs[legs.length - 1];

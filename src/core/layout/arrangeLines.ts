@@ -1,6 +1,6 @@
 import { maxBy, minBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
-import { courseOf, distance, endOf, isSteep, pathLength, startOf, turn } from '../geometry';
+import { courseOf, distance, endOf, isSteep, pathLength, startOf, turn, type Point } from '../geometry';
 import type { TextLine } from '../recognition/contract';
 import {
   areParallel,
@@ -12,6 +12,12 @@ import {
   sizeRatio,
 } from './lines';
 
+interface MeasuredLine extends TextLine {
+  centre: Point;
+  length: number;
+  course: number;
+}
+
 // Lengths are in characters.
 /** A shorter line is too square to show which way it runs. */
 const SHORTEST_WITH_DIRECTION = 1.8;
@@ -19,8 +25,7 @@ const SHORTEST_WITH_DIRECTION = 1.8;
 const SHORTEST_WITH_TILT = 6;
 /** In radians. Lines that differ by more belong to different surfaces. */
 const SAME_TILT = 0.15;
-
-/** A line this far away has half the say in another's direction. */
+/** A line this far away counts half in another's direction. */
 const NEARBY = 6;
 /** How far two pieces of one line may be apart, overlap, be out of line and differ in size. */
 const JOINT = { gap: 4, overlap: 1.2, offset: 0.5, sizeRatio: 1.6 };
@@ -29,42 +34,42 @@ const COLUMNS = { length: 8, gutter: 1 };
 
 /** Gives short lines the direction of the print around them, and joins the pieces of each line. */
 export function arrangeLines(found: readonly TextLine[], tilt = 0): TextLine[] {
-  const lines = found.filter(({ spine, size }) => size > 0 && pathLength(spine) > 0);
-  const directed = lines.filter((line) => lengthInCharacters(line) >= SHORTEST_WITH_DIRECTION);
+  const lines = found.filter(({ spine, size }) => size > 0 && pathLength(spine) > 0).map(measured);
+  const directed = lines.filter(({ length }) => length >= SHORTEST_WITH_DIRECTION);
   const guides = directed.filter((line) => !isNarrowCharacter(line, directed));
   return joinNearPieces(lines.map((line) => alignedWith(guides, line, tilt)));
 }
 
-/** How much one line has to say about the direction of another. */
-function sayOf(guide: TextLine, line: TextLine): number {
-  const away = distance(midpointOf(line), midpointOf(guide)) / (NEARBY * line.size);
-  return lengthInCharacters(guide) ** 2 / (1 + away ** 2);
+/** Every short line consults every other, so each is measured only once. */
+function measured(line: TextLine): MeasuredLine {
+  return {
+    ...line,
+    centre: midpointOf(line),
+    length: lengthInCharacters(line),
+    course: courseOf(line.spine),
+  };
+}
+
+/** How much one line counts in the direction of another: more if it is long, and less if it is far away. */
+function weightOf(guide: MeasuredLine, line: MeasuredLine): number {
+  return guide.length ** 2 / (1 + (distance(line.centre, guide.centre) / (NEARBY * line.size)) ** 2);
 }
 
 /** A lone 3 is taller than it is wide, and so looks like a short column of small print. */
-function isNarrowCharacter(line: TextLine, lines: readonly TextLine[]): boolean {
-  if (lengthInCharacters(line) >= SHORTEST_WITH_TILT) return false;
-  const model = maxBy(
-    lines.filter((other) => other !== line),
-    (other) => sayOf(other, line),
-  );
-  return (
-    model !== undefined && !areParallel(line, model) && pathLength(line.spine) < JOINT.sizeRatio * model.size
-  );
+function isNarrowCharacter(line: MeasuredLine, lines: readonly MeasuredLine[]): boolean {
+  if (line.length >= SHORTEST_WITH_TILT) return false;
+  const model = maxBy(lines, (other) => (other === line ? 0 : weightOf(other, line)))!;
+  return !areParallel(line, model) && pathLength(line.spine) < JOINT.sizeRatio * model.size;
 }
 
-function alignedWith(guides: readonly TextLine[], line: TextLine, tilt: number): TextLine {
-  const length = lengthInCharacters(line);
-  if (length >= SHORTEST_WITH_TILT) return line;
-  const centre = midpointOf(line);
-  const say = (guide: TextLine): number => sayOf(guide, line);
-  const model = guides.includes(line) ? line : maxBy(guides, say);
-  const roughly = model ? courseOf(model.spine) : tilt;
-  const alike = guides.filter(({ spine }) => Math.abs(courseOf(spine) - roughly) < SAME_TILT);
-  const course = model
-    ? sumBy(alike, (guide) => say(guide) * courseOf(guide.spine)) / sumBy(alike, say)
-    : tilt;
-  const isTurned = isSteep(course - courseOf(line.spine));
+function alignedWith(guides: readonly MeasuredLine[], line: MeasuredLine, tilt: number): TextLine {
+  if (line.length >= SHORTEST_WITH_TILT) return { spine: line.spine, size: line.size };
+  const { centre } = line;
+  const weight = (guide: MeasuredLine): number => weightOf(guide, line);
+  const model = guides.includes(line) ? line : maxBy(guides, weight);
+  const alike = guides.filter((guide) => model && Math.abs(guide.course - model.course) < SAME_TILT);
+  const course = model ? sumBy(alike, (guide) => weight(guide) * guide.course) / sumBy(alike, weight) : tilt;
+  const isTurned = isSteep(course - line.course);
   const size = isTurned ? Math.max(line.size, pathLength(line.spine)) : line.size;
   const half = Math.max(size, isTurned ? 0 : pathLength(line.spine)) / 2;
   const spine = [-half, half].map((step) => turn({ x: centre.x + step, y: centre.y }, course, centre));

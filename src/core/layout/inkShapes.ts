@@ -64,7 +64,6 @@ export function widestClearing(ink: Ink, span: Span): number {
 export function shapeOf(ink: Ink, span: Span): InkShape {
   const columns = columnsIn(ink, span);
   if (columns.length === 0) return 'specks';
-
   const byRow = rowMeans(columns).subarray(CORE.from, CORE.to);
   const byColumn = columns.map((column) => meanOver(column, CORE));
   const density = Math.min(quantile(byRow, 0.5), quantile(byColumn, 0.4));
@@ -109,7 +108,6 @@ export function loneBoxesIn(ink: Ink): Span[] {
 /** True if a line runs under the whole span, through the spaces between its characters too. */
 export function isRuledUnder(ink: Ink, span: Span): boolean {
   const columns = columnsIn(ink, span);
-
   return (
     columns.length > CELL &&
     columns.every((column) => isInked(2 * peakOver(column, UNDERLINE_ROWS), ink)) &&

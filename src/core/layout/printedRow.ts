@@ -1,7 +1,6 @@
 import { sortBy } from 'es-toolkit/array';
 import { holdsChinese } from '../dictionary/chinese';
 import { spanBeside, spansAround, wholeOf, widen, type Path, type Span } from '../geometry';
-
 import { BLANK } from '../placeholders';
 import { READABLE_CONFIDENCE, type GreyImage, type TextLine } from '../recognition/contract';
 import type { LineCharacter } from '../records';
@@ -26,13 +25,13 @@ export interface PrintedRow extends TextLine {
 
 // Widths are in heights of the print.
 const NARROW_CHARACTER = 0.65;
-
 const SMALL_PUNCTUATION = 0.3;
 /** A character is never taken to be wider than this, unless several steps of its row agree. */
 const WIDEST_UNATTESTED = 1.15;
 
 /** A character whose edges have under this share of the strength of its row's is a smudge. */
 const SMUDGE = 0.25;
+/** A dot with this confidence is a dot, whatever ink lies around it. */
 const SURE_DOT = 0.9;
 
 /** Lays out the pieces of one row. The ink is examined as far as `reach` goes, even beyond the pieces' ends. */
