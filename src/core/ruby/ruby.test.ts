@@ -61,6 +61,12 @@ test.each([
   ['床前明月光，疑是地上霜。', '床前明月光，/疑是地上霜。'],
   ['下雨了，我们回家吃饭吧。', '下雨了，/我们回家吃饭吧。'],
   [`白日依山尽${GAP}黄河入海流`, '白日依山尽/黄河入海流'],
+  [
+    ['白日依山尽', '黄河入海流', '欲穷千里目', '更上一层楼'].join(GAP),
+    '白日依山尽/黄河入海流/欲穷千里目/更上一层楼',
+  ],
+  [['日', '月', '水', '火'].join(GAP), '日月水火'],
+  ['远处山坡上绿色的树林', '远处山坡上/绿色的树林'],
   ['你好，我来了。', '你好，我来了。'],
 ])('%s is set as %s', (line, expected) => {
   const rows = rubyLayout(tokensOf(line), LARGE).map((row) =>
@@ -70,7 +76,10 @@ test.each([
 });
 
 test('rows keep every piece in order, fit, are as few as can be, and leave no character alone at the end', () => {
-  const piece = fc.record({ characters: fc.integer({ min: 1, max: 2 }), endsPhrase: fc.boolean() });
+  const piece = fc.record({
+    characters: fc.integer({ min: 1, max: 2 }),
+    boundary: fc.constantFrom('phrase', 'word', 'beforeParticle'),
+  });
   fc.assert(
     fc.property(fc.array(piece, { minLength: 2, maxLength: 40 }), (drawn) => {
       const pieces = drawn.map((each) => ({ ...each, width: 50 * each.characters }));

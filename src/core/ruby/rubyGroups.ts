@@ -1,11 +1,14 @@
 import { GAP } from '../placeholders';
 import type { Token } from '../records';
+import type { Boundary } from './breakIntoRows';
 import { punctuationWidth } from './textWidths';
 
 const OPENING = /^[“‘（《〈「『【〔〖［｛([{]/;
 const CLOSING = /^[、，。．：；！？”’）》〉」』】〕〗］｝…—～·・%％,.:;!?)\]}]/;
 const STRAIGHT_QUOTES = /^["'＂]$/;
 const PAUSE = /^[、，。：；！？…,;!?]/;
+/** A lone syllable with no tone, such as de or le, is said together with the word before it. */
+const PARTICLE = /^[a-z]+$/;
 
 /** In characters. A wider run is a menu's dotted leader, which has to wrap. */
 const WIDEST_CLOSING_RUN = 3;
@@ -15,8 +18,7 @@ export interface RubyGroup {
   opening: string[];
   token: Token;
   closing: string[];
-  /** The voice pauses after it: at a comma or the like, or at a gap on the page. */
-  endsPhrase: boolean;
+  boundary: Boundary;
 }
 
 /** Follows W3C clreq: closing punctuation never starts a row, and opening punctuation never ends one. */
@@ -27,7 +29,7 @@ export function rubyGroups(tokens: readonly Token[]): RubyGroup[] {
 
   for (const token of tokens) {
     const last = groups.at(-1);
-    if (last && (token.text === GAP || PAUSE.test(token.text))) last.endsPhrase = true;
+    if (last) last.boundary = boundaryBefore(token, last.boundary);
     if (token.text === GAP || !token.text.trim()) continue;
 
     let side = sideOf(token);
@@ -40,7 +42,7 @@ export function rubyGroups(tokens: readonly Token[]): RubyGroup[] {
     } else if (side === 'closing' && !waiting.length && last && hasRoomFor(token, last)) {
       last.closing.push(token.text);
     } else {
-      groups.push({ opening: waiting.map(({ text }) => text), token, closing: [], endsPhrase: false });
+      groups.push({ opening: waiting.map(({ text }) => text), token, closing: [], boundary: 'word' });
       waiting = [];
     }
   }
@@ -48,6 +50,13 @@ export function rubyGroups(tokens: readonly Token[]): RubyGroup[] {
   const closers = waiting.filter((token) => sideOf(token) === 'either');
   groups.at(-1)?.closing.push(...closers.map(({ text }) => text));
   return groups;
+}
+
+function boundaryBefore({ text, readings }: Token, soFar: Boundary): Boundary {
+  if (text === GAP) return 'gap';
+  if (soFar !== 'word') return soFar;
+  if (PAUSE.test(text)) return 'phrase';
+  return PARTICLE.test(readings[0] ?? '') ? 'beforeParticle' : 'word';
 }
 
 function hasRoomFor({ text }: Token, { closing }: RubyGroup): boolean {

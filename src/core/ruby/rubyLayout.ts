@@ -22,12 +22,13 @@ const LABEL_WIDTH = { plain: 3.4, withReason: 7.2 };
 /** The rows of the ruby line. */
 export function rubyLayout(tokens: readonly Token[], sizes: RubySizes): RubyItem[][] {
   const pieces = rubyGroups(tokens).map((group) => {
-    const { token, opening, closing, endsPhrase } = group;
+    const { token, opening, closing, boundary } = group;
     const punctuation = Math.ceil(punctuationWidth([...opening, ...closing]) * sizes.character);
     const tile = token.kind === 'word' || token.kind === 'unknownWord' ? rubyTile(token, sizes) : undefined;
     const tokenWidth = Math.min(tile?.width ?? widthWithoutTile(token, sizes), sizes.rowWidth - punctuation);
     const item: RubyItem = { ...group, tile, tokenWidth };
-    return { item, width: tokenWidth + punctuation, characters: token.end - token.start, endsPhrase };
+    const width = tokenWidth + punctuation + (boundary === 'gap' ? RUBY_SPACING.atGap : 0);
+    return { item, width, characters: token.end - token.start, boundary };
   });
   const rows = breakIntoRows(pieces, sizes.rowWidth, RUBY_SPACING.betweenWords);
   return rows.map((row) => row.map(({ item }) => item));

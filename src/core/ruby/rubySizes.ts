@@ -19,6 +19,8 @@ const BASE_SIZES: Record<Settings['pinyinSize'], Omit<RubySizes, 'rowWidth'>> = 
 /** The room that a row leaves, in points. */
 export const RUBY_SPACING = {
   betweenWords: 5,
+  /** Added where the page has a gap. */
+  atGap: 8,
   betweenSyllables: 5,
   /** Inside each end of a tile. */
   tileEnd: 2,

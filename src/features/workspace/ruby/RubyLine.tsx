@@ -43,7 +43,11 @@ export function RubyLine({ tokens, look, onPressWord }: RubyLineProps): ReactEle
     <View style={styles.line}>
       {rows.map((row, index) => (
         <View key={index} testID="row" style={styles.row}>
-          {row.map(draw)}
+          {row.flatMap((item, position) =>
+            item.boundary === 'gap' && position < row.length - 1
+              ? [draw(item), <View key={`gap ${position}`} style={styles.gap} />]
+              : draw(item),
+          )}
         </View>
       ))}
     </View>

@@ -16,6 +16,7 @@ const ROW_GAP = 10;
 type ViewName =
   | 'line'
   | 'row'
+  | 'gap'
   | 'word'
   | 'unbroken'
   | 'punctuation'
@@ -89,6 +90,7 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
   return StyleSheet.create<RubyStyles>({
     line: { gap: ROW_GAP },
     row: { ...wrappingRow, columnGap: RUBY_SPACING.betweenWords },
+    gap: { width: RUBY_SPACING.atGap - RUBY_SPACING.betweenWords },
     word: { maxWidth: '100%' },
     unbroken: { flexDirection: 'row', alignItems: 'flex-end', maxWidth: '100%' },
     punctuation: { pointerEvents: 'none' },
