@@ -44,7 +44,10 @@ export function PanelBody(props: PanelBodyProps): ReactElement {
   const viewHeight = height - footerHeight;
 
   useEffect(() => onFullHeight(contentHeight + footerHeight), [contentHeight, footerHeight, onFullHeight]);
-  useEffect(() => scroller.current?.scrollTo({ y: 0, animated: false }), [contentKey]);
+  useEffect(() => {
+    // Even a scroll that goes nowhere makes a browser lay out the page at once.
+    if (scrolled.current > 0) scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [contentKey]);
 
   // A view reports only a change of size, so each is mounted afresh when measuring resumes.
   const measurement = keepsHeight ? 'paused' : 'running';

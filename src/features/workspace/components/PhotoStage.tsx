@@ -1,5 +1,5 @@
 import { Image } from 'expo-image';
-import { useMemo, useRef, useState, type ReactElement } from 'react';
+import { memo, useMemo, useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
@@ -74,20 +74,26 @@ function MeasuredStage({ uri, stage, lookup, fingers, ...handlers }: MeasuredSta
             placement,
           ]}
         >
-          <Image
-            source={{ uri }}
-            accessibilityLabel={strings.workspace.photo}
-            contentFit="fill"
-            allowDownscaling={false}
-            cachePolicy="none"
-            style={StyleSheet.absoluteFill}
-          />
+          <Photo uri={uri} />
         </Animated.View>
         <InkLayer view={view} fit={fit} ink={ink} draft={draft} />
       </View>
     </GestureDetector>
   );
 }
+
+const Photo = memo(function Photo({ uri }: { uri: string }): ReactElement {
+  return (
+    <Image
+      source={{ uri }}
+      accessibilityLabel={strings.workspace.photo}
+      contentFit="fill"
+      allowDownscaling={false}
+      cachePolicy="none"
+      style={StyleSheet.absoluteFill}
+    />
+  );
+});
 
 const styles = StyleSheet.create({
   stage: { flex: 1, overflow: 'hidden' },

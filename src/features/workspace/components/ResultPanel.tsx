@@ -12,6 +12,7 @@ import { usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
 import { RubyLegend } from '../ruby/RubyLegend';
 import { useRubyLook } from '../ruby/rubyLook';
+import { RubyWarmUp } from '../ruby/RubyWarmUp';
 import { LookupOutcome, type ShownLookup } from './LookupOutcome';
 import { PanelBody } from './PanelBody';
 
@@ -91,6 +92,7 @@ export function ResultPanel({
             <LookupOutcome key={lookup?.id} shown={shown} look={look} onPressWord={onPressWord} />
           )}
         </PanelBody>
+        {shown === 'none' && fontsReady && <RubyWarmUp look={look} />}
       </View>
     </Sheet>
   );

@@ -1,22 +1,34 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
-import type { RubyLook } from './rubyLook';
+import type { ViewStyle } from 'react-native';
+import Svg, { Line } from 'react-native-svg';
+import { usePalette } from '@/design/theme';
 
 const DOT_SPACING = 5.5;
+const DOT_SIZE = { plain: 2, bold: 3 };
 
 interface DottedLineProps {
   width: number;
   bold?: boolean;
-  look: RubyLook;
+  style?: ViewStyle;
 }
 
-/** Drawn dot by dot, since iOS and Android draw no dotted border on one side alone. */
-export function DottedLine({ width, bold, look: { styles } }: DottedLineProps): ReactElement {
+/** A drawing, since iOS and Android draw no dotted border on one side alone. */
+export function DottedLine({ width, bold, style }: DottedLineProps): ReactElement {
+  const palette = usePalette();
+  const size = bold ? DOT_SIZE.bold : DOT_SIZE.plain;
+  const inset = (size + ((width - size) % DOT_SPACING)) / 2;
   return (
-    <View testID="dotted-underline" style={[styles.dots, { width }]}>
-      {Array.from({ length: Math.round(width / DOT_SPACING) }, (_, index) => (
-        <View key={index} style={bold ? styles.boldDot : styles.dot} />
-      ))}
-    </View>
+    <Svg testID="dotted-underline" width={width} height={size} style={style}>
+      <Line
+        x1={inset}
+        x2={width}
+        y1={size / 2}
+        y2={size / 2}
+        stroke={bold ? palette.text : palette.secondaryText}
+        strokeWidth={size}
+        strokeLinecap="round"
+        strokeDasharray={[0.01, DOT_SPACING]}
+      />
+    </Svg>
   );
 }

@@ -18,7 +18,7 @@ export function RubyLegend({ tokens, look }: { tokens: Token[]; look: RubyLook }
   );
   const entries = [
     tokens.some(({ readings }) => readings.length > 1) &&
-      entry(strings.ruby.severalReadings, <DottedLine width={2 * sizes.label} look={look} />),
+      entry(strings.ruby.severalReadings, <DottedLine width={2 * sizes.label} />),
     tokens.some(({ doubtful }) => doubtful) && entry(strings.ruby.notSure, <DoubtBadge look={look} />),
     tokens.some(({ reason }) => reason === 'tooSmall') && entry(strings.ruby.tooSmallAdvice),
   ].filter(Boolean);

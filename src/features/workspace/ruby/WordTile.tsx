@@ -71,9 +71,7 @@ export const WordTile = memo(function WordTile(props: WordTileProps): ReactEleme
               >
                 <CellText cell={cell} look={look} />
                 {token.readings.length > 1 && (
-                  <View style={styles.underline}>
-                    <DottedLine width={cell.width - space.sm} bold={token.doubtful} look={look} />
-                  </View>
+                  <DottedLine width={cell.width - space.sm} bold={token.doubtful} style={styles.underline} />
                 )}
                 {token.doubtful && last && <DoubtBadge look={look} style={styles.cornerBadge} />}
               </View>

@@ -29,9 +29,6 @@ type ViewName =
   | 'unknownCell'
   | 'characters'
   | 'underline'
-  | 'dots'
-  | 'dot'
-  | 'boldDot'
   | 'badge'
   | 'cornerBadge'
   | 'blank'
@@ -73,12 +70,6 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
   });
   const tileHeight = pinyinLine(sizes.pinyin) + characterLine + UNDERLINE_ROOM;
   const badgeSize = Math.round(sizes.label * 1.35);
-  const dot = (size: number, backgroundColor: string): ViewStyle => ({
-    width: size,
-    height: size,
-    borderRadius: radius.pill,
-    backgroundColor,
-  });
   // Rows are broken in advance. They still wrap, in case a fallback font is wider than the estimate.
   const wrappingRow = {
     flexDirection: 'row',
@@ -128,11 +119,14 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
       textAlign: 'center',
     },
     wrapped: { color: palette.wrappedText },
-    underline: { position: 'absolute', left: 0, right: 0, bottom: 1.5, alignItems: 'center' },
-    dots: { flexDirection: 'row', justifyContent: 'space-around' },
-    dot: dot(2, palette.secondaryText),
-    boldDot: dot(3, palette.text),
-    badge: { ...dot(badgeSize, palette.doubtBadge), alignItems: 'center', justifyContent: 'center' },
+    underline: { position: 'absolute', left: space.xs, bottom: 1.5 },
+    badge: {
+      width: badgeSize,
+      height: badgeSize,
+      alignItems: 'center',
+      borderRadius: radius.pill,
+      backgroundColor: palette.doubtBadge,
+    },
     cornerBadge: { position: 'absolute', top: -badgeSize / 3, right: -RUBY_SPACING.betweenWords },
     badgeSign: {
       fontSize: sizes.label,
