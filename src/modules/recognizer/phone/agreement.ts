@@ -8,6 +8,8 @@ export type Scan = readonly RecognizedCharacter[];
 
 /** The share of the doubt that is left after each further scan agrees. Vision's 0.3 is readable after three scans. */
 const DOUBT_LEFT = 0.7;
+/** Two scans that outvote a third are often both wrong, so at a middling score they also need a word's support. */
+const CONTESTED = 0.85;
 /** What a scan that skipped a character counts against it. One that saw another character there counts 1. */
 const SKIP_WEIGHT = 0.5;
 
@@ -24,11 +26,11 @@ export function agreedCharacters(scans: readonly Scan[]): RecognizedCharacter[] 
     const rows = found.map((scan) => counterparts(outline, scan));
     return outline.map((character, index) => ({ character, seen: rows.flatMap((row) => row[index] ?? []) }));
   });
-  // A character counts for an outline if most scans have it, and against it if few do.
+  // A place counts for an outline if most scans saw a character there, and the more if they saw the same one.
   const typical = maxBy(tables, (table) =>
     sumBy(table, ({ character, seen }) => {
       const agreeing = seen.filter((other) => formOf(other) === formOf(character));
-      return agreeing.length - found.length / 2;
+      return seen.length - found.length / 2 + (agreeing.length - found.length / 2) / 2;
     }),
   );
   return (typical ?? []).map(({ character, seen }) => ({ ...character, ...voteOn(seen, found.length) }));
@@ -42,8 +44,12 @@ function voteOn(
   const groups = Object.values(groupBy(seen, formOf));
   const [winners = [], others] = orderBy(groups, [({ length }) => length, scoreOf], ['desc', 'desc']);
   const lead = winners.length - (seen.length - winners.length) - SKIP_WEIGHT * (scanCount - seen.length);
-  const confidence = lead < 1 ? scoreOf(winners) / 2 : 1 - (1 - scoreOf(winners)) * DOUBT_LEFT ** (lead - 1);
-  const runnerUp = others && { text: others[0]!.text, confidence: scoreOf(others) / seen.length };
+  const score = scoreOf(winners) * (others ? CONTESTED : 1);
+  const confidence = lead < 1 ? scoreOf(winners) / 2 : 1 - (1 - score) * DOUBT_LEFT ** (lead - 1);
+  const runnerUp = others && {
+    text: others[0]!.text,
+    confidence: Math.min(scoreOf(others) / 2, 1 - confidence),
+  };
   return { text: winners[0]!.text, confidence, runnerUp };
 }
 

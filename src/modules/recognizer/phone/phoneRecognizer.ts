@@ -1,11 +1,6 @@
 import { File } from 'expo-file-system';
 import type { Size } from '@/core/geometry';
-import {
-  holdsChinese,
-  READABLE_CONFIDENCE,
-  type Recognizer,
-  type TextLine,
-} from '@/core/recognition/contract';
+import { READABLE_CONFIDENCE, type Recognizer, type TextLine } from '@/core/recognition/contract';
 import { keepLatest } from '../keepLatest';
 import { agreedCharacters, type Scan } from './agreement';
 import { greyPixels } from './greyPixels';
@@ -37,8 +32,11 @@ async function scanCrop(imageUri: string, planFor: (photo: Size) => CropPlan): P
 }
 
 const withoutText = ({ spine, size }: ScannedLine): TextLine => ({ spine, size });
-const chineseOf = (scan: Scan): Scan => scan.filter(({ text }) => holdsChinese(text));
-const spelled = (scan: Scan): string => scan.map(({ text }) => text).join('');
+const withoutPunctuation = (scan: Scan): Scan => scan.filter(({ text }) => /[\p{L}\p{N}]/u.test(text));
+const spelled = (scan: Scan): string =>
+  withoutPunctuation(scan)
+    .map(({ text }) => text)
+    .join('');
 
 export const phoneRecognizer: Recognizer = {
   isAvailable: hanziReader !== null,
@@ -64,11 +62,9 @@ export const phoneRecognizer: Recognizer = {
     const second = await scan(SECOND_SCAN);
     const agreed = agreedCharacters([first, second]);
     const isSettled =
-      spelled(chineseOf(first)) === spelled(chineseOf(second)) &&
       agreed.length > 0 &&
-      agreed.every(
-        ({ text, confidence }) => confidence >= READABLE_CONFIDENCE || !/[\p{L}\p{N}]/u.test(text),
-      );
+      spelled(first) === spelled(second) &&
+      withoutPunctuation(agreed).every(({ confidence }) => confidence >= READABLE_CONFIDENCE);
     return isSettled ? agreed : agreedCharacters([first, second, await scan(THIRD_SCAN)]);
   },
 };
