@@ -20,7 +20,7 @@ const withLowScores = (pattern) =>
     pattern.test(symbol.text) ? { ...symbol, probability: 0.8 * symbol.probability } : symbol,
   );
 const withVariants = eachSymbol((symbol) => {
-  if (symbol.text === '奥') return [{ ...symbol, text: '奧' }, symbol];
+  if (symbol.text === '奥') return [{ ...symbol, text: '奧', along: symbol.along - 4 }, symbol];
   return symbol.text === '筹' ? { ...symbol, text: '籌' } : symbol;
 });
 
@@ -187,11 +187,11 @@ const PAGES = [
   },
   {
     kind: 'one lucky scan',
-    lines: ['他住在江边'],
+    lines: ['他家住在长江边'],
     fontSize: 42,
     tilt: -3,
     fault: withOneLuckyScan,
-    shows: '他住在江边',
+    shows: '他家住在长江边',
   },
   {
     kind: 'stray traditional forms',

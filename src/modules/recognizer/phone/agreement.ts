@@ -1,7 +1,7 @@
 // The phones' scores are coarse, so whether several scans agree says more than the best score among them.
 import { groupBy, maxBy, orderBy } from 'es-toolkit/array';
 import { meanBy, sumBy } from 'es-toolkit/math';
-import type { RecognizedCharacter } from '@/core/recognition/contract';
+import { holdsChinese, type RecognizedCharacter } from '@/core/recognition/contract';
 
 /** What one attempt recognised on a line, in reading order. */
 export type Scan = readonly RecognizedCharacter[];
@@ -44,7 +44,7 @@ function voteOn(
   const groups = Object.values(groupBy(seen, formOf));
   const [winners = [], others] = orderBy(groups, [({ length }) => length, scoreOf], ['desc', 'desc']);
   const lead = winners.length - (seen.length - winners.length) - SKIP_WEIGHT * (scanCount - seen.length);
-  const score = scoreOf(winners) * (others ? CONTESTED : 1);
+  const score = scoreOf(winners) * (others && holdsChinese(others[0]!.text) ? CONTESTED : 1);
   const confidence = lead < 1 ? scoreOf(winners) / 2 : 1 - (1 - score) * DOUBT_LEFT ** (lead - 1);
   const runnerUp = others && {
     text: others[0]!.text,
