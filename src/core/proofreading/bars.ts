@@ -39,7 +39,7 @@ export function likelierBar(
   // Beside a digit or a letter it may be a range, a sum or part of a code, whatever word it would make.
   if (/[\dA-Za-z]/.test(previous + next)) return undefined;
   const { joins } = advantageOf([YI, DASH], texts, index, dictionary);
-  // The long dash is two bars, and 一 beside a dash must earn its place with a word: 周一—周五.
+  // The long dash is two bars, so a bar beside a dash is a dash too, unless it completes a word as in 周一—周五.
   if (isBar(previous) || isBar(next))
     return (isDash(previous) || isDash(next)) && joins <= 0 ? DASH : undefined;
   const pair = pairAt(texts, index, dictionary);

@@ -40,7 +40,7 @@ const spelled = (scan: Scan): string =>
 
 export const phoneRecognizer: Recognizer = {
   isAvailable: hanziReader !== null,
-  // Each native module reads one image at a time.
+  // Vision's queue takes one image at a time, and a second would only delay the line that a stroke waits for.
   concurrency: 1,
 
   // A phone loads nothing this early: the camera needs the memory, and Android ends the app behind it to get it.
