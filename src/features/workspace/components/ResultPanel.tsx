@@ -56,7 +56,7 @@ export function ResultPanel({
   const [bodyHeight, setBodyHeight] = useState(0);
   const fullHeight = Math.max(bodyHeight + SHEET_HANDLE_HEIGHT, RESTING_PANEL_HEIGHT + insets.bottom);
   const overflows = fullHeight > window.height * TALLEST.whole;
-  const raisedHeight = overflows ? window.height * TALLEST.scrolling : fullHeight;
+  const raisedHeight = overflows ? Math.round(window.height * TALLEST.scrolling) : fullHeight;
   const loweredHeight = TAP_TARGET + insets.bottom;
   const snapPoints = useMemo(() => [loweredHeight, raisedHeight], [loweredHeight, raisedHeight]);
   const height = lowered ? loweredHeight : raisedHeight;
