@@ -99,10 +99,11 @@ function doubtBlurred(row: readonly PrintedCharacter[], ink: Ink): PrintedCharac
 
 /** What an engine is unsure of may be no character at all, but a box or a line to write on. */
 function reconsidered(character: PrintedCharacter, ink: Ink): PrintedCharacter[] {
-  const { confidence, along } = character;
+  const { text, confidence, along } = character;
   if (confidence >= READABLE_CONFIDENCE) return [character];
   if (emptyBoxesIn(ink, columnsAround(ink, along, 1.6 * CELL)).length > 0) return [blankAt(along)];
-  return shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) === 'underline' ? [] : [character];
+  const mayBeLine = text === '一' || !holdsChinese(text);
+  return mayBeLine && shapeOf(ink, columnsAround(ink, along, 0.8 * CELL)) === 'underline' ? [] : [character];
 }
 
 function placeholdersAmong(placed: readonly PrintedCharacter[], ink: Ink, cell: number): PrintedCharacter[] {

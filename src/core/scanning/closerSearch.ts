@@ -4,6 +4,8 @@ import {
   boundsOf,
   boxAround,
   centreOf,
+  courseOf,
+  endOf,
   grow,
   isSteep,
   pathLength,
@@ -13,12 +15,14 @@ import {
   spanBeside,
   spanLength,
   spreadAlong,
+  startOf,
   turn,
   type Box,
   type Path,
 } from '../geometry';
+import { lengthInCharacters } from '../layout/lines';
 import { BLANK, GAP, UNREAD_INK } from '../placeholders';
-import { READABLE_CONFIDENCE, type CloseUp } from '../recognition/contract';
+import { READABLE_CONFIDENCE, type CloseUp, type TextLine } from '../recognition/contract';
 import type { StrokedRow } from './strokedRows';
 
 export interface Search extends CloseUp {
@@ -28,7 +32,7 @@ export interface Search extends CloseUp {
 /** Rows this sure are not searched for again. */
 export const SURE = 0.75;
 /** Rows this sure are at least the right ones, at the right size. */
-const HALF_SURE = 0.4;
+export const HALF_SURE = 0.4;
 /** Punctuation and digits are small and often unsure, and say little about how well the Chinese was recognised. */
 const OTHER_CHARACTER = 0.85;
 /** A stroke this far from a row's middle, in characters, counts half. It may be aimed at a line that was missed. */
@@ -39,6 +43,9 @@ const FILLED = 0.6;
 const ROOM = { along: 4, beside: 2 };
 /** In brush widths. */
 const USUAL_TEXT_SIZE = 0.7;
+const SMALL_TEXT_SIZE = 1 / 3;
+/** The ends of a straight stroke are this share of its length apart. */
+const STRAIGHT = 0.8;
 const AXIS_SAMPLES = 32;
 /** In radians. */
 const TILT_STEP = Math.PI / 60;
@@ -76,10 +83,20 @@ export function closerSearches(rows: readonly StrokedRow[], stroke: Path, brushW
       ),
     ];
   const likeliest = row?.size ?? USUAL_TEXT_SIZE * brushWidth;
-  const smallPrint = brushWidth / 3;
+  const smallPrint = SMALL_TEXT_SIZE * brushWidth;
   const signboard = Math.max(3 * brushWidth, pathLength(stroke) / 3);
   const others = [smallPrint, signboard].filter((size) => size < likeliest / 1.5 || size > likeliest * 1.5);
   return [likeliest, ...others].map((size) => searchAround(stroke, stroke, size));
+}
+
+/** Lines along the stroke itself, for print that no search finds, such as a dim sign among clutter. */
+export function linesAlong(stroke: Path, brushWidth: number): TextLine[] {
+  const ends = [startOf(stroke), endOf(stroke)];
+  const spine = Math.cos(courseOf(ends) - readingAxis(ends)) < 0 ? ends.reverse() : ends;
+  if (pathLength(spine) < STRAIGHT * pathLength(stroke)) return [];
+  return [SMALL_TEXT_SIZE, USUAL_TEXT_SIZE]
+    .map((share) => ({ spine, size: share * brushWidth }))
+    .filter((line) => lengthInCharacters(line) > 2);
 }
 
 /** The crop is turned as little as makes `guide` level or plumb. Its measures are rounded, so that like strokes share it. */

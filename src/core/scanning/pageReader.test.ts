@@ -82,6 +82,15 @@ describe('a line', () => {
     expect(await missed.show([-0.3, 1], [3.3, 1])).toBe('[今天下雨]');
   });
 
+  test('that no search finds is recognised along the stroke, but shown only if that is sure', async () => {
+    const shown = (confidence) => {
+      const dim = drawnPage([typeset('今天下雨', 0, { isFound: false, confidence })]);
+      dim.recognizer.findLines.mockResolvedValue([]);
+      return dim.show([-0.45, 0], [3.45, 0]);
+    };
+    expect([await shown(0.95), await shown(0.65)]).toEqual(['[今天下雨]', '']);
+  });
+
   test('that is unsure is searched for once more, whatever the stroke', async () => {
     const unsure = drawnPage([typeset('今天下雨', 0, { confidence: 0.65 })]);
     const reader = open(unsure);

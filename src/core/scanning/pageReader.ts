@@ -2,7 +2,7 @@ import { arrangeLines } from '../layout/arrangeLines';
 import { facing } from '../layout/lines';
 import type { Recognizer, TextLine } from '../recognition/contract';
 import type { Highlight, LineCharacter } from '../records';
-import { closerSearches, SURE, surenessOf, type Search } from './closerSearch';
+import { closerSearches, HALF_SURE, linesAlong, SURE, surenessOf, type Search } from './closerSearch';
 import { joinRows } from './joinRows';
 import { lineScanner, type ScanTarget } from './lineScanner';
 import type { Page } from './page';
@@ -72,6 +72,13 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
       if (found === 'acrossText') continue;
       if (best.rows.length === 0 || surenessOf(found) > surenessOf(best.rows) + CLEARLY_SURER)
         best = { page, rows: found };
+    }
+    for (const line of linesAlong(stroke, brushWidth)) {
+      if (isClosed || surenessOf(best.rows) >= HALF_SURE) break;
+      const page = { ...wholePage, lines: [line] };
+      const found = await strokedRows(page, stroke, brushWidth);
+      // Nothing but the recognition shows that there is print here, so it must be sure.
+      if (found !== 'acrossText' && surenessOf(found) >= SURE) best = { page, rows: found };
     }
     return best;
   }

@@ -14,6 +14,9 @@ export interface PageScanner {
   anticipate?(draft: Highlight): void;
 }
 
+/** The first line to be cut into words builds several tables, so one is cut while the user aims. */
+const WARM_UP_LINE = Array.from('我们一起长大了。', (text) => ({ text, confidence: 0.9, highlighted: true }));
+
 /** Starts the slow work while the user is aiming, and stops it when the page is left. There is no scanner without a photo. */
 export function usePageScanner(uri: string | null | undefined): PageScanner | undefined {
   const reader = useRef<PageReader>(undefined);
@@ -22,7 +25,9 @@ export function usePageScanner(uri: string | null | undefined): PageScanner | un
     if (!uri) return;
     const opened = openPageReader(recognizer, uri);
     reader.current = opened;
-    loadDictionary().catch(logFailure('Loading the dictionary'));
+    loadDictionary()
+      .then((dictionary) => tokenizeLine(WARM_UP_LINE, dictionary))
+      .catch(logFailure('Loading the dictionary'));
     return () => {
       opened.close();
       reader.current = undefined;
