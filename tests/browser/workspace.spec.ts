@@ -114,7 +114,8 @@ test('a stroke off the photo, and a pinch with a finger on the panel, keep the r
   await app.choosePhoto(page);
   await app.highlight(page, page.along(0));
   await app.highlight(page, page.along(1));
-  await app.button('Undo').tap();
+  await app.button('Undo').click();
+  await expect(app.page.getByText('1 / 2')).toBeVisible();
   const photo = await app.settledBox('photo');
   const below = photo.y + photo.height + 40;
   await app.drag(straight({ x: 40, y: below }, { x: 300, y: below }));
@@ -125,7 +126,8 @@ test('a stroke off the photo, and a pinch with a finger on the panel, keep the r
   await app.drag(onPhoto, onPanel);
   await app.drag(onPanel, onPhoto);
 
-  await app.button('Redo').tap();
+  // Chromium takes a tap just after a flick on the panel as stopping the flick.
+  await app.button('Redo').click();
   await expect(app.page.getByText('2 / 2')).toBeVisible();
   await expect.poll(() => app.characters()).toBe(LINES[1]);
 });

@@ -1,11 +1,6 @@
 import { useEffect, useMemo } from 'react';
 import { Gesture, type PanGesture } from 'react-native-gesture-handler';
-import {
-  cancelAnimation,
-  useAnimatedReaction,
-  useSharedValue,
-  type SharedValue,
-} from 'react-native-reanimated';
+import { cancelAnimation, useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 import { distance, type Point } from '@/core/geometry';
 import { paintedHighlight } from '@/core/highlight/paintedHighlight';
@@ -38,7 +33,7 @@ interface Highlighter {
 /** The one-finger stroke. It lives in shared values, so a move renders nothing in React. */
 export function useHighlighter(options: HighlighterOptions): Highlighter {
   const { stage, view, fingers, highlight, onDraft, onHighlight } = options;
-  const { count, counter } = fingers;
+  const { several, counter } = fingers;
   const ink = useSharedValue(NO_INK);
   const draft = useSharedValue(NO_INK);
   const reportedAt = useSharedValue({ x: 0, y: 0 });
@@ -46,12 +41,6 @@ export function useHighlighter(options: HighlighterOptions): Highlighter {
   const brushWidth = highlight?.brushWidth ?? 0;
 
   useEffect(() => ink.set({ points: strokes?.flat() ?? [], width: brushWidth }), [ink, strokes, brushWidth]);
-  useAnimatedReaction(
-    () => count.get() > 1,
-    (several) => {
-      if (several) draft.set(NO_INK);
-    },
-  );
 
   const gesture = useMemo(() => {
     const report = ({ points, width }: Ink): void => onDraft?.(paintedHighlight(points, width, stage.photo));
@@ -74,16 +63,16 @@ export function useHighlighter(options: HighlighterOptions): Highlighter {
       .minDistance(1)
       .simultaneousWithExternalGesture(counter)
       .onBegin((touch) => {
-        if (count.get() > 1) return;
         cancelAnimation(view);
         extend(touch, { points: [], width: BRUSH_WIDTH / pointsPerPixel(stage, view.get().zoom) });
       })
       .onUpdate((touch) => {
-        if (draft.get().points.length) extend(touch, draft.get());
+        if (several.get()) draft.set(NO_INK);
+        else if (draft.get().points.length) extend(touch, draft.get());
       })
       .onEnd((touch, lifted) => {
         const { points, width } = draft.get();
-        if (!lifted || !points.length) return;
+        if (!lifted || several.get() || !points.length) return;
         const stroke = { points: [...points, toPhoto(touch, view.get(), stage)], width };
         const kind = strokeKind(stroke, stage.photo);
         if (kind === 'tooShort') scheduleOnRN(suggestZoom);
@@ -92,7 +81,7 @@ export function useHighlighter(options: HighlighterOptions): Highlighter {
         scheduleOnRN(finish, stroke);
       })
       .onFinalize(() => draft.set(NO_INK));
-  }, [stage, view, draft, ink, reportedAt, count, counter, onDraft, onHighlight]);
+  }, [stage, view, draft, ink, reportedAt, several, counter, onDraft, onHighlight]);
 
   return { ink, draft, gesture };
 }

@@ -8,7 +8,7 @@ const WHEEL_PIXELS_TO_DOUBLE = 150;
 /** A trackpad's two-finger pan arrives as the wheel, and its pinch as the wheel with Ctrl. */
 export function useWheel(
   surface: RefObject<View | null>,
-  { view, moveByHand }: ViewportControl,
+  { view, noteMovedByHand }: ViewportControl,
   stage: Stage,
 ): void {
   useEffect(() => {
@@ -17,7 +17,8 @@ export function useWheel(
       event.preventDefault();
       const { left, top } = element.getBoundingClientRect();
       const pointer = { x: event.clientX - left, y: event.clientY - top };
-      moveByHand(
+      noteMovedByHand();
+      view.set(
         event.ctrlKey
           ? pinched(view.get(), 2 ** (-event.deltaY / WHEEL_PIXELS_TO_DOUBLE), pointer, stage)
           : panned(view.get(), { x: -event.deltaX, y: -event.deltaY }, stage),
@@ -25,5 +26,5 @@ export function useWheel(
     };
     element.addEventListener('wheel', onWheel, { passive: false });
     return () => element.removeEventListener('wheel', onWheel);
-  }, [surface, view, moveByHand, stage]);
+  }, [surface, view, noteMovedByHand, stage]);
 }
