@@ -2,6 +2,8 @@ import { groupBy } from 'es-toolkit/array';
 
 import type { Dictionary } from '../dictionary/contract';
 import { CONTEXT_RULES } from './rules';
+import type { ContextRule } from './rules/contextRule';
+import { VERSE_RULES } from './rules/verse';
 import { fitsAnyPattern, type Neighbour } from './wordPatterns';
 
 /** The reading that a word's context calls for. */
@@ -10,21 +12,29 @@ export interface ContextReading {
   isGuess: boolean;
 }
 
-const RULES_BY_WORD = groupBy(
-  CONTEXT_RULES.flatMap(({ read, when, isGuess = false }) => {
-    const patterns = when.map(([pattern]) => pattern);
-    return Object.entries(read).map(([word, reading]) => ({ word, reading, isGuess, patterns }));
-  }),
-  ({ word }) => word,
-);
+type RulesByWord = Record<string, (ContextReading & { patterns: string[] })[]>;
+
+function byWord(rules: ContextRule[]): RulesByWord {
+  return groupBy(
+    rules.flatMap(({ read, when, isGuess = false }) => {
+      const patterns = when.map(([pattern]) => pattern);
+      return Object.entries(read).map(([word, reading]) => ({ word, reading, isGuess, patterns }));
+    }),
+    ({ word }) => word,
+  );
+}
+
+const IN_PROSE = byWord(CONTEXT_RULES);
+const IN_VERSE = byWord([...VERSE_RULES, ...CONTEXT_RULES]);
 
 /** What the first rule that fits `line[index]` says. */
 export function contextReading(
   line: Neighbour[],
   index: number,
   dictionary: Dictionary,
+  isVerse: boolean,
 ): ContextReading | undefined {
-  return RULES_BY_WORD[line[index]!.text]?.find(({ patterns }) =>
+  return (isVerse ? IN_VERSE : IN_PROSE)[line[index]!.text]?.find(({ patterns }) =>
     fitsAnyPattern(patterns, line, index, dictionary),
   );
 }

@@ -5,6 +5,7 @@ import { contextReading } from './contextReading';
 import { sameReading } from './distinctReadings';
 import { isDoubtfulWithoutContext } from './doubt';
 import { spokenReading } from './spokenTones';
+import { wordsInVerse } from './verse';
 
 /** A word or any other stretch of a line, with its readings in the dictionary's order. */
 export interface LineWord extends Pick<Token, 'text' | 'kind' | 'readings' | 'formation'> {
@@ -43,16 +44,17 @@ export function pronounce(
   dictionary: Dictionary,
   chooseFirst: ChooseFirst = (_, called) => called,
 ): Pronunciation[] {
+  const verse = wordsInVerse(line);
   const pronunciations = line.map((word, index): Pronunciation => {
     if (word.readings.length < 2) return { readings: word.readings };
     if (word.settledReading) return { readings: ledBy(word.settledReading, word.readings) };
-    const called = contextReading(line, index, dictionary);
+    const called = contextReading(line, index, dictionary, verse.has(word));
     const readings = ledBy(chooseFirst(word, called?.reading), word.readings);
     const doubtful =
       standsAlone(line, index) ||
       (called
         ? called.isGuess || !sameReading(called.reading, readings[0]!)
-        : isDoubtfulWithoutContext(word.text, readings, dictionary));
+        : isDoubtfulWithoutContext(word.text, readings, dictionary, verse.has(word)));
     return doubtful ? { readings, doubtful } : { readings };
   });
   const ordered = line.map(({ text, formation }, index) => ({

@@ -3,6 +3,7 @@ import { type Dictionary, MAX_WORD_LENGTH } from '../dictionary/contract';
 import { distinctReadings } from '../readings/distinctReadings';
 import type { DictEntry, Token } from '../records';
 import { canonWords } from './canonWords';
+import { firstOfChancePair } from './chancePairs';
 import { withErhua } from './erhua';
 import type { FoundWord } from './foundWord';
 import { fullName } from './fullNames';
@@ -90,7 +91,7 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
   function patternAt(start: number, matched: string): FoundWord | undefined {
     const ahead = textOf(start, Math.min(clauseEnds[start]!, start + PATTERN_LOOKAHEAD));
     const context = { ahead, matched, before: segments, dictionary };
-    return numberWord(context) ?? measureWord(context) ?? fullName(context);
+    return numberWord(context) ?? measureWord(context) ?? fullName(context) ?? firstOfChancePair(context);
   }
 
   function word(found: FoundWord, start: number): Segment {

@@ -9,6 +9,7 @@ import {
   FINAL,
   INSIDE,
   MODAL,
+  PEOPLE,
   PERSON,
 } from './vocabulary';
 
@@ -24,6 +25,9 @@ const LONG_OR_GROW: ContextRule[] = [
       [`${MODAL} _ 多 高|大`, '你能长多高'],
       ['_ 我|你|他|她… <number> 岁', '姐姐长我三岁'],
       ['越 _ 越', '小树越长越高'],
+      [`${PEOPLE}|<name> _ 的 像|很|真|好看|漂亮`, '他长的像爸爸'],
+      ['能|会|可以|要|又|才 _ <number>|几*|多少', '竹子一天能长几十厘米'],
+      ['_ 本事|本领|见识|力气|个子|记性|胡子', '大家都夸我长本事了'],
       ['多|又|才|已经 _ 了 <number>|一*|不少', '他今年多长了两厘米'],
     ],
     counterExamples: ['绳子越拉越长'],
@@ -39,13 +43,23 @@ const LONG_OR_GROW: ContextRule[] = [
     counterExamples: ['树上长了很多果子'],
   },
   {
+    read: { 长: 'cháng' },
+    when: [
+      ['_ 不 长', '猴子的尾巴长不长'],
+      ['长 不 _', '这条路长不长'],
+    ],
+    counterExamples: ['这种树长不高'],
+    isGuess: true,
+  },
+  {
     read: { 长: 'zhǎng' },
     when: [
       [`_ ${AFTER_VERB}|在|到|不*|什么*|啥*|这样|那样|这么|那么|个`, '树上长着苹果'],
       [`${MODAL}|在|没|不|只|光|地|老|容易 _ <doubled>|<noun>|<adjective>|*子`, '石头上不长庄稼'],
       [`${INSIDE} _ !#|的`, '这是茎上长叶柄的地方'],
-      ['快|快点|地|向上|慢慢|在|猛|使劲|没 _ 啊|呀|吧|#', '我的小葫芦，快长啊'],
+      ['快|快点|快点儿|快快|地|向上|慢慢|在|猛|使劲|没 _ 啊|呀|吧|#', '我的小葫芦，快长啊'],
       ['啊|呀 _', '小苗长呀长'],
+      ['再|重新|继续|到处|慢慢|一直|不停 _ #', '尾巴断了还能再长'],
       [`${ORGANISATION} _`, '他是海关总署副关务长'],
     ],
     counterExamples: ['她留着长头发', '这根绳子不长也不短'],
@@ -82,10 +96,16 @@ const THINGS_THAT_DRY =
 /** Other words that have one reading as an adjective, and another as a verb, an adverb or a noun. */
 const OTHERS: ContextRule[] = [
   {
+    read: { 干: 'gàn' },
+    when: [['<adjective>|<adverb>|<doubled>|????|不停 地 _', '他还在不停地干']],
+    counterExamples: ['地干了'],
+  },
+  {
     read: { 干: 'gān' },
     when: [
       [`${DEGREE}|半|全|晒|烘|风|流|哭|熬|煮|炒|放|吹|晾|擦|舔|榨|抹 _ !什么|啥|过|下去`, '这里的空气很干'],
-      [`${THINGS_THAT_DRY} !${PERSON}… _ ${FINAL}|透|得`, '衣服还没干'],
+      ['树|花|草|苗|*苗|庄稼 _ 死', '这棵树干死了'],
+      [`${THINGS_THAT_DRY}|树 !${PERSON}… _ ${FINAL}|透|得`, '衣服还没干'],
       ['快|*一会儿|慢慢|渐渐 就|都|便 _ 了', '晾在外面，很快就干了'],
       [
         '_ 木耳|香菇|*椒|*菇|*果|*草|海带|红枣|衣服|抹布|布|树枝|*叶|叶子|面包|瞪眼|着急|等|瞅|坐',
@@ -153,6 +173,9 @@ const OTHERS: ContextRule[] = [
       ['每|<number> _ #|<number>', '每空一分'],
       ['_ <number>|一* 格|行', '每段开头空两格'],
       ['_ 里|内|中 填*|写*', '在空里填上数字'],
+      ['_ 出|出来', '把中间空出来'],
+      ['题|格 … _ 着', '这道题先空着'],
+      ['可以|先|别|不要|不能 _ 着 #', '不会写的字可以空着'],
     ],
     counterExamples: ['瓶子是空的', '这里有个空盒子'],
   },

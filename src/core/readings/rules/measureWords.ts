@@ -25,7 +25,7 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
       [`${COUNT}|数|*多|*余|*半|<blank>|）|) _ !能|会|剩|剩下|需|需要`, '我家有三只猫'],
       ['<number> _', '五只能飞的鸟'],
       [
-        '了|着|有|是|像|养|买|抓|捉|来|画|成|变成 _ <noun>|小*|大*|<adjective>&!<verb>',
+        '了|着|有|是|像|养|买|抓|捉|来|画|成|变成|到|看见|看到 _ <noun>|小*|大*|<adjective>&!<verb>',
         '笼子里有只漂亮的鹦鹉',
       ],
     ],
@@ -56,7 +56,7 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
   {
     read: { 五行: 'wǔ háng' },
     when: [
-      ['共|写|抄|排|成|有 _', '表格共五行'],
+      ['共|写|抄|排|成|有|*树|*菜|了|站|种|栽 _', '表格共五行'],
       ['_ 字|诗|代码|<number>', '五行三列'],
     ],
     counterExamples: ['金木水火土叫五行'],
@@ -76,6 +76,11 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
     counterExamples: ['我和他是同行'],
   },
   {
+    read: { 种: 'zhòng' },
+    when: [['!<number> 多|少 _ 了|<number>|几*|些|点|一些|一点*', '他比我多种三棵']],
+    counterExamples: ['这里有二十多种鸟'],
+  },
+  {
     read: { 种: 'zhǒng' },
     when: [[`${COUNT}|数|*多|余|该|此|本|<blank>|）|) _`, '桌上有五种菜']],
     counterExamples: ['爷爷在院子里种玉米'],
@@ -86,7 +91,8 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
       [`_ ${AFTER_VERB}|在|上|到|些|点|一*|<number>|什么`, '院子里种着桃树'],
       [`!有|是 _ ${CROP}`, '小灰兔种白菜'],
       [`${BEFORE_VERB}|${INSIDE}|农民 _ !的`, '我们一起种向日葵吧'],
-      [`${PEOPLE}|亲手|新|刚|${INSIDE} _ 的`, '这是我种的花'],
+      [`${PEOPLE}|亲手|新|刚|两岸|${INSIDE} _ 的`, '这是我种的花'],
+      ['*年|*天|*月|*季|时候 _ 的|#', '去年种的桃树开花了'],
     ],
     counterExamples: ['这是种很常见的花'],
   },

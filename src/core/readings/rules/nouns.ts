@@ -1,5 +1,5 @@
 import type { ContextRule } from './contextRule';
-import { COUNT } from './vocabulary';
+import { COUNT, DEGREE } from './vocabulary';
 
 /** Words that have another reading as a noun, or as one of two nouns. */
 export const NOUN_RULES: ContextRule[] = [
@@ -9,6 +9,7 @@ export const NOUN_RULES: ContextRule[] = [
       ['睡* … _', '我去睡个觉'],
       ['个|的 _ #|吧|了', '周末补个觉'],
       ['_ 也|都 … 睡*', '他急得觉也睡不好'],
+      [`的 _ ${DEGREE}`, '小猫的觉真多'],
     ],
     counterExamples: ['他自知理亏，也觉无趣'],
   },
@@ -19,7 +20,10 @@ export const NOUN_RULES: ContextRule[] = [
   },
   {
     read: { 发: 'fà' },
-    when: [['的|其|头|*色|乌黑|披|束 _ #|上|间|和', '风吹乱了她的发']],
+    when: [
+      ['的|其|头|*色|乌黑|披|束 _ #|上|间|和', '风吹乱了她的发'],
+      ['头|一头 乱|黑|棕|褐 _', '他顶着一头乱发'],
+    ],
     counterExamples: ['这是老师发的'],
   },
   {

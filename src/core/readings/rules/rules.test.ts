@@ -2,18 +2,21 @@ import { readFileSync } from 'node:fs';
 
 import { ASSET_PATH } from '../../../../scripts/dictionary/builtDictionary';
 import { realDictionary } from '../../../../tests/support/realDictionary';
+import { CHANCE_PAIR_RULES } from '../../segmentation/chancePairRules';
 import { tokenizeText } from '../../segmentation/tokenize';
 import { distinctReadings } from '../distinctReadings';
 import { fitsAnyPattern } from '../wordPatterns';
 import { CONTEXT_RULES } from '.';
+import { VERSE_RULES } from './verse';
 
+const RULES = [...CONTEXT_RULES, ...VERSE_RULES];
 const dictionary = realDictionary();
 const readingsOf = (word) =>
   distinctReadings(dictionary.lookup(word)).map((reading) => reading.toLowerCase());
 const describeLine = (tokens) =>
   tokens.map(({ text, readings }) => (readings.length > 1 ? `${text}(${readings[0]})` : text)).join(' ');
 
-describe.each(CONTEXT_RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).join(' '), rule]))(
+describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).join(' '), rule]))(
   '%s',
   (_, { read, when, counterExamples }) => {
     const leads = ({ text, readings }) => readings[0].toLowerCase() === read[text];
@@ -48,7 +51,11 @@ describe.each(CONTEXT_RULES.map((rule) => [Object.entries(rule.read).flat().slic
 
 describe('the choices in patterns', () => {
   const choices = [
-    ...new Set(CONTEXT_RULES.flatMap(({ when }) => when.flatMap(([pattern]) => pattern.split(/[\s_&|!…]/)))),
+    ...new Set(
+      [...RULES, ...CHANCE_PAIR_RULES].flatMap(({ when }) =>
+        when.flatMap(([pattern]) => pattern.split(/[\s_&|!…]/)),
+      ),
+    ),
   ].filter((choice) => choice && choice !== '#');
 
   test('each literal is a word that the segmenter can emit', () => {

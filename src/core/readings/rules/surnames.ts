@@ -32,7 +32,10 @@ export const SURNAME_RULES: ContextRule[] = [
   },
   {
     read: { 曾: 'zēng' },
-    when: [['#|<noun>|与|和|、 _ ?&!<verb>|<adverb>|与|和|因|对|给|跟|一|两|三|多|数 ?', '队长曾宝仪来了']],
+    when: [
+      ['_ 的', '有人抓住曾的手'],
+      ['#|<noun>|与|和|、 _ ?&!<verb>|<adverb>|与|和|因|对|给|跟|一|两|三|多|数 ?', '队长曾宝仪来了'],
+    ],
     counterExamples: ['他曾在北京工作', '曾有人来过'],
     isGuess: true,
   },

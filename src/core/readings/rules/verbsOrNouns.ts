@@ -38,6 +38,14 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
     counterExamples: ['在正确的答案上画个圈'],
   },
   {
+    read: { 圈: 'quān' },
+    when: [
+      ['<number>|几|好几|个|一* _ !里', '他跑了三圈'],
+      ['_ 出|起来|一*|上', '把生字圈起来'],
+    ],
+    counterExamples: ['把羊关在圈里'],
+  },
+  {
     read: { 供: 'gòng' },
     when: [['_ 着|在', '屋里供着一尊佛像']],
     counterExamples: ['这些书供大家阅读'],
@@ -63,7 +71,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   {
     read: { 待: 'dāi' },
     when: [
-      [`!# _ ${ASPECT}|在|到|得|不*|一*|几*|<number>|多久|多长|下去|很|上`, '我想在家待一天'],
+      [`!# _ ${ASPECT}|在|到|得|不*|一*|几*|好几*|<number>|多久|多长|下去|很|上`, '我想在家待一天'],
       ['# _ 在|着|了', '待在原地别动'],
       [`${MODAL}|多|再|里|家 _ ${FINAL}`, '这里没法再待了'],
     ],
@@ -110,6 +118,9 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
       ['往|向|从 !# _', '从左往右数第三个'],
       [`#|里|中|全*|就|要 _ ${PERSON}|<name>`, '班里数他最高'],
       ['倒着|接着|顺着|着 _ #', '请你接着数'],
+      ['<number> 个 <number> 个 _', '五个五个数'],
+      ['数 了 又|再 _', '他把钱数了又数'],
+      ['# _ 图形|星星|方格|格子|小棒|钱|人数', '数图形，填表格'],
     ],
     counterExamples: ['这个数是多少'],
   },
@@ -147,6 +158,11 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
     read: { 露: 'lòu' },
     when: [['_ 在|着|了|腿|脸|肩|背|牙|一手|出来|个', '他的脚趾露在外面']],
     counterExamples: ['草叶上的露干了'],
+  },
+  {
+    read: { 扇: 'shān' },
+    when: [['_ 耳光|巴掌|风|扇子|翅膀|火|炉子', '他拿着帽子扇炉子']],
+    counterExamples: ['打开一扇窗'],
   },
   {
     read: { 盛: 'chéng' },
