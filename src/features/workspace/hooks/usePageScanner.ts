@@ -1,3 +1,4 @@
+import { delay } from 'es-toolkit/promise';
 import { useEffect, useMemo, useRef, type RefObject } from 'react';
 
 import type { Highlight, LookupResult } from '@/core/records';
@@ -11,7 +12,7 @@ export interface PageScanner {
   /** Never rejects: a failure is a result whose status is "error". */
   resultOf(highlight: Highlight): Promise<LookupResult>;
   /** Told of a stroke that is still being drawn, so that its lines can be recognised before the lift. */
-  anticipate?(draft: Highlight): void;
+  anticipate(draft: Highlight): void;
 }
 
 /** The first line to be cut into words builds several tables, so one is cut while the user aims. */
@@ -51,6 +52,8 @@ async function resultOf(
     const dictionary = await loadDictionary();
     if (!reader.current) throw new Error('The page has been left');
     const characters = await reader.current.read(highlight);
+    // A line that was read ahead is ready at once, and drawing it in the lift's own task would make that task long.
+    await delay(0);
     const tokens = tokenizeLine(characters, dictionary);
     const foundChinese = tokens.some(({ kind }) => kind !== 'punct' && kind !== 'latin' && kind !== 'blank');
     return foundChinese ? { status: 'done', tokens } : { status: 'empty', tokens: [] };
