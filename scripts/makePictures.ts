@@ -20,7 +20,7 @@ const LINES = [
 const SHOTS = [
   { colorScheme: 'light', line: 1 },
   { colorScheme: 'light', line: 4, word: /^银行/ },
-  { colorScheme: 'dark', line: 5 },
+  { colorScheme: 'dark', line: 6 },
 ] as const;
 const DENSITY = 2;
 const GAP = 40;
