@@ -36,7 +36,8 @@ async function shoot(
   const app = await AppDriver.attach(tab);
   await tab.goto(origin);
   await app.choosePhoto(SAMPLE);
-  await app.highlight(page, page.along(shot.line));
+  // The finger runs a little past the line, since a stroke over one character alone would be too short.
+  await app.highlight(page, page.along(shot.line, 0, LINES[shot.line]!.length - 0.5));
   if ('word' in shot) await app.button(shot.word).click();
   await tab.waitForTimeout(SETTLE_MS);
   const picture = await tab.screenshot();
