@@ -69,7 +69,7 @@ export interface Lookup extends Highlight {
   sessionId: string;
   status: 'pending' | 'done' | 'empty' | 'error';
   tokens: Token[];
-  /** An earlier release made the tokens, so their readings need refreshing before they are shown. */
+  /** An earlier release made the tokens, so their readings are modernized before they are shown. */
   outdated?: boolean;
   createdAt: string;
 }

@@ -1,6 +1,6 @@
 // What is done to stored lookups before they are shown. None of it is saved, so whatever fails to load here
 // is tried again when the page is next opened.
-import { refreshTokens } from '@/core/readings/refreshTokens';
+import { modernizeTokens } from '@/core/readings/modernizeTokens';
 import type { Lookup, Session } from '@/core/records';
 import { loadDictionary } from '@/modules/lexicon/loadDictionary';
 import { logFailure } from '@/modules/logFailure';
@@ -18,12 +18,12 @@ export async function resumeUnfinished({ photoUri }: Session, lookups: Lookup[])
 }
 
 /** Returns the function that gives an outdated lookup today's readings. The dictionary loads only if one needs it. */
-export async function loadRefresher(lookups: Lookup[]): Promise<(lookup: Lookup) => Lookup> {
+export async function loadModernizer(lookups: Lookup[]): Promise<(lookup: Lookup) => Lookup> {
   const dictionary = lookups.some(({ outdated }) => outdated)
     ? await loadDictionary().catch(logFailure('Loading the dictionary'))
     : undefined;
   return (lookup) =>
     lookup.outdated && dictionary
-      ? { ...lookup, tokens: refreshTokens(lookup.tokens, dictionary), outdated: undefined }
+      ? { ...lookup, tokens: modernizeTokens(lookup.tokens, dictionary), outdated: undefined }
       : lookup;
 }

@@ -6,7 +6,7 @@ import { logFailure } from '@/modules/logFailure';
 import { historySaver, readLookups, type HistoryChange } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';
 import type { Stored } from '@/modules/storage/storedRecord';
-import { loadRefresher, resumeUnfinished } from './restoreLookups';
+import { loadModernizer, resumeUnfinished } from './restoreLookups';
 
 /** Each action changes the state at once, and resolves when its save has ended. */
 interface WorkspaceState extends History {
@@ -35,7 +35,7 @@ export async function openWorkspace(
   const session = await readSession(sessionId);
   if (typeof session === 'string') return session;
   const storedLookups = await resumeUnfinished(session, await readLookups(session));
-  const refresh = await loadRefresher(storedLookups);
+  const refresh = await loadModernizer(storedLookups);
   const saveChange = historySaver(sessionId);
 
   /** Only the lookup on show is refreshed, so that a long history opens as fast as a short one. */

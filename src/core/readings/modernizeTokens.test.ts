@@ -1,6 +1,6 @@
 import { realDictionary } from '../../../tests/support/realDictionary';
 import { tokenizeText } from '../segmentation/tokenize';
-import { refreshTokens } from './refreshTokens';
+import { modernizeTokens } from './modernizeTokens';
 
 const dictionary = realDictionary();
 
@@ -16,10 +16,10 @@ function stored(...words) {
     confidence: 0.9,
   }));
 }
-const refreshed = (...words) => refreshTokens(stored(...words), dictionary);
+const modernized = (...words) => modernizeTokens(stored(...words), dictionary);
 
 test('adds spoken tones, also between words, and keeps the cuts', () => {
-  expect(refreshed(['不', 'bù'], ['去', 'qù'], ['。'])).toMatchObject([
+  expect(modernized(['不', 'bù'], ['去', 'qù'], ['。'])).toMatchObject([
     { text: '不', start: 0, end: 1, readings: ['bù'], spoken: 'bú', confidence: 0.9 },
     { text: '去' },
     { text: '。', readings: [] },
@@ -27,27 +27,27 @@ test('adds spoken tones, also between words, and keeps the cuts', () => {
 });
 
 test('keeps the stored order, which came from words that were not stored', () => {
-  expect(refreshed(['只', 'zhī', 'zhǐ'])).toMatchObject([{ readings: ['zhī', 'zhǐ'], doubtful: true }]);
+  expect(modernized(['只', 'zhī', 'zhǐ'])).toMatchObject([{ readings: ['zhī', 'zhǐ'], doubtful: true }]);
 });
 
 test('doubts a stored first reading that the stored words speak against', () => {
-  const [, measure] = refreshed(['三', 'sān'], ['只', 'zhǐ', 'zhī'], ['猫', 'māo']);
+  const [, measure] = modernized(['三', 'sān'], ['只', 'zhǐ', 'zhī'], ['猫', 'māo']);
   expect(measure).toMatchObject({ readings: ['zhǐ', 'zhī'], doubtful: true });
 });
 
 test('drops a reading that the dictionary no longer has', () => {
-  expect(refreshed(['草', 'cǎo', 'cào'], ['鸟', 'niǎo', 'diǎo'])).toMatchObject([
+  expect(modernized(['草', 'cǎo', 'cào'], ['鸟', 'niǎo', 'diǎo'])).toMatchObject([
     { readings: ['cǎo'] },
     { readings: ['niǎo'] },
   ]);
 });
 
 test('never leaves a word without a reading', () => {
-  expect(refreshed(['口袋', 'kǒu dài'])[0].readings).toEqual(['kǒu dai']);
-  expect(refreshed(['书猫', 'shū māo'])[0].readings).toEqual(['shū māo']);
+  expect(modernized(['口袋', 'kǒu dài'])[0].readings).toEqual(['kǒu dai']);
+  expect(modernized(['书猫', 'shū māo'])[0].readings).toEqual(['shū māo']);
 });
 
 test('leaves new tokens as they are', () => {
   const tokens = tokenizeText('我们一起数三只小鸟，行吗？', dictionary);
-  expect(refreshTokens(tokens, dictionary)).toEqual(tokens);
+  expect(modernizeTokens(tokens, dictionary)).toEqual(tokens);
 });

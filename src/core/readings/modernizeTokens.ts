@@ -17,7 +17,7 @@ function withoutWithdrawnReadings(token: Token, dictionary: Dictionary): Token {
  * Brings up to date the tokens of a lookup that was stored without spoken tones or doubt. Their cuts and their
  * order of readings stay, since those came from the rest of the printed line, which was not stored.
  */
-export function refreshTokens(tokens: Token[], dictionary: Dictionary): Token[] {
+export function modernizeTokens(tokens: Token[], dictionary: Dictionary): Token[] {
   const line = tokens.map(({ spoken, doubtful, ...token }) => withoutWithdrawnReadings(token, dictionary));
   const pronunciations = pronounce(line, dictionary, ({ readings }) => readings[0]);
   return line.map((token, index) => ({ ...token, ...pronunciations[index] }));
