@@ -22,7 +22,9 @@ interface WorkspaceState extends History {
 
 export type WorkspaceStore = StoreApi<WorkspaceState>;
 
-export function shownLookup({ cursor, lookupIds, lookups }: WorkspaceState): Lookup | 'none' | 'damaged' {
+export type ShownLookup = Lookup | 'none' | 'damaged';
+
+export function shownLookup({ cursor, lookupIds, lookups }: WorkspaceState): ShownLookup {
   const id = lookupIds[cursor];
   return id === undefined ? 'none' : (lookups.get(id) ?? 'damaged');
 }
@@ -35,16 +37,16 @@ export async function openWorkspace(
   const session = await readSession(sessionId);
   if (typeof session === 'string') return session;
   const storedLookups = await resumeUnfinished(session, await readLookups(session));
-  const refresh = await loadModernizer(storedLookups);
+  const modernize = await loadModernizer(storedLookups);
   const saveChange = historySaver(sessionId);
 
-  /** Only the lookup on show is refreshed, so that a long history opens as fast as a short one. */
+  /** Only the lookup on show is modernized, so that a long history opens as fast as a short one. */
   function showing(
     { cursor, lookupIds }: History,
     lookups: WorkspaceState['lookups'],
   ): History & Pick<WorkspaceState, 'lookups'> {
     const shown = lookups.get(lookupIds[cursor] ?? '');
-    return { cursor, lookupIds, lookups: shown ? new Map(lookups).set(shown.id, refresh(shown)) : lookups };
+    return { cursor, lookupIds, lookups: shown ? new Map(lookups).set(shown.id, modernize(shown)) : lookups };
   }
 
   return createStore<WorkspaceState>((set, get) => {

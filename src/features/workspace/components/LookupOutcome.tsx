@@ -1,6 +1,6 @@
 import { useEffect, type ReactElement } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
-import type { Lookup, Token } from '@/core/records';
+import type { Token } from '@/core/records';
 import { Copy } from '@/design/components/Copy';
 import { HighlighterIcon, WarningIcon, type Icon } from '@/design/icons';
 import { space } from '@/design/metrics';
@@ -10,8 +10,7 @@ import { recognizer } from '@/modules/recognizer/recognizer';
 import { RubyLine } from '../ruby/RubyLine';
 import type { RubyLook } from '../ruby/rubyLook';
 import { lineAnnouncement } from '../ruby/screenReader';
-
-export type ShownLookup = Lookup | 'none' | 'damaged';
+import type { ShownLookup } from '../workspaceStore';
 
 interface LookupOutcomeProps {
   shown: ShownLookup;

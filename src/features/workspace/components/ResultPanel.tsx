@@ -13,7 +13,8 @@ import { strings } from '@/i18n/en';
 import { RubyLegend } from '../ruby/RubyLegend';
 import { useRubyLook } from '../ruby/rubyLook';
 import { RubyWarmUp } from '../ruby/RubyWarmUp';
-import { LookupOutcome, type ShownLookup } from './LookupOutcome';
+import type { ShownLookup } from '../workspaceStore';
+import { LookupOutcome } from './LookupOutcome';
 import { PanelBody } from './PanelBody';
 
 /** With two lines of text in it, above the bottom inset. */
