@@ -2,8 +2,15 @@ const expo = require('eslint-config-expo/flat');
 const { defineConfig, globalIgnores } = require('eslint/config');
 
 const TESTS = ['**/*.test.{ts,tsx}', 'tests/**'];
-const FEATURES = ['home', 'workspace', 'word', 'about', 'tips', 'shell'];
-const FEATURE_MAY_USE = { workspace: ['word'], about: ['tips'] };
+
+/** What each part of a folder may import from the folder's other parts. */
+function partsOf(folder, mayUse, shared = []) {
+  return Object.entries(mayUse).map(([part, others]) => ({
+    target: `${folder}/${part}`,
+    from: folder,
+    except: [part, ...others, ...shared].map((name) => `./${name}`),
+  }));
+}
 
 /** Imports run one way: app → features → modules → core. Design and i18n stand alone. */
 const layers = [
@@ -13,11 +20,35 @@ const layers = [
   { target: './src/i18n', from: './src', except: ['./i18n'] },
   { target: './src/modules', from: './src', except: ['./modules', './core'] },
   { target: './app', from: './src', except: ['./features'] },
-  ...FEATURES.map((feature) => ({
-    target: `./src/features/${feature}`,
-    from: './src/features',
-    except: [feature, ...(FEATURE_MAY_USE[feature] ?? [])].map((name) => `./${name}`),
-  })),
+  ...partsOf('./src/features', {
+    home: [],
+    workspace: ['word'],
+    word: [],
+    about: ['tips'],
+    tips: [],
+    shell: [],
+  }),
+  ...partsOf(
+    './src/core',
+    {
+      page: ['geometry', 'records.ts'],
+      language: ['records.ts'],
+      ruby: ['geometry', 'records.ts'],
+      geometry: [],
+    },
+    ['text'],
+  ),
+  { target: './src/core/language/dictionary', from: './src/core/language', except: ['./dictionary'] },
+  ...partsOf(
+    './src/core/language',
+    {
+      readings: [],
+      meanings: ['readings'],
+      segmentation: ['readings'],
+      proofreading: ['segmentation'],
+    },
+    ['dictionary'],
+  ),
 ];
 
 module.exports = defineConfig([

@@ -2,8 +2,8 @@
 // Each word also has `sense`, the first meaning that the Word Sheet shows.
 import { createInterface } from 'node:readline';
 
-import { firstSenseOf, meaningsOf } from '@/core/meanings/meaningsOf';
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { firstSenseOf, meaningsOf } from '@/core/language/meanings/meaningsOf';
+import { tokenizeText } from '@/core/language/tokenize';
 
 import { openBuiltDictionary } from './dictionary/builtDictionary';
 

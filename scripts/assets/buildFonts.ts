@@ -1,6 +1,6 @@
 import { copyFileSync, readFileSync, writeFileSync } from 'node:fs';
 import subsetFont from 'subset-font';
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { tokenizeText } from '@/core/language/tokenize';
 import { openBuiltDictionary } from '../dictionary/builtDictionary';
 
 const FONTS = 'node_modules/@expo-google-fonts';

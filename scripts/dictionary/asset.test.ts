@@ -1,12 +1,12 @@
 import { readFileSync } from 'node:fs';
 
-import { holdsChinese } from '@/core/dictionary/chinese';
-import { CANON_PREFIX } from '@/core/dictionary/headwordLine';
-import { alignSyllables } from '@/core/readings/alignSyllables';
-import { sameReading } from '@/core/readings/distinctReadings';
-import { syllablesOf } from '@/core/readings/readingOf';
-import { withToneMarks } from '@/core/readings/toneMarks';
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { holdsChinese } from '@/core/text/chinese';
+import { CANON_PREFIX } from '@/core/language/dictionary/headwordLine';
+import { alignSyllables } from '@/core/text/alignSyllables';
+import { sameReading } from '@/core/language/readings/distinctReadings';
+import { syllablesOf } from '@/core/language/dictionary/readingOf';
+import { withToneMarks } from '@/core/text/toneMarks';
+import { tokenizeText } from '@/core/language/tokenize';
 
 import { realDictionary } from '../../tests/support/realDictionary';
 import { ASSET_PATH } from './builtDictionary';

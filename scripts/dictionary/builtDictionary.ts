@@ -1,8 +1,8 @@
 import { readFileSync } from 'node:fs';
 import path from 'node:path';
 
-import type { Dictionary } from '@/core/dictionary/contract';
-import { openDictionary } from '@/core/dictionary/dictionaryAsset';
+import type { Dictionary } from '@/core/language/dictionary/contract';
+import { openDictionary } from '@/core/language/dictionary/dictionaryAsset';
 
 export const ASSET_PATH = path.join(__dirname, '../../assets/generated/dictionary.txt');
 

@@ -1,6 +1,6 @@
 import { isEqual } from 'es-toolkit/predicate';
 
-import type { CanonWord } from '@/core/dictionary/contract';
+import type { CanonWord } from '@/core/language/dictionary/contract';
 
 import { filesIn, type ListedWord, parseWords, readRows, type ReportStale } from './dataFiles';
 import { entriesRead, type Headwords } from './headword';

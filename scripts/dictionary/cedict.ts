@@ -1,4 +1,4 @@
-import { readingOf } from '@/core/readings/readingOf';
+import { readingOf } from '@/core/language/dictionary/readingOf';
 import type { DictEntry } from '@/core/records';
 
 const ENTRY = /^(\S+) (\S+) \[([^\]]+)\] \/([^\t]+)\/$/;

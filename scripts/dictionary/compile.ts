@@ -1,10 +1,10 @@
 import { groupBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 
-import type { WordFacts } from '@/core/dictionary/contract';
-import { packDictionary } from '@/core/dictionary/dictionaryAsset';
-import { encodeCanonClause, encodePhrase, encodeWord } from '@/core/dictionary/headwordLine';
-import { distinctReadings } from '@/core/readings/distinctReadings';
+import type { WordFacts } from '@/core/language/dictionary/contract';
+import { packDictionary } from '@/core/language/dictionary/dictionaryAsset';
+import { encodeCanonClause, encodePhrase, encodeWord } from '@/core/language/dictionary/headwordLine';
+import { distinctReadings } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
 import { arrangeSenses } from '../senses/arrangeSenses';

@@ -1,6 +1,6 @@
 import { isEqual } from 'es-toolkit/predicate';
 
-import { distinctReadings } from '@/core/readings/distinctReadings';
+import { distinctReadings } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
 import { readTable, type ReportStale } from './dataFiles';

@@ -1,4 +1,4 @@
-import { sameReading } from '@/core/readings/distinctReadings';
+import { sameReading } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
 import { type ListedWord, readWordList, type ReportStale } from './dataFiles';

@@ -1,4 +1,4 @@
-import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
+import { MAX_WORD_LENGTH } from '@/core/language/dictionary/contract';
 
 import type { Headwords } from './headword';
 import { MODELLED, type Segmentation, type WordModel } from './wordModel';

@@ -1,7 +1,7 @@
 import { difference } from 'es-toolkit/array';
 
-import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
-import { distinctReadings } from '@/core/readings/distinctReadings';
+import { MAX_WORD_LENGTH } from '@/core/language/dictionary/contract';
+import { distinctReadings } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
 import { readWordList, type ReportStale } from './dataFiles';

@@ -1,4 +1,4 @@
-import { distinctReadings } from '@/core/readings/distinctReadings';
+import { distinctReadings } from '@/core/language/readings/distinctReadings';
 
 import { realDictionary } from '../../tests/support/realDictionary';
 import { readTable } from './dataFiles';

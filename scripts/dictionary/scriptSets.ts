@@ -1,7 +1,7 @@
 import { countBy, groupBy, maxBy, uniq, zip } from 'es-toolkit/array';
 
-import { holdsChinese } from '@/core/dictionary/chinese';
-import type { ScriptSets } from '@/core/dictionary/dictionaryAsset';
+import { holdsChinese } from '@/core/text/chinese';
+import type { ScriptSets } from '@/core/language/dictionary/dictionaryAsset';
 import type { DictEntry } from '@/core/records';
 
 /** Standard only as surnames or in rare words; standing alone, they are nearly always traditional text. */

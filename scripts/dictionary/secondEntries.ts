@@ -1,5 +1,5 @@
-import type { WordClass } from '@/core/dictionary/contract';
-import { syllablesOf } from '@/core/readings/readingOf';
+import type { WordClass } from '@/core/language/dictionary/contract';
+import { syllablesOf } from '@/core/language/dictionary/readingOf';
 import type { DictEntry } from '@/core/records';
 
 import { makeEntry } from './cedict';

@@ -1,5 +1,5 @@
-import type { ReadingCounts } from '@/core/dictionary/contract';
-import { distinctReadings } from '@/core/readings/distinctReadings';
+import type { ReadingCounts } from '@/core/language/dictionary/contract';
+import { distinctReadings } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
 import { makeEntry } from './cedict';

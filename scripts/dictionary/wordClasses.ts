@@ -1,5 +1,5 @@
-import { codePointLength } from '@/core/codePoints';
-import type { WordClass } from '@/core/dictionary/contract';
+import { codePointLength } from '@/core/text/codePoints';
+import type { WordClass } from '@/core/language/dictionary/contract';
 import type { DictEntry, Formation } from '@/core/records';
 
 import { isProperName } from './cedict';

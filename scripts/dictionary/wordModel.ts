@@ -1,4 +1,4 @@
-import { MAX_WORD_LENGTH, type WordClass } from '@/core/dictionary/contract';
+import { MAX_WORD_LENGTH, type WordClass } from '@/core/language/dictionary/contract';
 
 export interface Segmentation {
   words: string[];

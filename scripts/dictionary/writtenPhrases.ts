@@ -1,6 +1,6 @@
 import { isEqual } from 'es-toolkit/predicate';
 
-import { MAX_WORD_LENGTH } from '@/core/dictionary/contract';
+import { MAX_WORD_LENGTH } from '@/core/language/dictionary/contract';
 
 import { readRows, type ReportStale } from './dataFiles';
 import type { Headwords } from './headword';

@@ -1,6 +1,6 @@
 import { readFileSync } from 'node:fs';
 
-import { meaningsOf } from '@/core/meanings/meaningsOf';
+import { meaningsOf } from '@/core/language/meanings/meaningsOf';
 
 import { realDictionary } from '../../tests/support/realDictionary';
 import { ASSET_PATH } from '../dictionary/builtDictionary';
@@ -37,7 +37,7 @@ test('a row or a rule that no longer fits is named', () => {
     expect.arrayContaining([
       'data/senses/first-senses.tsv: 里 has no sense "li, ancient measure of length".',
       'data/senses/adult-senses.tsv: 奶奶 is no headword.',
-      'src/core/meanings/rules: 米 has no sense "meter (unit of length)".',
+      'src/core/language/meanings/rules: 米 has no sense "meter (unit of length)".',
     ]),
   );
 });

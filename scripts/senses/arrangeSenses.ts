@@ -1,9 +1,9 @@
 import { sortBy } from 'es-toolkit/array';
 
-import { orderedSenses } from '@/core/meanings/orderedSenses';
-import { encodeSense, type Sense, senseNamed } from '@/core/meanings/sense';
-import { SENSE_RULES } from '@/core/meanings/rules';
-import { sameReading } from '@/core/readings/distinctReadings';
+import { orderedSenses } from '@/core/language/meanings/orderedSenses';
+import { encodeSense, type Sense, senseNamed } from '@/core/language/meanings/sense';
+import { SENSE_RULES } from '@/core/language/meanings/rules';
+import { sameReading } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
 import { isProperName } from '../dictionary/cedict';
@@ -20,7 +20,7 @@ function staleRules(entriesOf: EntriesOf): string[] {
   const lexicon = { lookup: (word: string): DictEntry[] => entriesOf.get(word) ?? [] };
   return SENSE_RULES.flatMap(({ lead }) => Object.entries(lead))
     .filter(([word, name]) => !senseNamed(name, orderedSenses(lexicon.lookup(word), lexicon)))
-    .map(([word, name]) => `src/core/meanings/rules: ${word} has no sense "${name}".`);
+    .map(([word, name]) => `src/core/language/meanings/rules: ${word} has no sense "${name}".`);
 }
 
 /**

@@ -1,4 +1,4 @@
-import { syllablesOf } from '@/core/readings/readingOf';
+import { syllablesOf } from '@/core/language/dictionary/readingOf';
 import type { DictEntry } from '@/core/records';
 
 /** Each traditional character of an entry with its toneless syllable, such as 隻zhi. */

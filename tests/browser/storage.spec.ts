@@ -1,4 +1,4 @@
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { tokenizeText } from '@/core/language/tokenize';
 import { realDictionary } from '../support/realDictionary';
 import { storedSession } from '../support/storedSessions';
 import { AppDriver, straight } from './support/AppDriver';

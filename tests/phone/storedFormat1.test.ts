@@ -1,7 +1,7 @@
 // storedFormat1.json was written by the app. Never edit it: every later version must open it whole.
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from '@testing-library/react-native';
-import { meaningsOf } from '@/core/meanings/meaningsOf';
+import { meaningsOf } from '@/core/language/meanings/meaningsOf';
 import { shownLookup } from '@/features/workspace/workspaceStore';
 import { loadDictionary } from '@/modules/lexicon/loadDictionary';
 import { readSession } from '@/modules/storage/sessions';

@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from '@testing-library/react-native';
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { tokenizeText } from '@/core/language/tokenize';
 import { realDictionary } from '../support/realDictionary';
 import { storedSession } from '../support/storedSessions';
 import { launch, press } from './support/screens';

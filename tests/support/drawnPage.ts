@@ -1,8 +1,8 @@
 // A page whose characters are drawn as crossed strokes, and a stand-in recogniser that knows what they are.
 import { boxAround, pathLength, positionOn, spreadAlong, turn } from '@/core/geometry';
-import { paintedHighlight } from '@/core/highlight/paintedHighlight';
-import { GAP } from '@/core/placeholders';
-import { openPageReader } from '@/core/scanning/pageReader';
+import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
+import { GAP } from '@/core/text/placeholders';
+import { openPageReader } from '@/core/page/scanning/pageReader';
 
 const PHOTO = { width: 1200, height: 1200 };
 const SIZE = 30;

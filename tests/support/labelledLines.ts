@@ -1,6 +1,6 @@
-import { alignSyllables } from '@/core/readings/alignSyllables';
+import { alignSyllables } from '@/core/text/alignSyllables';
 import type { Token } from '@/core/records';
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { tokenizeText } from '@/core/language/tokenize';
 
 import { realDictionary } from './realDictionary';
 

@@ -1,4 +1,4 @@
-import type { Dictionary } from '@/core/dictionary/contract';
+import type { Dictionary } from '@/core/language/dictionary/contract';
 
 import { openBuiltDictionary } from '../../scripts/dictionary/builtDictionary';
 

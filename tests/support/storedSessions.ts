@@ -1,5 +1,5 @@
 import { uuidv7 } from 'uuidv7';
-import { paintedHighlight } from '@/core/highlight/paintedHighlight';
+import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import type { Lookup, Session, Token } from '@/core/records';
 import { lookupKey, photoName, sessionKey } from '@/modules/storage/names';
 import { FORMAT } from '@/modules/storage/format';

@@ -1,6 +1,6 @@
 import { uniqBy } from 'es-toolkit/array';
 
-import { syllablesOf } from '@/core/readings/readingOf';
+import { syllablesOf } from '@/core/language/dictionary/readingOf';
 import type { DictEntry } from '@/core/records';
 
 import { makeEntry } from '../cedict';

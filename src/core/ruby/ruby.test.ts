@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
 import { realDictionary } from '../../../tests/support/realDictionary';
-import { GAP } from '../placeholders';
-import { tokenizeText } from '../segmentation/tokenize';
+import { GAP } from '../text/placeholders';
+import { tokenizeText } from '../language/tokenize';
 import { breakIntoRows } from './breakIntoRows';
 import { rubyColumns } from './rubyColumns';
 import { rubyGroups } from './rubyGroups';

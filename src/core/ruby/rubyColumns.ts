@@ -1,5 +1,5 @@
-import { codePointLength } from '../codePoints';
-import { alignSyllables } from '../readings/alignSyllables';
+import { codePointLength } from '../text/codePoints';
+import { alignSyllables } from '../text/alignSyllables';
 import type { Token } from '../records';
 
 export interface RubyColumn {

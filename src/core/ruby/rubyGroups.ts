@@ -1,4 +1,4 @@
-import { GAP } from '../placeholders';
+import { GAP } from '../text/placeholders';
 import type { Token } from '../records';
 import type { Boundary } from './breakIntoRows';
 import { punctuationWidth } from './textWidths';

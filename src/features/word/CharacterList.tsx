@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { Text, View } from 'react-native';
-import type { CharacterMeaning } from '@/core/meanings/characterMeanings';
+import type { CharacterMeaning } from '@/core/language/meanings/characterMeanings';
 import { Copy } from '@/design/components/Copy';
 import { fontFamily, inChinese } from '@/design/fonts';
 import { radius, space } from '@/design/metrics';

@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { Meaning } from '@/core/meanings/meaningsOf';
+import type { Meaning } from '@/core/language/meanings/meaningsOf';
 import { Copy } from '@/design/components/Copy';
 import { Tappable } from '@/design/components/Tappable';
 import { CaretDownIcon, CaretRightIcon } from '@/design/icons';

@@ -1,7 +1,7 @@
 import { clamp } from 'es-toolkit/math';
 import type { ReactElement } from 'react';
 import { Text, useWindowDimensions, View } from 'react-native';
-import { codePointLength } from '@/core/codePoints';
+import { codePointLength } from '@/core/text/codePoints';
 import { Button } from '@/design/components/Button';
 import { fontFamily, inChinese } from '@/design/fonts';
 import { pageColumn, space } from '@/design/metrics';

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import type { Dictionary } from '@/core/dictionary/contract';
-import { characterMeanings } from '@/core/meanings/characterMeanings';
-import { meaningsOf } from '@/core/meanings/meaningsOf';
+import type { Dictionary } from '@/core/language/dictionary/contract';
+import { characterMeanings } from '@/core/language/meanings/characterMeanings';
+import { meaningsOf } from '@/core/language/meanings/meaningsOf';
 import type { Formation, Token } from '@/core/records';
 import { Copy } from '@/design/components/Copy';
 import { radius, space } from '@/design/metrics';

@@ -1,7 +1,7 @@
 import type { BottomSheetScrollViewMethods } from '@gorhom/bottom-sheet';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
-import type { Dictionary } from '@/core/dictionary/contract';
+import type { Dictionary } from '@/core/language/dictionary/contract';
 import { Copy } from '@/design/components/Copy';
 import { ModalSheet } from '@/design/components/ModalSheet';
 import { strings } from '@/i18n/en';

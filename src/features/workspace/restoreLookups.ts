@@ -1,6 +1,6 @@
 // What is done to stored lookups before they are shown. None of it is saved, so whatever fails to load here
 // is tried again when the page is next opened.
-import { modernizeTokens } from '@/core/readings/modernizeTokens';
+import { modernizeTokens } from '@/core/language/readings/modernizeTokens';
 import type { Lookup, Session } from '@/core/records';
 import { loadDictionary } from '@/modules/lexicon/loadDictionary';
 import { logFailure } from '@/modules/logFailure';

@@ -1,5 +1,5 @@
-import { packDictionary } from '@/core/dictionary/dictionaryAsset';
-import { encodePhrase } from '@/core/dictionary/headwordLine';
+import { packDictionary } from '@/core/language/dictionary/dictionaryAsset';
+import { encodePhrase } from '@/core/language/dictionary/headwordLine';
 
 import { loadDictionary } from './loadDictionary';
 import { readText } from './readText';

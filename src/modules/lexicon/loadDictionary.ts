@@ -1,8 +1,8 @@
 import dictionaryFile from '@assets/generated/dictionary.txt';
 import { Asset } from 'expo-asset';
 
-import type { Dictionary } from '@/core/dictionary/contract';
-import { openDictionary } from '@/core/dictionary/dictionaryAsset';
+import type { Dictionary } from '@/core/language/dictionary/contract';
+import { openDictionary } from '@/core/language/dictionary/dictionaryAsset';
 
 import { onceSuccessful } from '../onceSuccessful';
 import { readText } from './readText';

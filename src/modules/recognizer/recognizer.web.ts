@@ -1,4 +1,4 @@
-import type { Recognizer } from '@/core/recognition/contract';
+import type { Recognizer } from '@/core/page/recognition/contract';
 import { logFailure } from '../logFailure';
 import type { PpocrJobs } from './ppocr/ppocr.worker';
 import { workerQueue } from './ppocr/workerQueue';

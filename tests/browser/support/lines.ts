@@ -1,4 +1,4 @@
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { tokenizeText } from '@/core/language/tokenize';
 import { realDictionary } from '../../support/realDictionary';
 
 export const LONG_LINE =

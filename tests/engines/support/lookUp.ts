@@ -1,8 +1,8 @@
 import sharp from 'sharp';
-import { paintedHighlight } from '@/core/highlight/paintedHighlight';
-import { GAP } from '@/core/placeholders';
-import { openPageReader } from '@/core/scanning/pageReader';
-import { tokenizeLine } from '@/core/segmentation/tokenize';
+import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
+import { GAP } from '@/core/text/placeholders';
+import { openPageReader } from '@/core/page/scanning/pageReader';
+import { tokenizeLine } from '@/core/language/tokenize';
 import { phoneRecognizer } from '@/modules/recognizer/phone/phoneRecognizer';
 import { realDictionary } from '../../support/realDictionary';
 import { device, saveFile } from './device';

@@ -1,5 +1,5 @@
-import { paintedHighlight } from '@/core/highlight/paintedHighlight';
-import { tokenizeText } from '@/core/segmentation/tokenize';
+import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
+import { tokenizeText } from '@/core/language/tokenize';
 import { openWorkspace } from '@/features/workspace/workspaceStore';
 import { createSession } from '@/modules/storage/sessions';
 import { realDictionary } from '../../support/realDictionary';

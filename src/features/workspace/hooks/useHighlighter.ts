@@ -3,7 +3,7 @@ import { Gesture, type PanGesture } from 'react-native-gesture-handler';
 import { cancelAnimation, useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 import { distance, type Point } from '@/core/geometry';
-import { paintedHighlight } from '@/core/highlight/paintedHighlight';
+import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import type { Highlight } from '@/core/records';
 import { pointsPerPixel, toPhoto, type Stage, type Viewport } from '@/core/viewport';
 import { showToast } from '@/design/components/Toast';

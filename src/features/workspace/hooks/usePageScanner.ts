@@ -2,8 +2,8 @@ import { delay } from 'es-toolkit/promise';
 import { useEffect, useMemo, useRef, type RefObject } from 'react';
 
 import type { Highlight, LookupResult } from '@/core/records';
-import { openPageReader, type PageReader } from '@/core/scanning/pageReader';
-import { tokenizeLine } from '@/core/segmentation/tokenize';
+import { openPageReader, type PageReader } from '@/core/page/scanning/pageReader';
+import { tokenizeLine } from '@/core/language/tokenize';
 import { loadDictionary } from '@/modules/lexicon/loadDictionary';
 import { logFailure } from '@/modules/logFailure';
 import { recognizer } from '@/modules/recognizer/recognizer';

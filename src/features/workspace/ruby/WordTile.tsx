@@ -1,6 +1,6 @@
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { holdsChinese } from '@/core/dictionary/chinese';
+import { holdsChinese } from '@/core/text/chinese';
 import type { Token } from '@/core/records';
 import type { RubyItem } from '@/core/ruby/rubyLayout';
 import type { RubyCell, RubyTile } from '@/core/ruby/rubyTile';

@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import { proofread } from '@/core/proofreading/proofread';
+import { proofread } from '@/core/language/proofreading/proofread';
 import { realDictionary } from '../../../../tests/support/realDictionary';
 import { agreedCharacters } from './agreement';
 import { confidenceOf } from './scales';

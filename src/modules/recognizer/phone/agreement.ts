@@ -1,7 +1,7 @@
 // The phones' scores are coarse, so whether several scans agree says more than the best score among them.
 import { groupBy, maxBy, orderBy } from 'es-toolkit/array';
 import { meanBy, sumBy } from 'es-toolkit/math';
-import { holdsChinese, type RecognizedCharacter } from '@/core/recognition/contract';
+import { holdsChinese, type RecognizedCharacter } from '@/core/page/recognition/contract';
 
 /** What one attempt recognised on a line, in reading order. */
 export type Scan = readonly RecognizedCharacter[];

@@ -1,6 +1,6 @@
 import { AlphaType, ColorType, Skia } from '@shopify/react-native-skia';
 import { File } from 'expo-file-system';
-import type { GreyImage } from '@/core/recognition/contract';
+import type { GreyImage } from '@/core/page/recognition/contract';
 
 export async function greyPixels(imageUri: string): Promise<GreyImage> {
   const encoded = Skia.Data.fromBytes(await new File(imageUri).bytes());

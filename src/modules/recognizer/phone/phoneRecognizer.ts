@@ -1,6 +1,6 @@
 import { File } from 'expo-file-system';
 import type { Size } from '@/core/geometry';
-import { READABLE_CONFIDENCE, type Recognizer, type TextLine } from '@/core/recognition/contract';
+import { READABLE_CONFIDENCE, type Recognizer, type TextLine } from '@/core/page/recognition/contract';
 import { keepLatest } from '../keepLatest';
 import { agreedCharacters, type Scan } from './agreement';
 import { greyPixels } from './greyPixels';

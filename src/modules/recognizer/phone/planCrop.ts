@@ -11,7 +11,7 @@ import {
   type Point,
   type Size,
 } from '@/core/geometry';
-import type { CloseUp, TextLine } from '@/core/recognition/contract';
+import type { CloseUp, TextLine } from '@/core/page/recognition/contract';
 import type { CropFrame } from './replyLines';
 
 /** Cut `box` from the photo, resize it to `size`, then turn it back by `tilt`. */

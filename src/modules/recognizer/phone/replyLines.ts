@@ -1,6 +1,6 @@
 import { sum } from 'es-toolkit/math';
 import { between, boxAround, distance, type Point, type Size } from '@/core/geometry';
-import type { RecognizedCharacter, TextLine } from '@/core/recognition/contract';
+import type { RecognizedCharacter, TextLine } from '@/core/page/recognition/contract';
 import type { Reply, ReplyLine, ReplyPiece } from './hanziReader';
 import { confidenceOf } from './scales';
 

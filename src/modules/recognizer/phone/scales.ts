@@ -1,5 +1,5 @@
 // Each engine's scores on our scale. The mappings are a policy drawn from public reports, not probabilities.
-import { READABLE_CONFIDENCE } from '@/core/recognition/contract';
+import { READABLE_CONFIDENCE } from '@/core/page/recognition/contract';
 import type { Reply } from './hanziReader';
 
 /** Vision often gives correct Chinese 0.5, and ML Kit gives a correct symbol little more than 0.4. */

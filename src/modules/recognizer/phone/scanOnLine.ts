@@ -1,7 +1,7 @@
 import { sortBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import { centreOf, positionOn, spanIncludes, wholeOf, widen } from '@/core/geometry';
-import type { RecognizedCharacter, TextLine } from '@/core/recognition/contract';
+import type { RecognizedCharacter, TextLine } from '@/core/page/recognition/contract';
 import type { Scan } from './agreement';
 import type { ScannedLine } from './replyLines';
 

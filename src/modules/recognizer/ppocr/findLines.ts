@@ -11,7 +11,7 @@ import {
   type Box,
   type Point,
 } from '@/core/geometry';
-import type { CloseUp, TextLine } from '@/core/recognition/contract';
+import type { CloseUp, TextLine } from '@/core/page/recognition/contract';
 import { blobsOf } from './blobs';
 import type { Model } from './model';
 import { resample, type Pixels } from './pixels';

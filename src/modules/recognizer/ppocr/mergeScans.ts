@@ -1,6 +1,6 @@
 import { meanBy } from 'es-toolkit/math';
 import { spanIncludes, type Span } from '@/core/geometry';
-import { holdsChinese } from '@/core/recognition/contract';
+import { holdsChinese } from '@/core/page/recognition/contract';
 import { textOf, type Guess, type Odds } from './guesses';
 
 /** One attempt at recognising a line, and the stretch that it saw whole. */

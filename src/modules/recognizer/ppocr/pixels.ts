@@ -1,5 +1,5 @@
 import { clamp, distance, type CrossSection, type Size } from '@/core/geometry';
-import type { GreyImage } from '@/core/recognition/contract';
+import type { GreyImage } from '@/core/page/recognition/contract';
 
 /** RGBA, as in ImageData. */
 export interface Pixels extends Size {

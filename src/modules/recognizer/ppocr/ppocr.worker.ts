@@ -1,6 +1,6 @@
 import { expose, transfer } from 'comlink';
 import type { Box } from '@/core/geometry';
-import type { CloseUp, PreparedPage, RecognizedCharacter, TextLine } from '@/core/recognition/contract';
+import type { CloseUp, PreparedPage, RecognizedCharacter, TextLine } from '@/core/page/recognition/contract';
 import { keepLatest } from '../keepLatest';
 import { alphabetOf } from './decodeFrames';
 import { MODEL_FILES, RUNTIME_FILES } from './files';

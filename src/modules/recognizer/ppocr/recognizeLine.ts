@@ -1,6 +1,6 @@
 import { meanBy, median } from 'es-toolkit/math';
 import { boxAround, common, pathLength, pointAlong, widen, wholeOf, type Span } from '@/core/geometry';
-import { holdsChinese, type RecognizedCharacter, type TextLine } from '@/core/recognition/contract';
+import { holdsChinese, type RecognizedCharacter, type TextLine } from '@/core/page/recognition/contract';
 import { confidenceOf, probabilityOf, runnerUpOf, textOf, type Guess } from './guesses';
 import { mergeScans, type Scan } from './mergeScans';
 import type { Pixels } from './pixels';

@@ -1,5 +1,5 @@
 import { crossSections, spanIncludes, widen, type Span } from '@/core/geometry';
-import type { TextLine } from '@/core/recognition/contract';
+import type { TextLine } from '@/core/page/recognition/contract';
 import { decodeFrames } from './decodeFrames';
 import type { Guess } from './guesses';
 import type { Model } from './model';

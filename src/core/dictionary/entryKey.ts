@@ -1,6 +1,0 @@
-import type { DictEntry } from '../records';
-
-/** Names an entry by its content, since rows move when the dictionary is updated. */
-export function entryKey({ traditional, simplified, pinyinNumbered }: DictEntry): string {
-  return `${traditional} ${simplified} [${pinyinNumbered}]`;
-}

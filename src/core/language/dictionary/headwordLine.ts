@@ -1,0 +1,114 @@
+import { invert } from 'es-toolkit/object';
+
+import { readingOf } from './readingOf';
+import type { DictEntry, Formation } from '@/core/records';
+import type { CanonWord, WordClass, WordFacts } from './contract';
+
+/*
+ * The asset has three kinds of line, in tab-separated fields:
+ *   a word     长高 ⇥ 2v ⇥ 長高/zhang3 gao1/zhǎng gāo/to grow taller    its facts, then its entries
+ *   a phrase   说中文 ⇥ 12                                    the UTF-16 lengths of its words
+ *   a clause   ␣草长莺飞 ⇥ 草 长:zhǎng 莺 飞                    the words of a clause of the canon
+ * The facts are the commonness and the class letters, with ! for `onlyAlone`. Reading counts (xíng:2943) and a
+ * formation (doubled=弯) follow, after spaces. A traditional form equal to the headword is left empty. So is
+ * the tone-marked reading of the rarest words: making it takes time, but storing it for all would add a megabyte.
+ */
+export const FIELD_SEPARATOR = '\t';
+
+/** No headword begins with a space, so the canon's clauses sort into a block of their own. */
+export const CANON_PREFIX = ' ';
+
+const ONLY_ALONE = '!';
+const CLASS_LETTERS: Record<WordClass, string> = {
+  verb: 'v',
+  adjective: 'a',
+  adverb: 'd',
+  noun: 'n',
+  pronoun: 'r',
+  number: 'm',
+  place: 's',
+  name: 'x',
+};
+const CLASSES_BY_LETTER: Partial<Record<string, WordClass>> = invert(CLASS_LETTERS);
+
+function encodeFacts({ classes, commonness, readingCounts, formation, onlyAlone }: WordFacts): string {
+  return [
+    `${commonness}${classes.map((name) => CLASS_LETTERS[name]).join('')}${onlyAlone ? ONLY_ALONE : ''}`,
+    ...Object.entries(readingCounts).map((pair) => pair.join(':')),
+    ...(formation ? [`${formation.kind}=${formation.base ?? ''}`] : []),
+  ].join(' ');
+}
+
+export function encodeWord(headword: string, facts: WordFacts, entries: DictEntry[]): string {
+  const fields = entries.map(({ traditional, pinyinNumbered, pinyinMarked, senses }) =>
+    [
+      traditional === headword ? '' : traditional,
+      pinyinNumbered,
+      facts.commonness > 1 ? pinyinMarked : '',
+      ...senses,
+    ].join('/'),
+  );
+  return [headword, encodeFacts(facts), ...fields].join(FIELD_SEPARATOR);
+}
+
+export function encodePhrase(words: string[]): string {
+  return words.join('') + FIELD_SEPARATOR + words.map((word) => word.length).join('');
+}
+
+export function encodeCanonClause(words: CanonWord[]): string {
+  const cells = words.map(({ text, reading }) =>
+    reading ? `${text}:${reading.replaceAll(' ', '_')}` : text,
+  );
+  return CANON_PREFIX + words.map(({ text }) => text).join('') + FIELD_SEPARATOR + cells.join(' ');
+}
+
+export function decodeEntries(line: string): DictEntry[] {
+  const cells = line.split(FIELD_SEPARATOR);
+  const simplified = cells[0]!;
+  const fields = cells.slice(2);
+  if (fields.length === 0) {
+    let end = 0;
+    const words = cells[1]!.split('').map((length) => simplified.slice(end, (end += Number(length))));
+    return [{ simplified, traditional: simplified, pinyinNumbered: '', pinyinMarked: '', senses: [], words }];
+  }
+  return fields.map((field) => {
+    const parts = field.split('/');
+    const pinyinNumbered = parts[1] ?? '';
+    return {
+      simplified,
+      traditional: parts[0] || simplified,
+      pinyinNumbered,
+      pinyinMarked: parts[2] || readingOf(simplified, pinyinNumbered),
+      senses: parts.slice(3),
+    };
+  });
+}
+
+export function decodeFacts(line: string): WordFacts {
+  const start = line.indexOf(FIELD_SEPARATOR) + 1;
+  const end = line.indexOf(FIELD_SEPARATOR, start);
+  if (end < 0) return { classes: [], commonness: 0, readingCounts: {} };
+  const cells = line.slice(start, end).split(' ');
+  const letters = cells.shift()!;
+  const facts: WordFacts = { classes: [], commonness: Number(letters[0]), readingCounts: {} };
+  for (let index = 1; index < letters.length; index++) {
+    const name = CLASSES_BY_LETTER[letters.charAt(index)];
+    if (name) facts.classes.push(name);
+  }
+  if (letters.endsWith(ONLY_ALONE)) facts.onlyAlone = true;
+  for (const cell of cells) {
+    const isCount = cell.includes(':');
+    const [name = '', value = ''] = cell.split(isCount ? ':' : '=');
+    if (isCount) facts.readingCounts[name] = Number(value);
+    else facts.formation = { kind: name as Formation['kind'], ...(value && { base: value }) };
+  }
+  return facts;
+}
+
+export function decodeCanonClause(line: string): CanonWord[] {
+  const [, cells = ''] = line.split(FIELD_SEPARATOR);
+  return cells.split(' ').map((cell) => {
+    const [text = '', reading] = cell.split(':');
+    return reading ? { text, reading: reading.replaceAll('_', ' ') } : { text };
+  });
+}

@@ -1,0 +1,79 @@
+import { differenceWith, intersectionWith, partition } from 'es-toolkit/array';
+
+import type { Dictionary } from '../dictionary/contract';
+import { distinctReadings, sameReading } from '../readings/distinctReadings';
+import type { DictEntry, Token } from '@/core/records';
+import { formedSenses } from './formedSenses';
+import { isPlainMeaning, orderedSenses } from './orderedSenses';
+import { plainSense } from './plainSense';
+import { isPointer } from './pointer';
+import type { Sense } from './sense';
+import { orderSensesByContext, type WordInLine, wordInLine } from './senseInContext';
+
+export interface Meaning {
+  reading: string;
+  /** What is shown at once. */
+  senses: string[];
+  /** The vulgar and sexual senses of a word that has others, which are shown on request. */
+  adultSenses: string[];
+}
+
+/**
+ * The token may have been stored under an older dictionary, so a reading that has since been withdrawn is
+ * left out and a new one comes last.
+ */
+function currentReadings(token: Token, entries: DictEntry[]): string[] {
+  if (token.formation) return token.readings;
+  const listed = distinctReadings(entries);
+  return [
+    ...intersectionWith(token.readings, listed, sameReading),
+    ...differenceWith(listed, token.readings, sameReading),
+  ];
+}
+
+function sensesOfReading(token: Token, reading: string, dictionary: Dictionary): Sense[] {
+  const entries = dictionary.lookup(token.text).filter((entry) => sameReading(entry.pinyinMarked, reading));
+  if (!token.formation) return orderedSenses(entries, dictionary);
+  // The entry that the build made for the pattern says less than these senses do. CC-CEDICT's own follow them.
+  const formed = formedSenses(token.text, reading, token.formation, dictionary);
+  const others = orderedSenses(
+    entries.filter((entry) => !entry.senses.every(isPointer)),
+    dictionary,
+  );
+  return [...formed, ...others.filter((other) => !formed.some(({ text }) => text.includes(other.text)))];
+}
+
+/** Rules are about the base of a word that a pattern made. In 一排排 the base follows a number, and so is a measure word. */
+function contextOf(token: Token, line: readonly Token[]): WordInLine {
+  const context = wordInLine(token, line);
+  const base = token.formation?.base;
+  if (!base) return context;
+  const prefix = token.text.slice(0, token.text.indexOf(base.charAt(0)));
+  const before = prefix ? [...context.before, { text: prefix, kind: token.kind }] : context.before;
+  return { ...context, before, word: { ...token, text: base } };
+}
+
+function inPlainNotation(senses: Sense[]): string[] {
+  return [...new Set(senses.map(({ text }) => plainSense(text)))];
+}
+
+/** The senses for each of a token's readings, in the token's order. Its `line` decides which sense is first. */
+export function meaningsOf(token: Token, dictionary: Dictionary, line: readonly Token[] = []): Meaning[] {
+  if (token.kind !== 'word') return [];
+  const context = contextOf(token, line);
+  const all = currentReadings(token, dictionary.lookup(token.text)).map((reading) => {
+    const senses = sensesOfReading(token, reading, dictionary);
+    return { reading, senses: orderSensesByContext(senses, context, dictionary) };
+  });
+
+  const hasPlainMeaning = all.some(({ senses }) => senses.some(isPlainMeaning));
+  return all.map(({ reading, senses }) => {
+    const [withheld, shown] = partition(senses, (sense) => hasPlainMeaning && Boolean(sense.adult));
+    return { reading, senses: inPlainNotation(shown), adultSenses: inPlainNotation(withheld) };
+  });
+}
+
+/** The meaning at the top of the Word Sheet. */
+export function firstSenseOf(meanings: Meaning[]): string | undefined {
+  return meanings.flatMap(({ senses }) => senses)[0];
+}

@@ -1,0 +1,47 @@
+import { sumBy } from 'es-toolkit/math';
+
+import type { Dictionary } from '../dictionary/contract';
+import { SELDOM_OTHERWISE } from './seldomOtherwise';
+import { NEUTRAL_TONE, toneOf, withoutToneMarks } from '@/core/text/toneMarks';
+
+/** Added to each count, so that a reading which Unihan never met is still possible. */
+const PRIOR_COUNT = 2;
+/** The other readings' share of a character's uses at which its first reading is in doubt. */
+const DOUBTFUL_SHARE = 0.015;
+/** Characters whose other reading is rare today, but common in old poems. */
+const OFTEN_OTHERWISE_IN_VERSE = new Set('还将少难累省贾骑');
+
+/** Whether two readings differ only where one of them has a neutral tone: dōng xi and dōng xī. */
+function differOnlyInStress(a: string, b: string): boolean {
+  const others = b.split(' ');
+  return (
+    withoutToneMarks(a) === withoutToneMarks(b) &&
+    a.split(' ').every((syllable, position) => {
+      const tones = [toneOf(syllable), toneOf(others[position] ?? '')];
+      return tones[0] === tones[1] || tones.includes(NEUTRAL_TONE);
+    })
+  );
+}
+
+/** Whether the first of a word's `readings` may really be wrong, where no rule says which is meant. */
+export function isDoubtfulWithoutContext(
+  text: string,
+  readings: string[],
+  dictionary: Dictionary,
+  isVerse: boolean,
+): boolean {
+  if (isVerse && OFTEN_OTHERWISE_IN_VERSE.has(text)) return true;
+  if (SELDOM_OTHERWISE.has(text)) return false;
+  const [first = '', ...others] = readings.map((reading) => reading.toLowerCase());
+  const counts = dictionary.readingCountsOf(text);
+  const weightOf = (reading: string): number => (counts[reading] ?? 0) + PRIOR_COUNT;
+  const areCommon = (rivals: string[]): boolean => {
+    const weight = sumBy(rivals, weightOf);
+    return weight / (weight + weightOf(first)) >= DOUBTFUL_SHARE;
+  };
+  // Comparing tones is slow, and the first test already clears the commonest words. 得 as de is another word than dé.
+  return (
+    areCommon(others) &&
+    areCommon(others.filter((other) => text === '得' || !differOnlyInStress(first, other)))
+  );
+}

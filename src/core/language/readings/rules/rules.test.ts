@@ -1,0 +1,73 @@
+import { readFileSync } from 'node:fs';
+
+import { ASSET_PATH } from '../../../../../scripts/dictionary/builtDictionary';
+import { realDictionary } from '../../../../../tests/support/realDictionary';
+import { CHANCE_PAIR_RULES } from '../../segmentation/chancePairRules';
+import { tokenizeText } from '../../tokenize';
+import { distinctReadings } from '../distinctReadings';
+import { fitsAnyPattern } from '../wordPatterns';
+import { CONTEXT_RULES } from './';
+import { VERSE_RULES } from './verse';
+
+const RULES = [...CONTEXT_RULES, ...VERSE_RULES];
+const dictionary = realDictionary();
+const readingsOf = (word) =>
+  distinctReadings(dictionary.lookup(word)).map((reading) => reading.toLowerCase());
+const describeLine = (tokens) =>
+  tokens.map(({ text, readings }) => (readings.length > 1 ? `${text}(${readings[0]})` : text)).join(' ');
+
+describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).join(' '), rule]))(
+  '%s',
+  (_, { read, when, counterExamples }) => {
+    const leads = ({ text, readings }) => readings[0].toLowerCase() === read[text];
+
+    test('chooses among readings that the dictionary has', () => {
+      const stale = Object.keys(read).filter(
+        (word) => !readingsOf(word).includes(read[word]) || readingsOf(word).length < 2,
+      );
+      expect(stale).toEqual([]);
+    });
+
+    test.each(when)('%s fits its example, whose word then has this reading', (pattern, example) => {
+      const line = tokenizeText(example, dictionary);
+      const fitting = line.filter(
+        ({ text }, index) => text in read && fitsAnyPattern([pattern], line, index, dictionary),
+      );
+      expect(fitting.length > 0 && fitting.every(leads) ? 'right' : describeLine(line)).toBe('right');
+    });
+
+    test('has counter-examples, whose word has another reading', () => {
+      const wrong = counterExamples
+        .map((example) => tokenizeText(example, dictionary))
+        .filter((line) => {
+          const covered = line.filter(({ text }) => text in read);
+          return covered.length === 0 || covered.some(leads);
+        });
+      expect(counterExamples).not.toEqual([]);
+      expect(wrong.map(describeLine)).toEqual([]);
+    });
+  },
+);
+
+describe('the choices in patterns', () => {
+  const choices = [
+    ...new Set(
+      [...RULES, ...CHANCE_PAIR_RULES].flatMap(({ when }) =>
+        when.flatMap(([pattern]) => pattern.split(/[\s_&|!…]/)),
+      ),
+    ),
+  ].filter((choice) => choice && choice !== '#');
+
+  test('each literal is a word that the segmenter can emit', () => {
+    const literals = choices.filter((choice) => !/[*<?]/.test(choice));
+    expect(literals.filter((literal) => tokenizeText(literal, dictionary).length !== 1).join(' ')).toBe('');
+  });
+
+  test('each beginning or ending is that of some headword', () => {
+    const headwords = `\n${readFileSync(ASSET_PATH, 'utf8').replace(/\t.*/g, '')}`;
+    const affixes = choices.filter((choice) => choice.includes('*'));
+    const inHeadwords = (affix) =>
+      affix.startsWith('*') ? `${affix.slice(1)}\n` : `\n${affix.slice(0, -1)}`;
+    expect(affixes.filter((affix) => !headwords.includes(inHeadwords(affix))).join(' ')).toBe('');
+  });
+});

@@ -1,0 +1,156 @@
+import { holdsChinese } from '@/core/text/chinese';
+import { type Dictionary, MAX_WORD_LENGTH } from '../dictionary/contract';
+import { distinctReadings } from '../readings/distinctReadings';
+import type { DictEntry, Token } from '@/core/records';
+import { canonWords } from './canonWords';
+import { firstOfChancePair } from './chancePairs';
+import { withErhua } from './erhua';
+import type { FoundWord } from './foundWord';
+import { fullName } from './fullNames';
+import type { Glyph } from './glyphs';
+import { latinRunEnds } from './latinRuns';
+import { measureWord, numberWord } from './numbers';
+
+/** A stretch of the line that becomes one token. */
+export interface Segment extends Pick<Token, 'text' | 'kind' | 'readings' | 'reason' | 'formation'> {
+  glyphs: Glyph[];
+  entries: DictEntry[];
+  /** One of `readings` that the data has fixed for this line, as for a line of a poem. It leads, and is never in doubt. */
+  settledReading?: string;
+}
+
+const DOUBLED_PUNCTUATION = '…—';
+const PATTERN_LOOKAHEAD = 12;
+
+export function spell(glyphs: Glyph[]): string {
+  let text = '';
+  for (const glyph of glyphs) text += glyph.text;
+  return text;
+}
+
+function withoutReading(glyphs: Glyph[], kind: Token['kind'], reason?: Token['reason']): Segment {
+  return { text: spell(glyphs), kind, readings: [], glyphs, entries: [], reason };
+}
+
+/** For each glyph, the index of the first glyph from there on that fails `belongs`. */
+function stretchEnds(glyphs: Glyph[], belongs: (glyph: Glyph) => boolean): number[] {
+  const ends = new Array<number>(glyphs.length);
+  for (let index = glyphs.length - 1, end = glyphs.length; index >= 0; index--) {
+    if (!belongs(glyphs[index]!)) end = index;
+    ends[index] = end;
+  }
+  return ends;
+}
+
+/** Forward maximum matching over a whole line. docs/words.md describes the steps around it. */
+export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
+  const runEnds = latinRunEnds(glyphs);
+  const clauseEnds = stretchEnds(glyphs, ({ kind }) => kind === 'chinese');
+  const matchableEnds = stretchEnds(
+    glyphs,
+    ({ kind }) => kind === 'chinese' || kind === 'alphanumeric' || kind === 'punctuation',
+  );
+  const line = spell(glyphs);
+  const offsets = [0];
+  for (let index = 0; index < glyphs.length; index++)
+    offsets.push(offsets[index]! + glyphs[index]!.text.length);
+  const textOf = (start: number, end: number): string => line.slice(offsets[start], offsets[end]);
+  const beginsClause = (index: number): boolean => glyphs[index - 1]?.kind !== 'chinese';
+  const segments: Segment[] = [];
+
+  function endOf(text: string, start: number): number {
+    let end = start + 1;
+    while (offsets[end]! < offsets[start]! + text.length) end++;
+    return end;
+  }
+
+  function isByChance(match: string, start: number, end: number): boolean {
+    if (end === start + 1 || (beginsClause(start) && end === clauseEnds[start])) return false;
+    return dictionary.factsOf(match).onlyAlone === true;
+  }
+
+  /** A match has a Chinese character, crosses nothing unreadable, and cuts no run of digits or letters. */
+  function matchAt(start: number): string | null {
+    let limit = Math.min(matchableEnds[start]!, start + MAX_WORD_LENGTH);
+    while (limit > start) {
+      const match = dictionary.longestMatch(textOf(start, limit), 0);
+      if (!match || (clauseEnds[start] === start && !holdsChinese(match))) return null;
+      const end = endOf(match, start);
+      if ((runEnds[end - 1] ?? end) === end && !isByChance(match, start, end)) return match;
+      limit = end - 1;
+    }
+    return null;
+  }
+
+  /** Matching resumes at a phrase's last word, which may run on: 在教育 must not cut 教育部. */
+  function matchedWords(start: number): string[] {
+    const match = matchAt(start);
+    return match ? (dictionary.lookup(match)[0]?.words?.slice(0, -1) ?? [match]) : [];
+  }
+
+  function patternAt(start: number, matched: string): FoundWord | undefined {
+    const ahead = textOf(start, Math.min(clauseEnds[start]!, start + PATTERN_LOOKAHEAD));
+    const context = { ahead, matched, before: segments, dictionary };
+    return numberWord(context) ?? measureWord(context) ?? fullName(context) ?? firstOfChancePair(context);
+  }
+
+  function word(found: FoundWord, start: number): Segment {
+    const { text, settledReading } = found;
+    const own = glyphs.slice(start, endOf(text, start));
+    if (own.length === 1 && dictionary.scriptOf(text) === 'wordsOnly') {
+      return withoutReading(own, 'unreadable', 'traditional');
+    }
+    const entries = found.readings ? [] : dictionary.lookup(text);
+    const readings = found.readings ?? distinctReadings(entries);
+    const formation = own.length > 1 ? (found.formation ?? dictionary.factsOf(text).formation) : undefined;
+    const kind = readings.length > 0 ? 'word' : 'unknownWord';
+    return { text, kind, readings, glyphs: own, entries, formation, settledReading };
+  }
+
+  function unmatched(start: number): Segment {
+    const first = glyphs[start]!;
+    const runEnd = runEnds[start];
+    if (runEnd) return withoutReading(glyphs.slice(start, runEnd), 'latin');
+    if (first.kind === 'chinese') return word({ text: first.text }, start);
+    if (first.kind === 'gap') return withoutReading([], 'punct');
+    if (first.kind === 'punctuation' || first.kind === 'space') {
+      const doubled = DOUBLED_PUNCTUATION.includes(first.text) && glyphs[start + 1]?.text === first.text;
+      return withoutReading(glyphs.slice(start, start + (doubled ? 2 : 1)), 'punct');
+    }
+    let end = start + 1;
+    while (glyphs[end]?.kind === first.kind && glyphs[end]?.reason === first.reason) end++;
+    return withoutReading(
+      glyphs.slice(start, end),
+      first.kind === 'blank' ? 'blank' : 'unreadable',
+      first.reason,
+    );
+  }
+
+  let position = 0;
+  function take(next: Segment): void {
+    const joined = withErhua(segments.at(-1), next, dictionary);
+    if (joined) segments.pop();
+    segments.push(joined ?? next);
+    // A gap is never shown, so its segment has no glyphs.
+    position += next.glyphs.length || 1;
+  }
+
+  function takeMatch(): void {
+    const words = matchedWords(position);
+    if (words.length === 0) take(unmatched(position));
+    for (const text of words) {
+      const made = patternAt(position, text);
+      take(word(made ?? { text }, position));
+      if (made) return;
+    }
+  }
+
+  while (position < glyphs.length) {
+    const quoted = beginsClause(position)
+      ? canonWords(textOf(position, clauseEnds[position]!), dictionary)
+      : [];
+    if (quoted.length === 0) takeMatch();
+    for (const found of quoted) take(word(found, position));
+  }
+  return segments;
+}

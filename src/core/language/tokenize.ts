@@ -1,0 +1,83 @@
+import type { Dictionary } from './dictionary/contract';
+import { entryKey } from './dictionary/entryKey';
+import { GAP } from '@/core/text/placeholders';
+import { proofread } from './proofreading/proofread';
+import { type Pronunciation, pronounce } from './readings/pronounce';
+import type { LineCharacter, Token } from '@/core/records';
+import { type Glyph, glyphsOf } from './segmentation/glyphs';
+import { type Segment, segment, spell } from './segmentation/segment';
+
+/** A longer run of letters or digits is a web address or a bar code rather than a word to complete. */
+const LONGEST_COMPLETED_RUN = 12;
+
+/** A word that the finger touched is shown whole; a run with no words in it, only where it was touched. */
+function shownGlyphs({ kind, glyphs }: Segment): Glyph[] {
+  const touched = glyphs.filter((glyph) => glyph.highlighted);
+  const isRun = kind === 'unreadable' || glyphs.length > LONGEST_COMPLETED_RUN;
+  return isRun || touched.length === 0 ? touched : glyphs;
+}
+
+/** How many of a touched word's characters, at each end, are printed on a neighbouring line. */
+function wrappedEnds(glyphs: Glyph[]): Token['wrapped'] {
+  if (!glyphs[0]!.wrapped && !glyphs.at(-1)!.wrapped) return undefined;
+  const before = glyphs.findIndex((glyph) => !glyph.wrapped);
+  const after = glyphs.filter((glyph) => glyph.wrapped).length - before;
+  return { before, after };
+}
+
+function tokenOf(source: Segment, glyphs: Glyph[], pronunciation: Pronunciation, start: number): Token {
+  const token: Token = {
+    text: spell(glyphs),
+    start,
+    end: start + glyphs.length,
+    kind: source.kind,
+    ...pronunciation,
+    entryKeys: source.entries.map(entryKey),
+    confidence: glyphs.reduce((lowest, glyph) => Math.min(lowest, glyph.confidence), 1),
+  };
+  const wrapped = wrappedEnds(glyphs);
+  if (wrapped) token.wrapped = wrapped;
+  if (source.reason) token.reason = source.reason;
+  if (source.formation) token.formation = source.formation;
+  return token;
+}
+
+function gapToken(start: number): Token {
+  return { text: GAP, start, end: start + 1, kind: 'punct', readings: [], entryKeys: [], confidence: 1 };
+}
+
+/**
+ * The tokens under a highlight. The whole printed line decides where words end and which reading leads. A gap is a
+ * `punct` token, at which the ruby line starts a new row, so by default one is kept only between two shown tokens.
+ */
+export function tokenizeLine(
+  characters: LineCharacter[],
+  dictionary: Dictionary,
+  { keepsEveryGap = false } = {},
+): Token[] {
+  const segments = segment(glyphsOf(proofread(characters, dictionary), dictionary), dictionary);
+  const pronunciations = pronounce(segments, dictionary);
+  const tokens: Token[] = [];
+  const nextStart = (): number => tokens.at(-1)?.end ?? 0;
+  let afterGap = false;
+  segments.forEach((current, index) => {
+    // Only a gap has no glyphs.
+    if (current.glyphs.length === 0) {
+      if (keepsEveryGap) tokens.push(gapToken(nextStart()));
+      else afterGap = tokens.length > 0;
+      return;
+    }
+    const glyphs = shownGlyphs(current);
+    if (glyphs.length === 0) return;
+    if (afterGap) tokens.push(gapToken(nextStart()));
+    afterGap = false;
+    tokens.push(tokenOf(current, glyphs, pronunciations[index]!, nextStart()));
+  });
+  return tokens;
+}
+
+/** The tokens of typed text, which spell all of it but its spaces. */
+export function tokenizeText(text: string, dictionary: Dictionary): Token[] {
+  const characters = Array.from(text, (character) => ({ text: character, confidence: 1, highlighted: true }));
+  return tokenizeLine(characters, dictionary, { keepsEveryGap: true });
+}

@@ -1,0 +1,109 @@
+import { maxBy, minBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
+import { courseOf, distance, endOf, isSteep, pathLength, startOf, turn, type Point } from '@/core/geometry';
+import type { TextLine } from '../recognition/contract';
+import {
+  areParallel,
+  joinLines,
+  lengthInCharacters,
+  midpointOf,
+  offsetOf,
+  sharedLength,
+  sizeRatio,
+} from './lines';
+
+interface MeasuredLine extends TextLine {
+  centre: Point;
+  length: number;
+  course: number;
+}
+
+// Lengths are in characters.
+/** A shorter line is too square to show which way it runs. */
+const SHORTEST_WITH_DIRECTION = 1.8;
+/** A shorter line shows its tilt only roughly. */
+const SHORTEST_WITH_TILT = 6;
+/** In radians. Lines that differ by more belong to different surfaces. */
+const SAME_TILT = 0.15;
+/** A line this far away counts half in another's direction. */
+const NEARBY = 6;
+/** How far two pieces of one line may be apart, overlap, be out of line and differ in size. */
+const JOINT = { gap: 4, overlap: 1.2, offset: 0.5, sizeRatio: 1.6 };
+/** Two lines this long and this far apart are in different columns of the page. */
+const COLUMNS = { length: 8, gutter: 1 };
+
+/** Gives short lines the direction of the print around them, and joins the pieces of each line. */
+export function arrangeLines(found: readonly TextLine[], tilt = 0): TextLine[] {
+  const lines = found.filter(({ spine, size }) => size > 0 && pathLength(spine) > 0).map(measured);
+  const directed = lines.filter(({ length }) => length >= SHORTEST_WITH_DIRECTION);
+  const guides = directed.filter((line) => !isNarrowCharacter(line, directed));
+  return joinNearPieces(lines.map((line) => alignedWith(guides, line, tilt)));
+}
+
+/** Every short line consults every other, so each is measured only once. */
+function measured(line: TextLine): MeasuredLine {
+  return {
+    ...line,
+    centre: midpointOf(line),
+    length: lengthInCharacters(line),
+    course: courseOf(line.spine),
+  };
+}
+
+/** How much one line counts in the direction of another: more if it is long, and less if it is far away. */
+function weightOf(guide: MeasuredLine, line: MeasuredLine): number {
+  return guide.length ** 2 / (1 + (distance(line.centre, guide.centre) / (NEARBY * line.size)) ** 2);
+}
+
+/** A lone 3 is taller than it is wide, and so looks like a short column of small print. */
+function isNarrowCharacter(line: MeasuredLine, lines: readonly MeasuredLine[]): boolean {
+  if (line.length >= SHORTEST_WITH_TILT) return false;
+  const model = maxBy(lines, (other) => (other === line ? 0 : weightOf(other, line)))!;
+  return !areParallel(line, model) && pathLength(line.spine) < JOINT.sizeRatio * model.size;
+}
+
+function alignedWith(guides: readonly MeasuredLine[], line: MeasuredLine, tilt: number): TextLine {
+  if (line.length >= SHORTEST_WITH_TILT) return { spine: line.spine, size: line.size };
+  const { centre } = line;
+  const weight = (guide: MeasuredLine): number => weightOf(guide, line);
+  const model = guides.includes(line) ? line : maxBy(guides, weight);
+  const alike = guides.filter((guide) => model && Math.abs(guide.course - model.course) < SAME_TILT);
+  const course = model ? sumBy(alike, (guide) => weight(guide) * guide.course) / sumBy(alike, weight) : tilt;
+  const isTurned = isSteep(course - line.course);
+  const size = isTurned ? Math.max(line.size, pathLength(line.spine)) : line.size;
+  const half = Math.max(size, isTurned ? 0 : pathLength(line.spine)) / 2;
+  const spine = [-half, half].map((step) => turn({ x: centre.x + step, y: centre.y }, course, centre));
+  return { spine, size };
+}
+
+/** A character that the search missed between two pieces is recognised once they are one line. */
+function joinNearPieces(pieces: readonly TextLine[]): TextLine[] {
+  const nextOf = new Map<TextLine, TextLine>();
+  const followers = new Set<TextLine>();
+  for (const piece of pieces) {
+    const candidates = pieces.filter((other) => !followers.has(other) && continues(piece, other));
+    const next = minBy(candidates, (other) => distance(endOf(piece.spine), startOf(other.spine)));
+    if (!next) continue;
+    nextOf.set(piece, next);
+    followers.add(next);
+  }
+  return pieces
+    .filter((piece) => !followers.has(piece))
+    .map((first) => {
+      const chain = [first];
+      for (let next = nextOf.get(first); next; next = nextOf.get(next)) chain.push(next);
+      return joinLines(chain);
+    });
+}
+
+function continues(piece: TextLine, next: TextLine): boolean {
+  const size = Math.max(piece.size, next.size);
+  const reach = distance(endOf(piece.spine), startOf(next.spine));
+  if (next === piece || reach > JOINT.gap * size || sizeRatio(piece, next) > JOINT.sizeRatio) return false;
+  if (!areParallel(piece, next) || reach > distance(startOf(piece.spine), endOf(next.spine))) return false;
+  const gap = -sharedLength(piece, next) / size;
+  const shorter = Math.min(lengthInCharacters(piece), lengthInCharacters(next));
+  if (gap < -Math.min(JOINT.overlap, shorter / 2)) return false;
+  if (shorter >= COLUMNS.length && gap > COLUMNS.gutter) return false;
+  return Math.abs(offsetOf(next, piece)) < JOINT.offset * size;
+}
