@@ -4,7 +4,7 @@ import type { Lookup, Session, Token } from '@/core/records';
 import { lookupKey, photoName, sessionKey } from '@/modules/storage/names';
 import { FORMAT } from '@/modules/storage/format';
 
-const PHOTO = { width: 1200, height: 1600 };
+export const STORED_PHOTO = { width: 1200, height: 1600 };
 
 export interface StoredSession {
   id: string;
@@ -21,7 +21,7 @@ export function storedSession(lines: Token[][], id: string = uuidv7()): StoredSe
       y: 130 + (index % 10) * 140 + (step % 3) * 9,
     }));
     return {
-      ...paintedHighlight(stroke, 74, PHOTO),
+      ...paintedHighlight(stroke, 74, STORED_PHOTO),
       id: uuidv7(),
       sessionId: id,
       status: 'done',
@@ -30,7 +30,7 @@ export function storedSession(lines: Token[][], id: string = uuidv7()): StoredSe
     };
   });
   const session: Session = {
-    ...PHOTO,
+    ...STORED_PHOTO,
     id,
     photoUri: photoName(id),
     origin: 'chosen',

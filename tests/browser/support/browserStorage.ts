@@ -1,8 +1,10 @@
 import type { Page } from '@playwright/test';
+import { noop, once } from 'es-toolkit/function';
+import sharp from 'sharp';
 import type { Token } from '@/core/records';
-import { storedSession } from '../../support/storedSessions';
+import { photoName } from '@/modules/storage/names';
+import { STORED_PHOTO, storedSession } from '../../support/storedSessions';
 import type { AppDriver } from './AppDriver';
-import { printPage } from './printedPage';
 
 export function storeRecords(page: Page, records: Record<string, string>): Promise<void> {
   return page.evaluate(
@@ -26,11 +28,42 @@ export function storedFiles(page: Page): Promise<string[]> {
   });
 }
 
-/** Opens a blank photo whose history already holds these lines, at the last of them. */
-export async function openWithHistory(app: AppDriver, lines: Token[][]): Promise<void> {
-  await app.choosePhoto(await printPage([]));
-  const id = app.page.url().split('/').pop();
-  await storeRecords(app.page, storedSession(lines, id).records);
-  await app.page.reload();
+function storeFile(page: Page, name: string, bytes: Buffer): Promise<void> {
+  return page.evaluate(
+    async ([key, base64]) => {
+      const opening = indexedDB.open('pinyin-camera');
+      opening.addEventListener('upgradeneeded', () => opening.result.createObjectStore('photos'));
+      await new Promise((resolve) => opening.addEventListener('success', resolve));
+      const writing = opening.result.transaction('photos', 'readwrite');
+      writing.objectStore('photos').put(
+        Uint8Array.from(atob(base64), (byte) => byte.charCodeAt(0)),
+        key,
+      );
+      await new Promise((resolve) => writing.addEventListener('complete', resolve));
+    },
+    [name, bytes.toString('base64')] as const,
+  );
+}
+
+const blankPhoto = once(() =>
+  sharp({ create: { ...STORED_PHOTO, channels: 3, background: '#f4f0e6' } })
+    .jpeg()
+    .toBuffer(),
+);
+
+/**
+ * Opens a blank photo whose history already holds these lines, at the last of them. Loading the recogniser's models
+ * would be most of the test's work, so its workers are kept waiting unless it `recognizes`.
+ */
+export async function openWithHistory(
+  app: AppDriver,
+  lines: Token[][],
+  { recognizes = false } = {},
+): Promise<void> {
+  const { id, records } = storedSession(lines);
+  if (!recognizes) await app.page.route('**/ppocr-*.js', noop);
+  await storeFile(app.page, photoName(id), await blankPhoto());
+  await storeRecords(app.page, records);
+  await app.page.goto(new URL(`/session/${id}`, app.page.url()).href);
   await app.shown('result').waitFor();
 }
