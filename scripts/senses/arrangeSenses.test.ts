@@ -35,7 +35,7 @@ test('senses are tagged where they stand', () => {
 test('a row or a rule that no longer fits is named', () => {
   expect(staleRows).toEqual(
     expect.arrayContaining([
-      'data/senses/first-senses.tsv: 里 has no sense "li, ancient measure of length".',
+      'data/senses/first/characters.tsv: 里 has no sense "li, ancient measure of length".',
       'data/senses/adult-senses.tsv: 奶奶 is no headword.',
       'src/core/language/meanings/rules: 米 has no sense "meter (unit of length)".',
     ]),

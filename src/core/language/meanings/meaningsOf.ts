@@ -40,7 +40,12 @@ function sensesOfReading(token: Token, reading: string, dictionary: Dictionary):
     entries.filter((entry) => !entry.senses.every(isPointer)),
     dictionary,
   );
-  return [...formed, ...others.filter((other) => !formed.some(({ text }) => text.includes(other.text)))];
+  const [listed, unlisted] = partition(others, ({ rank }) => Boolean(rank));
+  return [
+    ...listed,
+    ...formed,
+    ...unlisted.filter((other) => !formed.some(({ text }) => text.includes(other.text))),
+  ];
 }
 
 /** Rules are about the base of a word that a pattern made. In 一排排 the base follows a number, and so is a measure word. */
@@ -57,8 +62,13 @@ function inPlainNotation(senses: Sense[]): string[] {
   return [...new Set(senses.map(({ text }) => plainSense(text)))];
 }
 
-/** The senses for each of a token's readings, in the token's order. Its `line` decides which sense is first. */
-export function meaningsOf(token: Token, dictionary: Dictionary, line: readonly Token[] = []): Meaning[] {
+interface ReadingSenses {
+  reading: string;
+  shown: Sense[];
+  withheld: Sense[];
+}
+
+function sensesByReading(token: Token, dictionary: Dictionary, line: readonly Token[]): ReadingSenses[] {
   if (token.kind !== 'word') return [];
   const context = contextOf(token, line);
   const all = currentReadings(token, dictionary.lookup(token.text)).map((reading) => {
@@ -69,8 +79,28 @@ export function meaningsOf(token: Token, dictionary: Dictionary, line: readonly 
   const hasPlainMeaning = all.some(({ senses }) => senses.some(isPlainMeaning));
   return all.map(({ reading, senses }) => {
     const [withheld, shown] = partition(senses, (sense) => hasPlainMeaning && Boolean(sense.adult));
-    return { reading, senses: inPlainNotation(shown), adultSenses: inPlainNotation(withheld) };
+    return { reading, shown, withheld };
   });
+}
+
+/** The senses for each of a token's readings, in the token's order. Its `line` decides which sense is first. */
+export function meaningsOf(token: Token, dictionary: Dictionary, line: readonly Token[] = []): Meaning[] {
+  return sensesByReading(token, dictionary, line).map(({ reading, shown, withheld }) => ({
+    reading,
+    senses: inPlainNotation(shown),
+    adultSenses: inPlainNotation(withheld),
+  }));
+}
+
+/** Tells a maintainer which rule or row chose the meaning at the top of the Word Sheet. */
+export function whyFirstSense(
+  token: Token,
+  dictionary: Dictionary,
+  line: readonly Token[],
+): string | undefined {
+  const [first] = sensesByReading(token, dictionary, line).flatMap(({ shown }) => shown);
+  if (!first) return undefined;
+  return first.chosenBy ?? (first.rank ? 'a row of data/senses/first/' : "the dictionary's order");
 }
 
 /** The meaning at the top of the Word Sheet. */

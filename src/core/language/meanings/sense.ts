@@ -1,8 +1,10 @@
 export interface Sense {
   /** In CC-CEDICT's notation. */
   text: string;
-  /** Its position, from 1, among the senses that data/senses/first-senses.tsv puts first. */
+  /** Its position, from 1, among the senses that a row of data/senses/first/ puts first. */
   rank?: number;
+  /** The rule that put it first in this line, in words for a maintainer. */
+  chosenBy?: string;
   /** Vulgar, sexual, insulting or slang, and so shown only on request. */
   adult?: boolean;
 }
@@ -25,4 +27,9 @@ export function decodeSense(encoded: string): Sense {
 /** Data and rules name a sense by its whole text, or else by words that it is the first to contain. */
 export function senseNamed(name: string, senses: Sense[]): Sense | undefined {
   return senses.find(({ text }) => text === name) ?? senses.find(({ text }) => text.includes(name));
+}
+
+/** In place of a name they may give a wording of our own, after an equals sign: `=will; can`. */
+export function ownWording(name: string): string | undefined {
+  return name.startsWith('=') ? name.slice(1) : undefined;
 }

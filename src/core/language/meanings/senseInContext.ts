@@ -27,8 +27,11 @@ export function orderSensesByContext(
   for (const { when, lead } of SENSE_RULES) {
     const name = lead[word.text];
     const first = name && senseNamed(name, senses);
-    if (first && fitsAnyPattern(when, [...before, word, ...after], before.length, dictionary))
-      return [first, ...senses.filter((sense) => sense !== first)];
+    if (!first) continue;
+    const line = [...before, word, ...after];
+    const pattern = when.find((each) => fitsAnyPattern([each], line, before.length, dictionary));
+    if (pattern)
+      return [{ ...first, chosenBy: `the pattern ${pattern}` }, ...senses.filter((sense) => sense !== first)];
   }
   return senses;
 }
