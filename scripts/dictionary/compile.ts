@@ -10,15 +10,13 @@ import type { DictEntry } from '@/core/records';
 import { arrangeSenses } from '../senses/arrangeSenses';
 import { readCanon } from './canon';
 import type { ReportStale } from './dataFiles';
-import { readingOrderer } from './firstReadings';
 import { type Headwords, readHeadwordList } from './headword';
 import { actionVerbs, repeatedStepPhrases } from './patterns/briefActions';
 import { patternWords } from './patterns/patternWords';
 import { generatePhrases } from './phrases';
-import { dropPointerReadings } from './pointerReadings';
 import { scriptSets } from './scriptSets';
 import { secondEntryOf } from './secondEntries';
-import { withStandardReadings } from './standardReadings';
+import { standardReadings } from './standardReadings';
 import { addSupplement } from './supplement';
 import { addUnihanReadings, readingCountsOf, readUnihan } from './unihan';
 import { wordClasses } from './wordClasses';
@@ -37,26 +35,26 @@ export interface CompiledDictionary {
 
 /** Makes the asset's text from CC-CEDICT's entries and the files in data/. */
 export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
-  const { entries: standardEntries, staleRows } = withStandardReadings(cedict);
+  const staleRows: string[] = [];
   const report: ReportStale = (file, fault) => staleRows.push(`data/${file}: ${fault}`);
   const seen = readWordCounts();
   const unihan = readUnihan();
-  const orderer = readingOrderer(unihan);
+  const standard = standardReadings(unihan, report);
 
-  const headwords: Headwords = new Map(Object.entries(groupBy(standardEntries, (entry) => entry.simplified)));
+  const headwords: Headwords = new Map(Object.entries(groupBy(cedict, (entry) => entry.simplified)));
   const assumedCounts = new Map(addSupplement(headwords, report).map((text) => [text, SUPPLEMENT_COUNT]));
   const scripts = scriptSets([...headwords.values()].flat(), unihan.keys());
-  dropPointerReadings(headwords, (text) => unihan.get(text)?.readings[0], report);
+  standard.correct(headwords);
   addUnihanReadings(headwords, unihan);
   for (const [text, entries] of headwords)
-    if (entries.length > 1) headwords.set(text, orderer.ordered(text, entries));
+    if (entries.length > 1) headwords.set(text, standard.ordered(text, entries));
 
   const verbs = actionVerbs({ headwords, seen, report });
   const made = patternWords(verbs, { headwords, seen, report });
   for (const { text, entries, count } of made.values()) {
     headwords.set(
       text,
-      orderer.ordered(text, [...entries, ...(headwords.get(text) ?? [])], distinctReadings(entries)),
+      standard.ordered(text, [...entries, ...(headwords.get(text) ?? [])], distinctReadings(entries)),
     );
     assumedCounts.set(text, count);
   }
@@ -81,9 +79,9 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
     const second = made.has(text) ? null : secondEntryOf(text, headwords, model);
     if (!second) continue;
     const { pinyinMarked } = second.leads ? second.entry : entries[0]!;
-    headwords.set(text, orderer.ordered(text, [...entries, second.entry], [pinyinMarked]));
+    headwords.set(text, standard.ordered(text, [...entries, second.entry], [pinyinMarked]));
   }
-  orderer.reportStaleRows(headwords, report);
+  standard.reportStaleRows(headwords);
 
   const phrases = generatePhrases(model, {
     written: [

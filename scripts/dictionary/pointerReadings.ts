@@ -1,13 +1,8 @@
-import { difference } from 'es-toolkit/array';
-
 import { MAX_WORD_LENGTH } from '@/core/language/dictionary/contract';
 import { distinctReadings } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
-import { readWordList, type ReportStale } from './dataFiles';
 import { entriesRead, type Headwords } from './headword';
-
-const KEPT_READINGS = 'kept-readings.txt';
 
 const POINTER =
   /^(\([^)]*\) ?)?((\w+ )*variant of|used in|see) (\S+\|)?(?<word>[^\s[]+) ?\[(?<pinyin>[^\]]+)\]/;
@@ -41,15 +36,14 @@ function isReadElsewhere(entry: DictEntry, headwords: Headwords): boolean {
 }
 
 /**
- * Leaves out each reading that belongs to another word, such as 上's shǎng in 上声, if the word has another.
+ * The entries of each reading that belongs to another word, such as 上's shǎng in 上声, if the word has another.
  * A character keeps its commonest reading, which any word that the dictionary lacks is likely to need.
  */
-export function dropPointerReadings(
+export function pointerEntries(
   headwords: Headwords,
   commonestOf: (text: string) => string | undefined,
-  report: ReportStale,
-): void {
-  const dropped = new Map<string, DictEntry[]>();
+): Headwords {
+  const found: Headwords = new Map();
   for (const [text, entries] of headwords) {
     if (entries.length === 1) continue;
     const pointers = distinctReadings(entries).flatMap((reading) => {
@@ -59,14 +53,7 @@ export function dropPointerReadings(
         alike.every((entry) => isPointer(entry) && isReadElsewhere(entry, headwords));
       return points || reading === BARE_ERHUA ? alike : [];
     });
-    if (pointers.length > 0 && pointers.length < entries.length) dropped.set(text, pointers);
+    if (pointers.length > 0 && pointers.length < entries.length) found.set(text, pointers);
   }
-
-  for (const { text, reading = '' } of readWordList(KEPT_READINGS, report)) {
-    const pointers = dropped.get(text) ?? [];
-    const kept = entriesRead(reading, pointers);
-    if (kept.length === 0) report(KEPT_READINGS, `${text} has no reading ${reading} that would be left out.`);
-    else dropped.set(text, difference(pointers, kept));
-  }
-  for (const [text, pointers] of dropped) headwords.set(text, difference(headwords.get(text)!, pointers));
+  return found;
 }

@@ -5,6 +5,7 @@ import type { DictEntry } from '@/core/records';
 import { makeEntry } from './cedict';
 import { readTable } from './dataFiles';
 import { addEntry, entriesRead, type Headwords } from './headword';
+import { numberedSyllables } from './numberedPinyin';
 
 export interface StandardCharacter {
   /** Tone-marked, commonest first. */
@@ -25,21 +26,12 @@ export function readUnihan(): Map<string, StandardCharacter> {
   return characters;
 }
 
-const TONE_MARKS = '\u0304\u0301\u030c\u0300';
-
-/** A syllable as CC-CEDICT writes it: lǜ is lu:4. */
-function numbered(syllable: string): string {
-  const parts = Array.from(syllable.normalize('NFD').replace('\u0308', ':'));
-  const tone = parts.find((part) => TONE_MARKS.includes(part));
-  return parts.filter((part) => part !== tone).join('') + (tone ? TONE_MARKS.indexOf(tone) + 1 : 5);
-}
-
 /** Gives each standard character that has no reading Unihan's, in an entry with no senses. */
 export function addUnihanReadings(headwords: Headwords, unihan: Map<string, StandardCharacter>): void {
   for (const [character, { readings }] of unihan) {
     if (headwords.get(character)?.some((entry) => entry.pinyinMarked)) continue;
     for (const reading of readings)
-      addEntry(headwords, makeEntry(character, character, numbered(reading), []));
+      addEntry(headwords, makeEntry(character, character, numberedSyllables(reading).join(' '), []));
   }
 }
 

@@ -10,9 +10,11 @@ import { fitsAnyPattern, type Neighbour } from './wordPatterns';
 export interface ContextReading {
   reading: string;
   isGuess: boolean;
+  /** The rule's patterns, of which one fits. */
+  patterns: string[];
 }
 
-type RulesByWord = Record<string, (ContextReading & { patterns: string[] })[]>;
+type RulesByWord = Record<string, ContextReading[]>;
 
 function byWord(rules: ContextRule[]): RulesByWord {
   return groupBy(
@@ -26,6 +28,11 @@ function byWord(rules: ContextRule[]): RulesByWord {
 
 const IN_PROSE = byWord(CONTEXT_RULES);
 const IN_VERSE = byWord([...VERSE_RULES, ...CONTEXT_RULES]);
+
+/** The readings that some context calls for. */
+export function calledReadings(word: string): string[] {
+  return IN_VERSE[word]?.map(({ reading }) => reading) ?? [];
+}
 
 /** What the first rule that fits `line[index]` says. */
 export function contextReading(

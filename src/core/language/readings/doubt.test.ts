@@ -1,6 +1,7 @@
 import { realDictionary } from '../../../../tests/support/realDictionary';
 import { GAP } from '@/core/text/placeholders';
 import { tokenizeText } from '../tokenize';
+import { rivalReadings } from './doubt';
 import { pronounce } from './pronounce';
 import { SELDOM_OTHERWISE } from './seldomOtherwise';
 
@@ -43,4 +44,13 @@ test('a settled reading leads against the rules, and is not doubted even alone',
   const settled = word('只', ['zhī', 'zhǐ'], 'zhǐ');
   expect(pronounce([word('三', ['sān']), settled], dictionary)[1]).toEqual({ readings: ['zhǐ', 'zhī'] });
   expect(pronounce([settled], dictionary)).toEqual([{ readings: ['zhǐ', 'zhī'] }]);
+});
+
+test.each([
+  ['乐', 'yuè'],
+  ['行', 'háng'],
+  ['得', 'de,děi'],
+  ['说', 'shuì'],
+])('the rivals of %s are %s, and its other readings are rare', (word, rivals) => {
+  expect(rivalReadings(tokenizeText(word, dictionary)[0], dictionary).join()).toBe(rivals);
 });

@@ -1,6 +1,9 @@
-import { sumBy } from 'es-toolkit/math';
+import { sum, sumBy } from 'es-toolkit/math';
 
 import type { Dictionary } from '../dictionary/contract';
+import type { Token } from '@/core/records';
+import { calledReadings } from './contextReading';
+import { sameReading } from './distinctReadings';
 import { SELDOM_OTHERWISE } from './seldomOtherwise';
 import { NEUTRAL_TONE, toneOf, withoutToneMarks } from '@/core/text/toneMarks';
 
@@ -44,4 +47,24 @@ export function isDoubtfulWithoutContext(
     areCommon(others) &&
     areCommon(others.filter((other) => text === '得' || !differOnlyInStress(first, other)))
   );
+}
+
+/**
+ * Those of a word's other readings that could really be meant, in order: yuè for 乐, but not lào. The rest are
+ * rare. A word with several readings has at least one rival.
+ */
+export function rivalReadings(
+  { text, readings }: Pick<Token, 'text' | 'readings'>,
+  dictionary: Dictionary,
+): string[] {
+  const counts = dictionary.readingCountsOf(text);
+  const least = sum(Object.values(counts)) * DOUBTFUL_SHARE;
+  const inUse = [
+    dictionary.lookup(text)[0]?.pinyinMarked ?? '',
+    ...calledReadings(text),
+    ...Object.keys(counts).filter((reading) => counts[reading]! >= least),
+  ];
+  const others = readings.slice(1);
+  const rivals = others.filter((other) => inUse.some((reading) => sameReading(reading, other)));
+  return rivals.length > 0 ? rivals : others.slice(0, 1);
 }

@@ -1,6 +1,6 @@
 import { realDictionary } from '../../../../tests/support/realDictionary';
 import { tokenizeText } from '../tokenize';
-import { wordsInVerse } from './verse';
+import { wordsBeforePauses, wordsInVerse } from './verse';
 
 const dictionary = realDictionary();
 const verseOf = (line) => [...wordsInVerse(tokenizeText(line, dictionary))].map(({ text }) => text).join('');
@@ -27,4 +27,15 @@ test('a reading that is rare today is in doubt only in verse', () => {
   const doubts = (line) => tokenizeText(line, dictionary).find(({ text }) => text === '省').doubtful;
   expect(doubts('画图省识春风面，环佩空归夜月魂')).toBe(true);
   expect(doubts('这样能省很多时间')).toBeUndefined();
+});
+
+test.each([
+  '窗含西岭/千秋雪，门泊东吴/万里船。',
+  '窗含西岭/千秋雪，',
+  '床前/明月光，疑是/地上霜。',
+  '小猫的尾巴，小狗的耳朵',
+])('the pauses of %s', (paused) => {
+  const line = tokenizeText(paused.replaceAll('/', ''), dictionary);
+  const pauses = wordsBeforePauses(line);
+  expect(line.map((word) => word.text + (pauses.has(word) ? '/' : '')).join('')).toBe(paused);
 });

@@ -1,3 +1,5 @@
+import { sumBy } from 'es-toolkit/math';
+
 import type { Token } from '@/core/records';
 
 type Word = Pick<Token, 'text' | 'kind' | 'readings'>;
@@ -13,8 +15,8 @@ const NEUTRAL_SYLLABLE = / [a-zü]+( |$)/;
 const LEAST_SINGLE_WORDS = 3;
 
 /** The runs of words between a line's punctuation. */
-function clausesOf(line: Word[]): Word[][] {
-  const clauses: Word[][] = [[]];
+function clausesOf<Shown extends Word>(line: Shown[]): Shown[][] {
+  const clauses: Shown[][] = [[]];
   for (const word of line) {
     if (word.kind === 'punct') clauses.push([]);
     else clauses.at(-1)!.push(word);
@@ -49,4 +51,16 @@ export function wordsInVerse(line: Word[]): Set<Word> {
     return line.at(-1)!.kind === 'punct' && singleWords.length >= LEAST_SINGLE_WORDS;
   };
   return new Set(clauses.filter(isVerse).flat());
+}
+
+/** The words of a line after which its verse pauses: 岭 in 窗含西岭/千秋雪. */
+export function wordsBeforePauses<Shown extends Word>(line: Shown[]): Set<Shown> {
+  const verse = wordsInVerse(line);
+  return new Set(
+    clausesOf(line.filter((word) => verse.has(word) || word.kind === 'punct')).flatMap((clause) => {
+      const pause = PAUSE_BY_LENGTH[sumBy(clause, ({ text }) => text.length)];
+      let end = 0;
+      return clause.filter(({ text }) => (end += text.length) === pause);
+    }),
+  );
 }
