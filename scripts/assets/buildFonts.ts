@@ -1,6 +1,6 @@
 import { copyFileSync, readFileSync, writeFileSync } from 'node:fs';
 import subsetFont from 'subset-font';
-import { tokenizeText } from '@/core/language/tokenize';
+import { glyphsOf } from '@/core/language/segmentation/glyphs';
 import { openBuiltDictionary } from '../dictionary/builtDictionary';
 
 const FONTS = 'node_modules/@expo-google-fonts';
@@ -12,8 +12,7 @@ const DRAWN =
 function shownCharacters(): string {
   const dictionary = openBuiltDictionary();
   const isShown = (character: string): boolean =>
-    tokenizeText(character, dictionary)[0]?.kind !== 'unreadable' ||
-    dictionary.scriptOf(character) === 'wordsOnly';
+    glyphsOf([{ text: character, confidence: 1, highlighted: true }], dictionary)[0]?.kind !== 'unreadable';
   return Array.from({ length: LAST_HAN + 1 }, (_, code) => String.fromCodePoint(code))
     .filter((character) => DRAWN.test(character) && isShown(character))
     .join('');

@@ -2,8 +2,8 @@ import { groupBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 
 import type { WordFacts } from '@/core/language/dictionary/contract';
-import { packDictionary } from '@/core/language/dictionary/dictionaryAsset';
-import { encodeCanonClause, encodePhrase, encodeWord } from '@/core/language/dictionary/headwordLine';
+import type { ScriptSets } from '@/core/language/dictionary/dictionaryAsset';
+import { encodeCanonClause, encodeWord } from '@/core/language/dictionary/headwordLine';
 import { distinctReadings } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
@@ -13,14 +13,14 @@ import type { ReportStale } from './dataFiles';
 import { type Headwords, readHeadwordList } from './headword';
 import { actionVerbs, repeatedStepPhrases } from './patterns/briefActions';
 import { patternWords } from './patterns/patternWords';
-import { generatePhrases } from './phrases';
+import type { Vocabulary } from './phrases';
 import { scriptSets } from './scriptSets';
 import { secondEntryOf } from './secondEntries';
 import { standardReadings } from './standardReadings';
 import { addSupplement } from './supplement';
 import { addUnihanReadings, readingCountsOf, readUnihan } from './unihan';
 import { wordClasses } from './wordClasses';
-import { countedCompounds, countHeadwords, readWordCounts } from './wordCounts';
+import { countHeadwords, readWordCounts } from './wordCounts';
 import { MODELLED, wordModel } from './wordModel';
 import { readWrittenPhrases } from './writtenPhrases';
 
@@ -28,12 +28,15 @@ import { readWrittenPhrases } from './writtenPhrases';
 const SUPPLEMENT_COUNT = 60;
 
 export interface CompiledDictionary {
-  asset: string;
+  /** The asset's lines for the words and the canon. */
+  lines: string[];
+  scripts: ScriptSets;
+  vocabulary: Vocabulary;
   /** A message for each row of data/ that changes nothing or no longer fits the dictionary. */
   staleRows: string[];
 }
 
-/** Makes the asset's text from CC-CEDICT's entries and the files in data/. */
+/** Makes all of the asset but its phrases, from CC-CEDICT's entries and the files in data/. */
 export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   const staleRows: string[] = [];
   const report: ReportStale = (file, fault) => staleRows.push(`data/${file}: ${fault}`);
@@ -72,25 +75,29 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   const model = wordModel(
     new Map([...counts].filter(([text]) => MODELLED.test(text) && !chanceWords.has(text))),
     sumBy([...seen.values()], ({ count }) => count),
-    (text) => classes.get(text) ?? [],
   );
 
   for (const [text, entries] of headwords) {
-    const second = made.has(text) ? null : secondEntryOf(text, headwords, model);
+    const second = made.has(text) ? null : secondEntryOf(text, headwords, model, classes);
     if (!second) continue;
     const { pinyinMarked } = second.leads ? second.entry : entries[0]!;
     headwords.set(text, standard.ordered(text, [...entries, second.entry], [pinyinMarked]));
   }
   standard.reportStaleRows(headwords);
 
-  const phrases = generatePhrases(model, {
+  const vocabulary: Vocabulary = {
+    total: model.total,
+    words: [...model.counts].map(([text, count]) => [
+      text,
+      count,
+      headwords.get(text)![0]!.pinyinMarked.toLowerCase(),
+    ]),
+    reserved: [...chanceWords],
     written: [
       ...repeatedStepPhrases(verbs, headwords),
       ...readWrittenPhrases(model, headwords, [...verbs.keys()], report),
     ],
-    compounds: countedCompounds(seen),
-    headwords,
-  });
+  };
   const canon = readCanon(headwords, report);
 
   const factsOf = (text: string, entries: DictEntry[]): WordFacts => ({
@@ -105,7 +112,9 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
     encodeWord(text, factsOf(text, entries), entries),
   );
   return {
-    asset: packDictionary([...words, ...phrases.map(encodePhrase), ...canon.map(encodeCanonClause)], scripts),
+    lines: [...words, ...canon.map(encodeCanonClause)],
+    scripts,
+    vocabulary,
     staleRows: [...staleRows, ...arranged.staleRows],
   };
 }

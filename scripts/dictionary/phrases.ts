@@ -1,7 +1,6 @@
 import { MAX_WORD_LENGTH } from '@/core/language/dictionary/contract';
 
-import type { Headwords } from './headword';
-import { MODELLED, type Segmentation, type WordModel } from './wordModel';
+import { MODELLED, type Segmentation, type WordModel, wordModel } from './wordModel';
 
 /** A phrase earns its bytes if the counted text would have it this often; less is asked of one that saves a reading. */
 const MIN_EXPECTED_FOR_CUT = 0.2;
@@ -47,25 +46,30 @@ function attestedPairs(compounds: Iterable<string>, model: WordModel): Phrases {
   return pairs;
 }
 
-interface PhraseSources {
+/** All that phrases are made from. An edit of data/ that leaves it as it is, such as of a sense, leaves them too. */
+export interface Vocabulary {
+  /** The number of words in the text that was counted. */
+  total: number;
+  words: [text: string, count: number, firstReading: string][];
+  /** Headwords that are not matched inside a clause. */
+  reserved: string[];
   /** Phrases that are kept as they are. */
   written: string[][];
-  /** Runs of words that are known to occur, however rare their words. */
-  compounds: Iterable<string>;
-  /** Every headword, including those that the model leaves out. */
-  headwords: Headwords;
 }
 
 /**
  * Finds where forward matching would take a rare word and strand the rest of a common one (说中|文), and returns
  * the phrases that steer it right (说 + 中文). A phrase can strand a word in turn (中 + 国家 in 中国家庭), so new
- * phrases are examined like headwords until none is added.
+ * phrases are examined like headwords until none is added. `compounds` are runs of words that are known to occur,
+ * however rare their words.
  */
-export function generatePhrases(
-  model: WordModel,
-  { written, compounds, headwords }: PhraseSources,
-): string[][] {
-  const { counts, total, likeliest } = model;
+export function generatePhrases(vocabulary: Vocabulary, compounds: Iterable<string>): string[][] {
+  const { total, written } = vocabulary;
+  const counts = new Map(vocabulary.words.map(([text, count]) => [text, count]));
+  const readings = new Map(vocabulary.words.map(([text, , reading]) => [text, reading]));
+  const reserved = new Set(vocabulary.reserved);
+  const model = wordModel(counts, total);
+  const { likeliest } = model;
   const continuations = wordsByBeginning(counts);
   const phrases: Phrases = new Map(written.map((words) => [words.join(''), words]));
   const attested = attestedPairs(compounds, model);
@@ -96,11 +100,10 @@ export function generatePhrases(
   for (const [text, words] of attested) waiting[text.length]!.set(text, { words, expected: Infinity });
   for (const match of [...counts.keys(), ...phrases.keys()]) examine(match);
 
-  const sound = (words: string[]): string =>
-    words.map((word) => headwords.get(word)?.[0]?.pinyinMarked.toLowerCase()).join(' ');
+  const sound = (words: string[]): string => words.map((word) => readings.get(word)).join(' ');
   for (const texts of waiting) {
     for (const [text, { words, expected }] of texts) {
-      if (headwords.has(text) || phrases.has(text)) continue;
+      if (counts.has(text) || reserved.has(text) || phrases.has(text)) continue;
       const matched = forwardWords(text, counts, phrases);
       if (matched[0] === words[0]) continue;
       if (expected < MIN_EXPECTED_FOR_CUT && sound(matched) === sound(words)) continue;

@@ -42,7 +42,12 @@ interface SecondEntry {
 }
 
 /** The everyday reading of a headword that is, more often than not, two words side by side: dào le for 到了. */
-export function secondEntryOf(text: string, headwords: Headwords, model: WordModel): SecondEntry | null {
+export function secondEntryOf(
+  text: string,
+  headwords: Headwords,
+  model: WordModel,
+  classes: Map<string, WordClass[]>,
+): SecondEntry | null {
   const own = headwords.get(text) ?? [];
   const count = model.counts.get(text);
   if (!count) return null;
@@ -55,7 +60,7 @@ export function secondEntryOf(text: string, headwords: Headwords, model: WordMod
     if (
       !other ||
       !model.counts.has(rest) ||
-      !(allowed === 'any' || allowed?.some((name) => model.classesOf(rest).includes(name)))
+      !(allowed === 'any' || allowed?.some((name) => classes.get(rest)!.includes(name)))
     )
       continue;
 

@@ -77,7 +77,7 @@ test('a row of readings that changes nothing, or does not fit the word', () => {
 
 test('a phrase that has an unknown word or changes no cut', () => {
   function step(headwords, report) {
-    const model = wordModel(new Map([...headwords.keys()].map((text) => [text, 10])), 100, () => []);
+    const model = wordModel(new Map([...headwords.keys()].map((text) => [text, 10])), 100);
     readWrittenPhrases(model, headwords, [], report);
   }
   expect(reportsOf(['长|矮 高草', '草 长'], step)).toEqual([

@@ -1,4 +1,4 @@
-import { MAX_WORD_LENGTH, type WordClass } from '@/core/language/dictionary/contract';
+import { MAX_WORD_LENGTH } from '@/core/language/dictionary/contract';
 
 export interface Segmentation {
   words: string[];
@@ -10,7 +10,6 @@ export interface Segmentation {
 export interface WordModel {
   counts: Map<string, number>;
   total: number;
-  classesOf(word: string): WordClass[];
   likeliest(text: string): Segmentation;
 }
 
@@ -19,37 +18,34 @@ export const MODELLED = new RegExp(`^[\u4e00-\u9fff]{1,${MAX_WORD_LENGTH}}$`);
 
 /** A number is nearly always followed by a measure word, and seldom by a longer word: 一起|来, not 一|起来. */
 const AFTER_NUMBER = 0.15;
-const NUMERAL = /[一二两三四五六七八九十百千万]$/;
+const NUMBER = /^第?[〇零一二两三四五六七八九十百千万亿几半]*[一二两三四五六七八九十百千万]$/;
 
 /** `total` is the number of words in the text that gave `counts`. */
-export function wordModel(
-  counts: Map<string, number>,
-  total: number,
-  classesOf: (word: string) => WordClass[],
-): WordModel {
-  const numbers = new Set(
-    [...counts.keys()].filter((word) => NUMERAL.test(word) && classesOf(word).includes('number')),
-  );
+export function wordModel(counts: Map<string, number>, total: number): WordModel {
+  // For each length of the text's beginning: its best cut's expected count, and where that cut's last word starts.
+  const expected = [total];
+  const starts = [0];
+  const endsInNumber = [false];
 
   function likeliest(text: string): Segmentation {
-    const best: Segmentation[] = [{ words: [], expected: total }];
     for (let end = 1; end <= text.length; end++) {
-      let winner = { start: end - 1, expected: 0 };
+      expected[end] = 0;
+      starts[end] = end - 1;
       for (let start = 0; start < end; start++) {
         const count = counts.get(text.slice(start, end));
         if (!count) continue;
-        const lead = best[start]!;
-        const fit = end - start > 1 && numbers.has(lead.words.at(-1)!) ? AFTER_NUMBER : 1;
-        const expected = (lead.expected * count * fit) / total;
-        if (expected > winner.expected) winner = { start, expected };
+        const fit = end - start > 1 && endsInNumber[start] ? AFTER_NUMBER : 1;
+        const candidate = (expected[start]! * count * fit) / total;
+        if (candidate <= expected[end]!) continue;
+        expected[end] = candidate;
+        starts[end] = start;
       }
-      best.push({
-        words: [...best[winner.start]!.words, text.slice(winner.start, end)],
-        expected: winner.expected,
-      });
+      endsInNumber[end] = NUMBER.test(text.slice(starts[end], end));
     }
-    return best[text.length]!;
+    const words: string[] = [];
+    for (let end = text.length; end > 0; end = starts[end]!) words.unshift(text.slice(starts[end], end));
+    return { words, expected: expected[text.length]! };
   }
 
-  return { counts, total, classesOf, likeliest };
+  return { counts, total, likeliest };
 }

@@ -1,8 +1,6 @@
 import { sortBy } from 'es-toolkit/array';
 
-import { orderedSenses } from '@/core/language/meanings/orderedSenses';
 import { encodeSense, ownWording, type Sense, senseNamed } from '@/core/language/meanings/sense';
-import { SENSE_RULES } from '@/core/language/meanings/rules';
 import { sameReading } from '@/core/language/readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
 
@@ -13,13 +11,6 @@ import { readSenseRows, type SenseRow } from './senseRows';
 import { spellingCounter } from './spellingCounter';
 
 type EntriesOf = Map<string, DictEntry[]>;
-
-function staleRules(entriesOf: EntriesOf): string[] {
-  const lexicon = { lookup: (word: string): DictEntry[] => entriesOf.get(word) ?? [] };
-  return SENSE_RULES.flatMap(({ lead }) => Object.entries(lead))
-    .filter(([word, name]) => !senseNamed(name, orderedSenses(lexicon.lookup(word), lexicon)))
-    .map(([word, name]) => `src/core/language/meanings/rules: ${word} has no sense "${name}".`);
-}
 
 /** The senses of one entry. */
 interface EntrySenses {
@@ -80,5 +71,5 @@ export function arrangeSenses(
   }
 
   const entriesOf = new Map([...headwords].map(([word, entries]) => [word, arrange(word, entries)]));
-  return { entriesOf, staleRows: [...staleRows, ...staleRules(entriesOf)] };
+  return { entriesOf, staleRows };
 }

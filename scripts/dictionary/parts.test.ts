@@ -1,0 +1,5 @@
+import { readPart } from './parts';
+
+test('no row of data/ is stale', () => {
+  expect(readPart('stale-rows.txt')).toBe('');
+});
