@@ -90,12 +90,17 @@ export function drawnPage(lines, { layout = level, oneBox = false } = {}) {
   };
   const recognizer = {
     concurrency: 1,
+    // It is its own open photo, so that a test can replace or watch any call.
+    open() {
+      return this;
+    },
+    close: jest.fn(),
     prepare: jest.fn(async () => ({
       image,
       lines: printed.filter(({ isFound }) => isFound).map(({ line }) => line),
     })),
     findLines: jest.fn(async () => printed.map(({ line }) => line)),
-    recognize: jest.fn(async (_uri, _cropBox, line) =>
+    recognize: jest.fn(async (_cropBox, line) =>
       printed.flatMap(({ characters }) => characters).filter((character) => isOn(line, character)),
     ),
   };

@@ -1,7 +1,9 @@
-import type { Recognizer } from '@/core/page/recognition/contract';
+import type { Remote } from 'comlink';
+import type { OpenPhoto, Recognizer } from '@/core/page/recognition/contract';
 import { logFailure } from '../logFailure';
-import type { PpocrJobs } from './ppocr/ppocr.worker';
-import { workerQueue } from './ppocr/workerQueue';
+import { onceSuccessful } from '../onceSuccessful';
+import type { PhotoFile, PpocrJobs } from './ppocr/ppocr.worker';
+import { workerQueue, type WorkerQueue } from './ppocr/workerQueue';
 
 function startWorker(): Worker {
   return new Worker(new URL('./ppocr/ppocr.worker', window.location.href));
@@ -10,34 +12,66 @@ function startWorker(): Worker {
 // Both workers recognise lines. Only the first searches for them, because the detector takes the most memory.
 const searcher = workerQueue<PpocrJobs>(startWorker);
 const helper = workerQueue<PpocrJobs>(startWorker);
+const leastBusy = (): WorkerQueue<PpocrJobs> => (searcher.load() < helper.load() ? searcher : helper);
 
 /** The job that needs this work does it again if it failed. */
-function inAdvance(work: Promise<unknown>): void {
-  work.catch(logFailure('Loading the recogniser'));
+function inAdvance(work: Promise<unknown>, signal?: AbortSignal): void {
+  work.catch((error: unknown) => signal?.aborted || logFailure('Loading the recogniser')(error));
+}
+
+function open(uri: string): OpenPhoto {
+  const closing = new AbortController();
+  const file = onceSuccessful(async (): Promise<PhotoFile> => ({
+    uri,
+    blob: await (await fetch(uri)).blob(),
+  }));
+
+  /** The worker is chosen last, when the calls before this one are already counted in its load. */
+  async function run<Result>(
+    worker: () => WorkerQueue<PpocrJobs>,
+    job: (jobs: Remote<PpocrJobs>, photo: PhotoFile) => Promise<Result>,
+  ): Promise<Result> {
+    const photo = await file();
+    return worker().run((jobs) => job(jobs, photo), closing.signal);
+  }
+
+  return {
+    prepare() {
+      const page = run(
+        () => searcher,
+        (jobs, photo) => jobs.prepare(photo),
+      );
+      for (const worker of [searcher, helper]) {
+        inAdvance(
+          run(
+            () => worker,
+            (jobs, photo) => jobs.getReadyToRecognize(photo),
+          ),
+          closing.signal,
+        );
+      }
+      return page;
+    },
+    findLines: (cropBox, closeUp) =>
+      run(
+        () => searcher,
+        (jobs, photo) => jobs.findLines(photo, cropBox, closeUp),
+      ),
+    // The line is straightened straight from the photo, so no crop is cut.
+    recognize: (_cropBox, line) => run(leastBusy, (jobs, photo) => jobs.recognize(photo, line)),
+    close() {
+      closing.abort();
+      for (const worker of [searcher, helper]) inAdvance(worker.run((jobs) => jobs.closePhoto(uri)));
+    },
+  };
 }
 
 export const recognizer: Recognizer = {
   isAvailable: true,
   concurrency: 2,
-
   warmUp() {
     inAdvance(searcher.run((jobs) => jobs.loadDetector()));
     inAdvance(helper.run((jobs) => jobs.loadReader()));
   },
-
-  prepare(imageUri) {
-    const page = searcher.run((jobs) => jobs.prepare(imageUri));
-    inAdvance(searcher.run((jobs) => jobs.loadReader()));
-    inAdvance(helper.run((jobs) => jobs.loadReader().then(() => jobs.openPhoto(imageUri))));
-    return page;
-  },
-
-  findLines: (imageUri, cropBox, closeUp) =>
-    searcher.run((jobs) => jobs.findLines(imageUri, cropBox, closeUp)),
-
-  // The line is straightened straight from the photo, so no crop is cut.
-  recognize(imageUri, _cropBox, line) {
-    const worker = searcher.load() < helper.load() ? searcher : helper;
-    return worker.run((jobs) => jobs.recognize(imageUri, line));
-  },
+  open,
 };

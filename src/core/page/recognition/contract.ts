@@ -43,7 +43,22 @@ export interface PreparedPage {
   image: GreyImage;
 }
 
-/** Every promise rejects on failure, and a later call tries afresh. A crop may overhang the photo. */
+/** One photo in the engine. Every promise rejects on failure, and a later call tries afresh. A crop may overhang. */
+export interface OpenPhoto {
+  /** Finds the lines of the whole photo. It is called before any other call. */
+  prepare(): Promise<PreparedPage>;
+  /** Searches one crop more closely, for print that `prepare` missed or placed badly. */
+  findLines(cropBox: Box, closeUp: CloseUp): Promise<TextLine[]>;
+  /**
+   * The characters on `line` and no others, in reading order, which is against the spine if the photo is upside
+   * down. `cropBox` is the upright box around the line, with a margin. The line may be several found lines joined,
+   * or one end of a found line. The answer is final, so an engine that is unsure takes its second look here.
+   */
+  recognize(cropBox: Box, line: TextLine): Promise<RecognizedCharacter[]>;
+  /** Frees the photo's pixels. Calls that wait for the engine, and all later ones, reject without reaching it. */
+  close(): void;
+}
+
 export interface Recognizer {
   /** False in a build that has no engine. */
   isAvailable: boolean;
@@ -51,14 +66,5 @@ export interface Recognizer {
   concurrency: number;
   /** Called when a photo is about to be chosen, so that the engine can load. */
   warmUp(): void;
-  /** Finds the lines of the whole photo. It is called when the photo is opened, before any other call for it. */
-  prepare(imageUri: string): Promise<PreparedPage>;
-  /** Searches one crop more closely, for print that `prepare` missed or placed badly. */
-  findLines(imageUri: string, cropBox: Box, closeUp: CloseUp): Promise<TextLine[]>;
-  /**
-   * The characters on `line` and no others, in reading order, which is against the spine if the photo is upside
-   * down. `cropBox` is the upright box around the line, with a margin. The line may be several found lines joined,
-   * or one end of a found line. The answer is final, so an engine that is unsure takes its second look here.
-   */
-  recognize(imageUri: string, cropBox: Box, line: TextLine): Promise<RecognizedCharacter[]>;
+  open(imageUri: string): OpenPhoto;
 }

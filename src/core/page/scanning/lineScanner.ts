@@ -2,7 +2,7 @@ import { boundsOf, centreOf, grow, partOf, pathLength, positionOn } from '@/core
 import { extendAlongInk } from '../layout/extendAlongInk';
 import { fitToInk } from '../layout/fitToInk';
 import type { RecognizedLine } from '../layout/joinPieces';
-import type { GreyImage, RecognizedCharacter, Recognizer, TextLine } from '../recognition/contract';
+import type { GreyImage, OpenPhoto, RecognizedCharacter, TextLine } from '../recognition/contract';
 
 /** A whole line, or only one end of it, as its spine runs. An end is enough to complete a word that wraps. */
 export interface ScanTarget {
@@ -30,7 +30,7 @@ interface LineRecord {
 const END_LENGTH = 6;
 const CROP_MARGIN = 1;
 
-export function lineScanner(recognizer: Recognizer, imageUri: string, image: GreyImage): LineScanner {
+export function lineScanner(photo: OpenPhoto, concurrency: number, image: GreyImage): LineScanner {
   const records = new WeakMap<TextLine, LineRecord>();
   let waiting: ScanTarget[] = [];
   let running = 0;
@@ -46,11 +46,7 @@ export function lineScanner(recognizer: Recognizer, imageUri: string, image: Gre
     const margin = CROP_MARGIN * line.size;
     running++;
     try {
-      const characters = await recognizer.recognize(
-        imageUri,
-        grow(boundsOf(line.spine), margin, margin),
-        line,
-      );
+      const characters = await photo.recognize(grow(boundsOf(line.spine), margin, margin), line);
       const recognized = inReadingOrder(line, characters);
       if (part === 'whole') record.whole = recognized;
       return recognized;
@@ -70,7 +66,7 @@ export function lineScanner(recognizer: Recognizer, imageUri: string, image: Gre
 
   /** Nothing is queued in the engine, so a stroke waits for one line at the most. */
   function startWaiting(): void {
-    while (running < recognizer.concurrency && waiting.length > 0) {
+    while (running < concurrency && waiting.length > 0) {
       // A line that fails here is recognised again, and its failure reported, if a stroke takes it.
       scan(waiting.shift()!).catch(() => undefined);
     }

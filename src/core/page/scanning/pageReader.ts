@@ -14,7 +14,7 @@ export interface PageReader {
   read(highlight: Highlight): Promise<LineCharacter[]>;
   /** Starts to recognise the lines under a stroke that is still being drawn. */
   anticipate(draft: Highlight): void;
-  /** Stops reading ahead. */
+  /** Stops reading ahead, and cancels what the engine has not begun. */
   close(): void;
 }
 
@@ -24,6 +24,7 @@ const KEPT_SEARCHES = 8;
 
 /** Finds the lines of a photo at once, and recognises the likeliest of them while the user aims. */
 export function openPageReader(recognizer: Recognizer, imageUri: string): PageReader {
+  const photo = recognizer.open(imageUri);
   const searches = new Map<string, TextLine[]>();
   let opening: Promise<Page> | undefined;
   let opened: Page | undefined;
@@ -38,8 +39,12 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
 
   async function open(): Promise<Page> {
     try {
-      const { lines, image } = await recognizer.prepare(imageUri);
-      opened = { lines: arrangeLines(lines), image, scanner: lineScanner(recognizer, imageUri, image) };
+      const { lines, image } = await photo.prepare();
+      opened = {
+        lines: arrangeLines(lines),
+        image,
+        scanner: lineScanner(photo, recognizer.concurrency, image),
+      };
     } catch (error) {
       opening = undefined;
       throw error;
@@ -50,8 +55,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
 
   async function search({ cropBox, ...closeUp }: Search): Promise<TextLine[]> {
     const key = JSON.stringify([cropBox, closeUp]);
-    const lines =
-      searches.get(key) ?? arrangeLines(await recognizer.findLines(imageUri, cropBox, closeUp), closeUp.tilt);
+    const lines = searches.get(key) ?? arrangeLines(await photo.findLines(cropBox, closeUp), closeUp.tilt);
     searches.set(key, lines);
     if (searches.size > KEPT_SEARCHES) searches.delete(searches.keys().next().value!);
     return lines;
@@ -66,7 +70,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
     if (rows === 'acrossText') return { page: wholePage, rows: [] };
     let best = { page: wholePage, rows };
     for (const closer of closerSearches(rows, stroke, brushWidth)) {
-      if (isClosed || surenessOf(best.rows) >= SURE) break;
+      if (surenessOf(best.rows) >= SURE) break;
       const page = { ...wholePage, lines: await search(closer) };
       const found = await strokedRows(page, stroke, brushWidth);
       if (found === 'acrossText') continue;
@@ -74,7 +78,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
         best = { page, rows: found };
     }
     for (const line of linesAlong(stroke, brushWidth)) {
-      if (isClosed || surenessOf(best.rows) >= HALF_SURE) break;
+      if (surenessOf(best.rows) >= HALF_SURE) break;
       const page = { ...wholePage, lines: [line] };
       const found = await strokedRows(page, stroke, brushWidth);
       // Nothing but the recognition shows that there is print here, so it must be sure.
@@ -105,6 +109,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
     close() {
       isClosed = true;
       readAhead();
+      photo.close();
     },
   };
 }

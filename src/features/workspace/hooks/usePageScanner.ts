@@ -58,7 +58,8 @@ async function resultOf(
     const foundChinese = tokens.some(({ kind }) => kind !== 'punct' && kind !== 'latin' && kind !== 'blank');
     return foundChinese ? { status: 'done', tokens } : { status: 'empty', tokens: [] };
   } catch (error) {
-    logFailure('Recognising a highlight')(error);
+    // Leaving the page cancels its work, which is no failure.
+    if (reader.current) logFailure('Recognising a highlight')(error);
     return { status: 'error', tokens: [] };
   }
 }

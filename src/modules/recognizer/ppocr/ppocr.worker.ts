@@ -1,7 +1,7 @@
 import { expose, transfer } from 'comlink';
+import { memoize, once } from 'es-toolkit/function';
 import type { Box } from '@/core/geometry';
 import type { CloseUp, PreparedPage, RecognizedCharacter, TextLine } from '@/core/page/recognition/contract';
-import { keepLatest } from '../keepLatest';
 import { alphabetOf } from './decodeFrames';
 import { MODEL_FILES, RUNTIME_FILES } from './files';
 import { findCropLines, findPageLines } from './findLines';
@@ -9,6 +9,12 @@ import { loadModel, warmedUp, type Model, type OnnxRuntime } from './model';
 import { brightnessOf, type Pixels } from './pixels';
 import { recognizeLine } from './recognizeLine';
 import { STRIP_HEIGHT, type Reader } from './scanStrip';
+
+/** Every job carries the file, since its address dies with the page, and a new worker has seen nothing. */
+export interface PhotoFile {
+  uri: string;
+  blob: Blob;
+}
 
 // Metro cannot bundle onnxruntime-web, so its own script is loaded as it ships.
 declare const ort: OnnxRuntime;
@@ -20,21 +26,25 @@ importScripts(VENDOR + RUNTIME_FILES.script);
 ort.env.wasm.wasmPaths = VENDOR;
 ort.env.wasm.numThreads = 1;
 
-const detectorFrom = keepLatest(async (file): Promise<Model> =>
-  warmedUp(await loadModel(ort, VENDOR + file), { width: 128, height: 64 }),
+// Nothing here need forget a failure, since a worker whose job fails is replaced.
+const detector = once(async (): Promise<Model> =>
+  warmedUp(await loadModel(ort, VENDOR + MODEL_FILES.detector), { width: 128, height: 64 }),
 );
 
-const readerFrom = keepLatest(async (file): Promise<Reader> => {
+const reader = once(async (): Promise<Reader> => {
   const keys = await fetch(VENDOR + MODEL_FILES.keys);
   if (!keys.ok) throw new Error(`Could not load ${keys.url}`);
   return {
     alphabet: alphabetOf(await keys.text()),
-    model: await warmedUp(await loadModel(ort, VENDOR + file), { width: 128, height: STRIP_HEIGHT }),
+    model: await warmedUp(await loadModel(ort, VENDOR + MODEL_FILES.reader), {
+      width: 128,
+      height: STRIP_HEIGHT,
+    }),
   };
 });
 
-const pixelsOf = keepLatest(async (imageUri): Promise<Pixels> => {
-  const bitmap = await createImageBitmap(await (await fetch(imageUri)).blob());
+async function decode({ blob }: PhotoFile): Promise<Pixels> {
+  const bitmap = await createImageBitmap(blob);
   const { width, height } = bitmap;
   const context = new OffscreenCanvas(width, height).getContext('2d', { willReadFrequently: true })!;
   context.drawImage(bitmap, 0, 0);
@@ -43,33 +53,34 @@ const pixelsOf = keepLatest(async (imageUri): Promise<Pixels> => {
   // An idle worker collects no garbage, so the canvas is emptied by hand.
   context.canvas.width = 0;
   return pixels;
-});
+}
+
+const pixelsOf = memoize(decode, { getCacheKey: ({ uri }) => uri });
 
 const jobs = {
   async loadDetector(): Promise<void> {
-    await detectorFrom(MODEL_FILES.detector);
+    await detector();
   },
   async loadReader(): Promise<void> {
-    await readerFrom(MODEL_FILES.reader);
+    await reader();
   },
-  async openPhoto(imageUri: string): Promise<void> {
-    await pixelsOf(imageUri);
+  async getReadyToRecognize(photo: PhotoFile): Promise<void> {
+    await reader();
+    await pixelsOf(photo);
   },
-  async prepare(imageUri: string): Promise<PreparedPage> {
-    const [detector, photo] = await Promise.all([detectorFrom(MODEL_FILES.detector), pixelsOf(imageUri)]);
-    const image = brightnessOf(photo);
-    return transfer({ lines: await findPageLines(detector, photo), image }, [image.data.buffer]);
+  closePhoto(uri: string): void {
+    pixelsOf.cache.delete(uri);
   },
-  async findLines(imageUri: string, cropBox: Box, closeUp: CloseUp): Promise<TextLine[]> {
-    return findCropLines(
-      await detectorFrom(MODEL_FILES.detector),
-      await pixelsOf(imageUri),
-      cropBox,
-      closeUp,
-    );
+  async prepare(photo: PhotoFile): Promise<PreparedPage> {
+    const [model, pixels] = await Promise.all([detector(), pixelsOf(photo)]);
+    const image = brightnessOf(pixels);
+    return transfer({ lines: await findPageLines(model, pixels), image }, [image.data.buffer]);
   },
-  async recognize(imageUri: string, line: TextLine): Promise<RecognizedCharacter[]> {
-    return recognizeLine(await readerFrom(MODEL_FILES.reader), await pixelsOf(imageUri), line);
+  async findLines(photo: PhotoFile, cropBox: Box, closeUp: CloseUp): Promise<TextLine[]> {
+    return findCropLines(await detector(), await pixelsOf(photo), cropBox, closeUp);
+  },
+  async recognize(photo: PhotoFile, line: TextLine): Promise<RecognizedCharacter[]> {
+    return recognizeLine(await reader(), await pixelsOf(photo), line);
   },
 };
 

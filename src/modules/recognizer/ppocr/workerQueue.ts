@@ -7,7 +7,8 @@ const DEADLINE_MS = 60_000;
 type Job<Jobs, Result> = (jobs: Remote<Jobs>) => Promise<Result>;
 
 export interface WorkerQueue<Jobs> {
-  run<Result>(job: Job<Jobs, Result>): Promise<Result>;
+  /** Once `signal` is aborted, a job that has not begun rejects and leaves the worker alone. */
+  run<Result>(job: Job<Jobs, Result>, signal?: AbortSignal): Promise<Result>;
   /** How many jobs are running or waiting. */
   load(): number;
 }
@@ -17,7 +18,8 @@ export function workerQueue<Jobs>(start: () => Worker): WorkerQueue<Jobs> {
   let running: { worker: Worker; jobs: Remote<Jobs> } | undefined;
   let load = 0;
 
-  function runNow<Result>(job: Job<Jobs, Result>): Promise<Result> {
+  function runNow<Result>(job: Job<Jobs, Result>, signal?: AbortSignal): Promise<Result> {
+    signal?.throwIfAborted();
     const worker = running?.worker ?? start();
     const { jobs } = (running ??= { worker, jobs: wrap<Jobs>(worker) });
     let deadline: ReturnType<typeof setTimeout>;
@@ -36,9 +38,9 @@ export function workerQueue<Jobs>(start: () => Worker): WorkerQueue<Jobs> {
 
   const runInTurn = limitAsync(runNow, 1);
   return {
-    run(job) {
+    run(job, signal) {
       load++;
-      return runInTurn(job).finally(() => load--);
+      return runInTurn(job, signal).finally(() => load--);
     },
     load: () => load,
   };
