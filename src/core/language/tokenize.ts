@@ -4,6 +4,7 @@ import { GAP } from '@/core/text/placeholders';
 import { proofread } from './proofreading/proofread';
 import { type Pronunciation, pronounce } from './readings/pronounce';
 import type { LineCharacter, Token } from '@/core/records';
+import { withAnswerBlanks } from './segmentation/answerBrackets';
 import { type Glyph, glyphsOf } from './segmentation/glyphs';
 import { type Segment, segment, spell } from './segmentation/segment';
 
@@ -55,7 +56,8 @@ export function tokenizeLine(
   dictionary: Dictionary,
   { keepsEveryGap = false } = {},
 ): Token[] {
-  const segments = segment(glyphsOf(proofread(characters, dictionary), dictionary), dictionary);
+  const corrected = withAnswerBlanks(proofread(characters, dictionary));
+  const segments = segment(glyphsOf(corrected, dictionary), dictionary);
   const pronunciations = pronounce(segments, dictionary);
   const tokens: Token[] = [];
   const nextStart = (): number => tokens.at(-1)?.end ?? 0;
