@@ -14,6 +14,8 @@ export interface PageReader {
   read(highlight: Highlight): Promise<LineCharacter[]>;
   /** Starts to recognise the lines under a stroke that is still being drawn. */
   anticipate(draft: Highlight): void;
+  /** Where the page's print lies. Empty until it has been found. */
+  knownLines(): readonly TextLine[];
   /** Stops reading ahead, and cancels what the engine has not begun. */
   close(): void;
 }
@@ -106,6 +108,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
     },
     anticipate: ({ strokes, brushWidth }) =>
       readAhead((page) => linesUnderDraft(page, strokes.flat(), brushWidth)),
+    knownLines: () => opened?.lines ?? [],
     close() {
       isClosed = true;
       readAhead();

@@ -8,7 +8,7 @@ import { loadDictionary } from '@/modules/lexicon/loadDictionary';
 import { logFailure } from '@/modules/logFailure';
 import { recognizer } from '@/modules/recognizer/recognizer';
 
-export interface PageScanner {
+export interface PageScanner extends Pick<PageReader, 'knownLines'> {
   /** Never rejects: a failure is a result whose status is "error". */
   resultOf(highlight: Highlight): Promise<LookupResult>;
   /** Told of a stroke that is still being drawn, so that its lines can be recognised before the lift. */
@@ -40,6 +40,7 @@ export function usePageScanner(uri: string | null | undefined): PageScanner | un
     return {
       resultOf: (highlight) => resultOf(reader, highlight),
       anticipate: (draft) => reader.current?.anticipate(draft),
+      knownLines: () => reader.current?.knownLines() ?? [],
     };
   }, [uri]);
 }
