@@ -30,6 +30,8 @@ export interface CloseUp {
   tilt: number;
   /** The expected size of the print. */
   textSize: number;
+  /** What its width and its height are then multiplied by. Spaced characters that are drawn together are found as a line. */
+  squeeze?: Size;
 }
 
 /** One byte of brightness for each pixel, row after row. */
@@ -51,8 +53,8 @@ export interface OpenPhoto {
   findLines(cropBox: Box, closeUp: CloseUp): Promise<TextLine[]>;
   /**
    * The characters on `line` and no others, in reading order, which is against the spine if the photo is upside
-   * down. `cropBox` is the upright box around the line, with a margin. The line may be several found lines joined,
-   * or one end of a found line. The answer is final, so an engine that is unsure takes its second look here.
+   * down. `cropBox` is the upright box around the line, with a margin. The line may be several found lines joined.
+   * The answer is final, so an engine that is unsure takes its second look here.
    */
   recognize(cropBox: Box, line: TextLine): Promise<RecognizedCharacter[]>;
   /** Frees the photo's pixels. Calls that wait for the engine, and all later ones, reject without reaching it. */

@@ -41,7 +41,7 @@ const LEAST_ZOOM = 0.5;
 export function planCrop(
   cropBox: Box,
   photo: Size,
-  { tilt, textSize }: CloseUp,
+  { tilt, textSize, squeeze = { width: 1, height: 1 } }: CloseUp,
   printSize = USUAL_PRINT_SIZE,
 ): CropPlan {
   const box = fitInside(
@@ -50,7 +50,8 @@ export function planCrop(
   );
   const zoom = Math.max(LEAST_ZOOM, Math.min(printSize / textSize, LONGEST_SIDE / Math.max(box.w, box.h)));
   const scaled = (side: number): number => Math.max(SHORTEST_SIDE, Math.round(side * zoom));
-  return { box, size: { width: scaled(box.w), height: scaled(box.h) }, tilt };
+  const size = { width: scaled(squeeze.width * box.w), height: scaled(squeeze.height * box.h) };
+  return { box, size, tilt };
 }
 
 export function planWholePhoto(photo: Size): CropPlan {

@@ -4,12 +4,14 @@ import {
   centreOf,
   centroid,
   clamp,
+  courseOf,
   pathLength,
   pointAlong,
   readingAxis,
   turn,
   type Box,
   type Point,
+  type Size,
 } from '@/core/geometry';
 import type { CloseUp, TextLine } from '@/core/page/recognition/contract';
 import { blobsOf } from './blobs';
@@ -20,7 +22,7 @@ import { resample, type Pixels } from './pixels';
 interface View {
   box: Box;
   tilt: number;
-  zoom: number;
+  zoom: Size;
 }
 
 /** The detector takes only multiples of this. */
@@ -44,32 +46,41 @@ export function findPageLines(detector: Model, photo: Pixels): Promise<TextLine[
   const box = { x: 0, y: 0, w: photo.width, h: photo.height };
   const enlargement = clamp(PAGE_SIDE / Math.max(box.w, box.h), 1, MOST_PAGE_ZOOM);
   const zoom = Math.min(enlargement, Math.sqrt(PAGE_PIXELS / (box.w * box.h)));
-  return findLines(detector, photo, { box, tilt: 0, zoom });
+  return findLines(detector, photo, { box, tilt: 0, zoom: { width: zoom, height: zoom } });
 }
 
 export function findCropLines(
   detector: Model,
   photo: Pixels,
   box: Box,
-  { tilt, textSize }: CloseUp,
+  { tilt, textSize, squeeze: { width, height } = { width: 1, height: 1 } }: CloseUp,
 ): Promise<TextLine[]> {
-  const zoom = Math.min(DETECTED_TEXT_SIZE / textSize, Math.sqrt(MOST_CROP_PIXELS / (box.w * box.h)));
-  return findLines(detector, photo, { box, tilt, zoom });
+  const pixels = width * box.w * height * box.h;
+  const zoom = Math.min(DETECTED_TEXT_SIZE / textSize, Math.sqrt(MOST_CROP_PIXELS / pixels));
+  return findLines(detector, photo, { box, tilt, zoom: { width: width * zoom, height: height * zoom } });
 }
 
 async function findLines(detector: Model, photo: Pixels, { box, tilt, zoom }: View): Promise<TextLine[]> {
-  const width = TILE * Math.ceil((box.w * zoom) / TILE);
-  const height = TILE * Math.ceil((box.h * zoom) / TILE);
+  const width = TILE * Math.ceil((box.w * zoom.width) / TILE);
+  const height = TILE * Math.ceil((box.h * zoom.height) / TILE);
   const centre = centreOf(box);
   const inPhoto = ({ x, y }: Point): Point =>
-    turn({ x: centre.x + (x - width / 2) / zoom, y: centre.y + (y - height / 2) / zoom }, tilt, centre);
+    turn(
+      { x: centre.x + (x - width / 2) / zoom.width, y: centre.y + (y - height / 2) / zoom.height },
+      tilt,
+      centre,
+    );
   const sections = Array.from({ length: width }, (_, column) => ({
     top: inPhoto({ x: column + 0.5, y: 0 }),
     bottom: inPhoto({ x: column + 0.5, y: height }),
   }));
   return blobsOf(await detector(resample(photo, sections, height)))
     .map(lineOf)
-    .map(({ spine, size }) => ({ spine: spine.map(inPhoto), size: size / zoom }));
+    .map(({ spine, size }) => {
+      const course = courseOf(spine);
+      const zoomAcross = Math.hypot(zoom.height * Math.cos(course), zoom.width * Math.sin(course));
+      return { spine: spine.map(inPhoto), size: size / zoomAcross };
+    });
 }
 
 /** Follows a blob's middle rather than boxing it, so that a curved line can be straightened. */
