@@ -1,6 +1,6 @@
 import { realDictionary } from '../../../../tests/support/realDictionary';
 import { tokenizeText } from '../tokenize';
-import { wordsBeforePauses, wordsInVerse } from './verse';
+import { placesInVerse, wordsInVerse } from './verse';
 
 const dictionary = realDictionary();
 const verseOf = (line) => [...wordsInVerse(tokenizeText(line, dictionary))].map(({ text }) => text).join('');
@@ -33,9 +33,14 @@ test.each([
   '窗含西岭/千秋雪，门泊东吴/万里船。',
   '窗含西岭/千秋雪，',
   '床前/明月光，疑是/地上霜。',
+  '两个黄鹂/鸣翠柳',
+  '青山/绕小村',
   '小猫的尾巴，小狗的耳朵',
+  '今天天气好，我们去公园放风筝',
 ])('the pauses of %s', (paused) => {
   const line = tokenizeText(paused.replaceAll('/', ''), dictionary);
-  const pauses = wordsBeforePauses(line);
-  expect(line.map((word) => word.text + (pauses.has(word) ? '/' : '')).join('')).toBe(paused);
+  const pauses = placesInVerse(line, dictionary);
+  expect(line.map((word) => (pauses.get(word) === 'afterPause' ? '/' : '') + word.text).join('')).toBe(
+    paused,
+  );
 });

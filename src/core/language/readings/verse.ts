@@ -1,11 +1,13 @@
-import { sumBy } from 'es-toolkit/math';
-
 import type { Token } from '@/core/records';
+import type { PlaceInVerse } from '@/core/text/placeInVerse';
+import type { Dictionary } from '../dictionary/contract';
 
 type Word = Pick<Token, 'text' | 'kind' | 'readings'>;
 
 /** Where a line of five or of seven characters pauses. */
 const PAUSE_BY_LENGTH: Record<number, number> = { 5: 2, 7: 4 };
+/** Before its pause, a line goes in steps of this many characters. */
+const FOOT = 2;
 /** Grammar words and everyday words of today's speech, which old poems hardly have. */
 const MODERN =
   /[的了们这吗呢吧啊呀啦很个你她它么没爸妈就都给第些着]|他(?![乡日年人])|[可所]以|[把在].*[上里]|还[有是要剩]|老师|年级|多少.?[米元]/;
@@ -15,8 +17,8 @@ const NEUTRAL_SYLLABLE = / [a-zü]+( |$)/;
 const LEAST_SINGLE_WORDS = 3;
 
 /** The runs of words between a line's punctuation. */
-function clausesOf<Shown extends Word>(line: Shown[]): Shown[][] {
-  const clauses: Shown[][] = [[]];
+function clausesOf(line: Word[]): Word[][] {
+  const clauses: Word[][] = [[]];
   for (const word of line) {
     if (word.kind === 'punct') clauses.push([]);
     else clauses.at(-1)!.push(word);
@@ -53,14 +55,29 @@ export function wordsInVerse(line: Word[]): Set<Word> {
   return new Set(clauses.filter(isVerse).flat());
 }
 
-/** The words of a line after which its verse pauses: 岭 in 窗含西岭/千秋雪. */
-export function wordsBeforePauses<Shown extends Word>(line: Shown[]): Set<Shown> {
+/**
+ * Where each word of a line of verse stands in its metre. Only the breaking of rows hangs on this, so
+ * unlike `wordsInVerse` it takes any one clause that scans.
+ */
+export function placesInVerse(line: Word[], dictionary: Dictionary): Map<Word, PlaceInVerse> {
   const verse = wordsInVerse(line);
-  return new Set(
-    clausesOf(line.filter((word) => verse.has(word) || word.kind === 'punct')).flatMap((clause) => {
-      const pause = PAUSE_BY_LENGTH[sumBy(clause, ({ text }) => text.length)];
-      let end = 0;
-      return clause.filter(({ text }) => (end += text.length) === pause);
-    }),
-  );
+  const clauses = clausesOf(line);
+  const places = new Map<Word, PlaceInVerse>();
+  for (const clause of clauses) {
+    const text = spelt(clause);
+    const pause = PAUSE_BY_LENGTH[text.length];
+    if (!pause) continue;
+    const scansAlone = clauses.length === 1 && metreOf(clause) > 0;
+    if (!scansAlone && !verse.has(clause[0]!) && spelt(dictionary.longestCanonClause(text)) !== text)
+      continue;
+    const placeAt: Record<number, PlaceInVerse> = { 0: 'first', [FOOT]: 'afterFoot', [pause]: 'afterPause' };
+    let start = 0;
+    for (const word of clause) {
+      places.set(word, placeAt[start] ?? 'inFoot');
+      start += word.text.length;
+    }
+  }
+  return places;
 }
+
+const spelt = (words: { text: string }[]): string => words.map(({ text }) => text).join('');
