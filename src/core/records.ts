@@ -13,6 +13,7 @@ export interface DictEntry {
 /** One recognised character of the printed line under a highlight. */
 export interface LineCharacter {
   text: string;
+  /** The engine's score, which nothing changes. `isReadable` says whether the character is shown. */
   confidence: number;
   /** False for the neighbours that are kept so that a word cut by the stroke can be completed. */
   highlighted: boolean;
@@ -20,9 +21,16 @@ export interface LineCharacter {
   wrapped?: boolean;
   /** The engine's second choice, where it reports one. */
   runnerUp?: { text: string; confidence: number };
-  /** Why the character cannot be read, where that is known. It is then unreadable whatever its confidence. */
-  reason?: UnreadableReason;
+  /** Why it is not shown, however high its score. */
+  doubt?: Doubt;
+  /** Why it is shown, however low its score. A doubt outweighs this. */
+  confirmedBy?: 'ink' | 'words';
+  /** On a gap: all the characters around it stand as far apart, so they may be a title and not a list. */
+  mayBeLetterSpacing?: boolean;
 }
+
+/** The user is told an `UnreadableReason`. The others show as a plain "can't read". */
+export type Doubt = UnreadableReason | 'smudge' | 'scrawl' | 'lookAlike' | 'brokenNumber';
 
 export const UNREADABLE_REASONS = ['traditional', 'tooSmall'] as const;
 export const FORMATION_KINDS = ['briefAction', 'doubled', 'erhua', 'number', 'ordinal', 'name'] as const;

@@ -1,6 +1,7 @@
 // A page whose characters are drawn as crossed strokes, and a stand-in recogniser that knows what they are.
 import { boxAround, pathLength, positionOn, spreadAlong, turn } from '@/core/geometry';
 import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
+import { isReadable } from '@/core/text/confidence';
 import { GAP } from '@/core/text/placeholders';
 import { openPageReader } from '@/core/page/scanning/pageReader';
 
@@ -128,9 +129,10 @@ export function drawnPage(lines, { layout = level, oneBox = false } = {}) {
 /** What is highlighted is in brackets and what is wrapped in braces. A gap is |, a blank _ and "can't read" ?. */
 export function spell(line) {
   return line
-    .map(({ text, confidence, reason, highlighted, wrapped }) => {
+    .map((character) => {
+      const { text, highlighted, wrapped } = character;
       if (text === GAP) return '|';
-      const sign = confidence < 0.6 || reason ? '?' : text.replace('＿', '_');
+      const sign = isReadable(character) ? text.replace('＿', '_') : '?';
       return highlighted ? `[${sign}]` : wrapped ? `{${sign}}` : sign;
     })
     .join('')

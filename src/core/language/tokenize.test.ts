@@ -164,7 +164,7 @@ describe('the layout of the page', () => {
 
   test('a blank and the reason that a character is unreadable reach the tokens', () => {
     expect(
-      tokenizeLine([...printed(BLANK + BLANK), ...printed('书', { reason: 'tooSmall' })], dictionary),
+      tokenizeLine([...printed(BLANK + BLANK), ...printed('书', { doubt: 'tooSmall' })], dictionary),
     ).toMatchObject([
       { kind: 'blank', end: 2 },
       { kind: 'unreadable', reason: 'tooSmall' },

@@ -51,13 +51,16 @@ function gapToken(start: number): Token {
  * The tokens under a highlight. The whole printed line decides where words end and which reading leads. A gap is a
  * `punct` token, at which the ruby line starts a new row, so by default one is kept only between two shown tokens.
  */
-export function tokenizeLine(
-  characters: LineCharacter[],
+export function tokenizeLine(characters: readonly LineCharacter[], dictionary: Dictionary): Token[] {
+  return tokensOf(proofread(characters, dictionary), dictionary, { keepsEveryGap: false });
+}
+
+function tokensOf(
+  characters: readonly LineCharacter[],
   dictionary: Dictionary,
-  { keepsEveryGap = false } = {},
+  { keepsEveryGap }: { keepsEveryGap: boolean },
 ): Token[] {
-  const corrected = withAnswerBlanks(proofread(characters, dictionary));
-  const segments = segment(glyphsOf(corrected, dictionary), dictionary);
+  const segments = segment(glyphsOf(withAnswerBlanks(characters), dictionary), dictionary);
   const pronunciations = pronounce(segments, dictionary);
   const tokens: Token[] = [];
   const nextStart = (): number => tokens.at(-1)?.end ?? 0;
@@ -81,5 +84,5 @@ export function tokenizeLine(
 /** The tokens of typed text, which spell all of it but its spaces. */
 export function tokenizeText(text: string, dictionary: Dictionary): Token[] {
   const characters = Array.from(text, (character) => ({ text: character, confidence: 1, highlighted: true }));
-  return tokenizeLine(characters, dictionary, { keepsEveryGap: true });
+  return tokensOf(characters, dictionary, { keepsEveryGap: true });
 }

@@ -1,6 +1,6 @@
 // Characters that stand in a recognised line for something on the page that is not text.
 
-/** Ink that gave no character. Its confidence is 0. */
+/** Ink that gave no character. */
 export const UNREAD_INK = '\uFFFD';
 
 /** A space wide enough to end a word. It is never shown. */

@@ -10,7 +10,7 @@ export const DASH = '—';
 const BARS = new Set([YI, DASH, '－', '-', '–', '─', '―']);
 
 /** The one-character opposites that worksheets join with a dash, in either order. */
-const OPPOSITES = new Set(
+export const OPPOSITES = new Set(
   `大小 多少 上下 左右 前后 里外 内外 东西 南北 高低 高矮 长短 远近 深浅 宽窄 厚薄 粗细 轻重 快慢 早晚 先后 新旧 老少 老幼 古今
   冷热 冷暖 干湿 软硬 胖瘦 黑白 明暗 好坏 美丑 善恶 真假 对错 是非 正反 同异 有无 难易 强弱 贫富 忙闲 苦甜 香臭 曲直 弯直
   来去 来往 出入 进出 进退 开关 起落 升降 沉浮 买卖 问答 哭笑 爱恨 生死 输赢 胜败 加减 借还 收放 始终 动静 天地 日月 昼夜

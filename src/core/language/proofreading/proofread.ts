@@ -1,13 +1,20 @@
 import type { Dictionary } from '../dictionary/contract';
 import type { LineCharacter } from '@/core/records';
+import { withoutLetterSpacing } from './letterSpacing';
+import { withoutPrintedPinyin } from './printedPinyin';
 import { settleLookAlikes } from './settleLookAlikes';
 import { settleScript } from './settleScript';
+import { withWholeUnreadSpans } from './unreadSpans';
 
-/**
- * Corrects or doubts the recognised characters that the dictionary speaks against, and may drop one that was
- * recognised twice. Only typed text has a confidence of 1, and it is unchanged.
- */
-export function proofread(line: readonly LineCharacter[], dictionary: Dictionary): LineCharacter[] {
-  if (line.every(({ confidence }) => confidence === 1)) return [...line];
-  return settleLookAlikes(settleScript(line, dictionary), dictionary);
+const STEPS = [
+  withoutPrintedPinyin,
+  withoutLetterSpacing,
+  settleScript,
+  settleLookAlikes,
+  withWholeUnreadSpans,
+];
+
+/** Corrects, doubts or drops the recognised characters that the dictionary speaks against. Typed text needs none of it. */
+export function proofread(line: readonly LineCharacter[], dictionary: Dictionary): readonly LineCharacter[] {
+  return STEPS.reduce((characters, step) => step(characters, dictionary), line);
 }

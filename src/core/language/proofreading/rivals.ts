@@ -31,9 +31,9 @@ const UNNAMED_LOOK_ALIKE_SHARE = 0.5;
 /** An engine that is torn between 一 and a dash has still seen a bar at this confidence. */
 const SEEN_BAR = 0.4;
 
-export function isSeenBar({ text, confidence, runnerUp, reason }: LineCharacter): boolean {
+export function isSeenBar({ text, confidence, runnerUp, doubt, confirmedBy }: LineCharacter): boolean {
   const asOtherBar = runnerUp && isBar(runnerUp.text) ? runnerUp.confidence : 0;
-  return isBar(text) && confidence + asOtherBar >= SEEN_BAR && !reason;
+  return isBar(text) && !doubt && (confirmedBy === 'ink' || confidence + asOtherBar >= SEEN_BAR);
 }
 
 /** The other kind of bar, the engine's second choice or, where it names none, the known look-alikes. */
@@ -41,7 +41,7 @@ export function rivalsOf(character: LineCharacter): Rival[] {
   const { text, confidence, runnerUp } = character;
   // 一 and a dash are the same shape in sans-serif print, so no score tells them apart.
   if (isSeenBar(character)) return [{ text: text === YI ? DASH : YI, odds: 1, isClose: true }];
-  if (!holdsChinese(text) || isBar(text) || confidence === 0) return [];
+  if (!holdsChinese(text) || isBar(text)) return [];
   const lookAlikes = LOOK_ALIKES_OF.get(text) ?? [];
   if (!runnerUp) {
     const odds = (UNNAMED_LOOK_ALIKE_SHARE * (1 - confidence)) / confidence;

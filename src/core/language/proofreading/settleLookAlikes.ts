@@ -1,7 +1,7 @@
 import type { Dictionary } from '../dictionary/contract';
 import { UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
-import { READABLE_CONFIDENCE } from '@/core/text/confidence';
+import { isReadable } from '@/core/text/confidence';
 import { isBar, likelierBar } from './bars';
 import { isSeenBar, rivalsOf, type Rival } from './rivals';
 import { advantageOf, readableTexts } from './wordsAround';
@@ -10,7 +10,6 @@ import { advantageOf, readableTexts } from './wordsAround';
 const ODDS_TO = { replace: 4, doubt: 0.4 };
 /** The engine has already used the context, so the counts of words get less than their full weight. */
 const WEIGHT_OF_COUNTS = 0.7;
-const DOUBTED = READABLE_CONFIDENCE - 0.1;
 
 /** Where the engine was torn between two characters and only one makes a word, that one wins or both are doubted. */
 export function settleLookAlikes(line: readonly LineCharacter[], dictionary: Dictionary): LineCharacter[] {
@@ -31,25 +30,25 @@ export function settleLookAlikes(line: readonly LineCharacter[], dictionary: Dic
 
   function settle(rival: Rival, index: number): LineCharacter | undefined {
     const character = line[index]!;
-    const { text, confidence } = character;
+    const { text } = character;
     const support = supportFor(rival, index);
     if (support === undefined) return undefined;
     const odds = rival.odds * support;
     // Beside an unreadable character, the word that seems to be completed is too often misread itself.
     const isClear = isBar(text) || [-2, -1, 1, 2].every((step) => texts[index + step] !== UNREAD_INK);
     if (rival.isClose && isClear) {
-      const settled = { ...character, confidence: READABLE_CONFIDENCE };
+      const settled: LineCharacter = { ...character, confirmedBy: 'words' };
       if (odds >= ODDS_TO.replace) return { ...settled, text: rival.text, runnerUp: undefined };
-      if (odds <= 1 / ODDS_TO.replace && confidence < READABLE_CONFIDENCE) return settled;
+      if (odds <= 1 / ODDS_TO.replace && !isReadable(character)) return settled;
     }
     const isDoubted = support > 1 && odds >= ODDS_TO.doubt;
-    return isDoubted ? { ...character, confidence: Math.min(confidence, DOUBTED) } : undefined;
+    return isDoubted ? { ...character, doubt: 'lookAlike' } : undefined;
   }
 
   return line.map((character, index) => {
     // A traditional form makes no word, so its simplified form would always win.
     const isTraditional = dictionary.simplifiedFormOf(character.text) !== undefined;
-    if (character.reason || character.confidence === 1 || isTraditional) return character;
+    if (character.doubt || isTraditional) return character;
     for (const rival of rivalsOf(character)) {
       const settled = settle(rival, index);
       if (!settled) continue;

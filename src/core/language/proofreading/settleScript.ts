@@ -3,7 +3,7 @@ import { holdsChinese } from '@/core/text/chinese';
 import type { Dictionary } from '../dictionary/contract';
 import { UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
-import { READABLE_CONFIDENCE } from '@/core/text/confidence';
+import { isReadable } from '@/core/text/confidence';
 import { advantageOf, readableTexts } from './wordsAround';
 
 /** Blurred print of either script gives any character at a lower score. */
@@ -44,17 +44,16 @@ function traditionalEvidence({ text, confidence, runnerUp }: LineCharacter, dict
 
 /** A form that traditional print never uses: 学, but not 生 or 后. */
 function isSurelySimplified(character: LineCharacter, dictionary: Dictionary): boolean {
-  const { text, confidence, runnerUp } = character;
+  const { text, runnerUp } = character;
   // An engine that names a second choice for a character has some doubt of it.
-  if (confidence < READABLE_CONFIDENCE || runnerUp || !holdsChinese(text)) return false;
+  if (!isReadable(character) || runnerUp || !holdsChinese(text)) return false;
   const entries = dictionary.lookup(text);
   return entries.length > 0 && entries.every(({ traditional }) => traditional !== text);
 }
 
 function flagAsTraditional(character: LineCharacter): LineCharacter {
-  const { text, confidence, reason } = character;
-  const isFlagged = holdsChinese(text) || text === UNREAD_INK || confidence < READABLE_CONFIDENCE;
-  return isFlagged && !reason ? { ...character, reason: 'traditional' } : character;
+  const isFlagged = holdsChinese(character.text) || !isReadable(character);
+  return isFlagged && character.doubt !== 'tooSmall' ? { ...character, doubt: 'traditional' } : character;
 }
 
 /** ML Kit has one model for both scripts, and for simplified 奥 may give 奧, or 奧奥. */

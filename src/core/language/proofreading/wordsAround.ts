@@ -1,14 +1,21 @@
+import { sumBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
 import type { Dictionary } from '../dictionary/contract';
 import { UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
-import { READABLE_CONFIDENCE } from '@/core/text/confidence';
+import { isReadable } from '@/core/text/confidence';
 
 /** How much better one character fits its neighbours than another does. Both figures are negative if it fits worse. */
 export interface Advantage {
   /** How many more neighbours it joins into words, less those whose own words it breaks. */
   joins: number;
   /** How much likelier it makes the text, by the counts of its words, in powers of ten. */
+  likelihood: number;
+}
+
+/** The words of two characters or more in a text, and its likelihood when it is cut so. */
+interface Cut {
+  words: string[];
   likelihood: number;
 }
 
@@ -19,9 +26,7 @@ const FULL_COMMONNESS = 8.3;
 
 /** The text of each character, with none for those that cannot be relied on as context. */
 export function readableTexts(line: readonly LineCharacter[]): string[] {
-  return line.map(({ text, confidence, reason }) =>
-    confidence >= READABLE_CONFIDENCE && !reason ? text : UNREAD_INK,
-  );
+  return line.map((character) => (isReadable(character) ? character.text : UNREAD_INK));
 }
 
 /** Compares two candidates for the character at `index`. */
@@ -35,20 +40,21 @@ export function advantageOf(
   const after = texts.slice(index + 1, index + LONGEST_WORD);
   const own = likeliestWords([...before, candidate, ...after], dictionary);
   const others = likeliestWords([...before, other, ...after], dictionary);
-  return { joins: own.joins - others.joins, likelihood: own.likelihood - others.likelihood };
+  const joinsOf = ({ words }: Cut): number => sumBy(words, (word) => Array.from(word).length - 1);
+  return { joins: joinsOf(own) - joinsOf(others), likelihood: own.likelihood - others.likelihood };
 }
 
-function likeliestWords(characters: readonly string[], dictionary: Dictionary): Advantage {
-  const best: Advantage[] = [{ joins: 0, likelihood: 0 }];
+export function likeliestWords(characters: readonly string[], dictionary: Dictionary): Cut {
+  const best: Cut[] = [{ words: [], likelihood: 0 }];
   for (let end = 1; end <= characters.length; end++) {
     let word = '';
     for (let start = end - 1; start >= Math.max(0, end - LONGEST_WORD); start--) {
       word = characters[start] + word;
       const { commonness, onlyAlone } = dictionary.factsOf(word);
-      const joins = end - start - 1;
       const likelihood = best[start]!.likelihood + commonness - FULL_COMMONNESS;
-      if (joins === 0 || (commonness > 0 && !onlyAlone && likelihood > best[end]!.likelihood))
-        best[end] = { joins: best[start]!.joins + joins, likelihood };
+      if (start === end - 1) best[end] = { words: best[start]!.words, likelihood };
+      else if (commonness > 0 && !onlyAlone && likelihood > best[end]!.likelihood)
+        best[end] = { words: [...best[start]!.words, word], likelihood };
       if (!holdsChinese(characters[start]!)) break;
     }
   }

@@ -1,11 +1,12 @@
 import { holdsChinese } from '@/core/text/chinese';
 import type { Dictionary } from '../dictionary/contract';
 import { BLANK, GAP, UNREAD_INK } from '@/core/text/placeholders';
-import type { LineCharacter } from '@/core/records';
-import { READABLE_CONFIDENCE } from '@/core/text/confidence';
+import { UNREADABLE_REASONS, type LineCharacter, type Token } from '@/core/records';
+import { isReadable, READABLE_CONFIDENCE } from '@/core/text/confidence';
 
 /** A line's character once it has been judged. Only an unreadable one has a `reason`. */
-export interface Glyph extends Omit<LineCharacter, 'runnerUp'> {
+export interface Glyph
+  extends Pick<LineCharacter, 'highlighted' | 'wrapped'>, Pick<Token, 'text' | 'confidence' | 'reason'> {
   kind: 'chinese' | 'alphanumeric' | 'punctuation' | 'space' | 'gap' | 'blank' | 'unreadable';
 }
 
@@ -13,13 +14,21 @@ const ALPHANUMERIC = /[\p{L}\p{N}\p{M}]/u;
 const SPACE = /\s/;
 
 function judge(character: LineCharacter, dictionary: Dictionary): Glyph {
-  const { text, confidence, highlighted, wrapped, reason } = character;
-  if (text === GAP) return { kind: 'gap', text, confidence: 1, highlighted, wrapped };
-  if (SPACE.test(text)) return { kind: 'space', text: ' ', confidence: 1, highlighted, wrapped };
-  if (reason || !(confidence >= READABLE_CONFIDENCE) || text === UNREAD_INK) {
+  const { text, confidence, highlighted, wrapped, doubt } = character;
+  if (!isReadable(character)) {
+    const reason = UNREADABLE_REASONS.find((told) => told === doubt);
     return { kind: 'unreadable', text: UNREAD_INK, confidence, highlighted, wrapped, reason };
   }
-  const glyph: Glyph = { kind: 'chinese', text, confidence, highlighted, wrapped };
+  // A stored token that is shown never has a confidence under the threshold.
+  const glyph: Glyph = {
+    kind: 'chinese',
+    text,
+    confidence: Math.max(confidence, READABLE_CONFIDENCE),
+    highlighted,
+    wrapped,
+  };
+  if (text === GAP) return { ...glyph, kind: 'gap' };
+  if (SPACE.test(text)) return { ...glyph, kind: 'space', text: ' ' };
   if (text === BLANK || text === '_') return { ...glyph, kind: 'blank' };
   if (!holdsChinese(text))
     return { ...glyph, kind: ALPHANUMERIC.test(text) ? 'alphanumeric' : 'punctuation' };
@@ -34,7 +43,7 @@ function judge(character: LineCharacter, dictionary: Dictionary): Glyph {
 const isWestern = (glyph?: Glyph): boolean => glyph?.kind === 'alphanumeric' || glyph?.kind === 'punctuation';
 
 /** Applies the confidence rule and the script filter, and keeps a space only between western words. */
-export function glyphsOf(characters: LineCharacter[], dictionary: Dictionary): Glyph[] {
+export function glyphsOf(characters: readonly LineCharacter[], dictionary: Dictionary): Glyph[] {
   const judged = characters.map((character) => judge(character, dictionary));
   const glyphs: Glyph[] = [];
   judged.forEach((glyph, index) => {

@@ -3,7 +3,8 @@ import { holdsChinese } from '@/core/text/chinese';
 import { spanBeside, spansAround, wholeOf, widen, type Path, type Span } from '@/core/geometry';
 import { BLANK } from '@/core/text/placeholders';
 import { READABLE_CONFIDENCE, type GreyImage, type TextLine } from '../recognition/contract';
-import type { LineCharacter } from '@/core/records';
+import { doubtScrawl, doubtTinyPrint } from './doubts';
+import type { PrintedCharacter } from './printedCharacter';
 import { columnsIn, edgesOf, inkAlong, type Ink } from './ink';
 import { emptyBoxesIn, loneBoxesIn, shapeOf } from './inkShapes';
 import { joinPieces, type RecognizedLine } from './joinPieces';
@@ -13,10 +14,7 @@ import { CELL, quantile } from './strip';
 import { blankAt, placeholdersIn } from './unreadInk';
 import { pitchOf, withGaps } from './wordGaps';
 
-export interface PrintedCharacter extends Omit<LineCharacter, 'highlighted'> {
-  /** The distance of its centre along the row. */
-  along: number;
-}
+export type { PrintedCharacter };
 
 /** A row as it is printed: its characters, with its gaps, its blanks and the ink that gave no character. */
 export interface PrintedRow extends TextLine {
@@ -49,7 +47,11 @@ export function printedRow(
     reconsidered(character, ink),
   );
   const characters = sortBy([...placed, ...placeholdersAmong(placed, ink, cell)], ['along']);
-  return { spine: line.spine, size: line.size, characters: withGaps(characters, line.size, ink) };
+  return {
+    spine: line.spine,
+    size: line.size,
+    characters: doubtTinyPrint(doubtScrawl(withGaps(characters, line.size, ink)), line.size),
+  };
 }
 
 function printedSpans(recognized: readonly RowCharacter[], { spine, size }: TextLine): Span[] {
@@ -93,7 +95,7 @@ function doubtBlurred(row: readonly PrintedCharacter[], ink: Ink): PrintedCharac
   );
   const least = SMUDGE * quantile([...chinese.values()], 0.6);
   return row.map((character) =>
-    (chinese.get(character) ?? least) < least ? { ...character, confidence: 0 } : character,
+    (chinese.get(character) ?? least) < least ? { ...character, doubt: 'smudge' } : character,
   );
 }
 

@@ -10,8 +10,6 @@ export interface RowCharacter extends Omit<RecognizedCharacter, 'box'> {
 
 /** An ellipsis is two characters long, so dots that part their neighbours by more than this are a leader. */
 const SHORTEST_LEADER = 3.5;
-/** A confidence of 1 is kept for typed text. */
-const HIGHEST_CONFIDENCE = 0.999;
 
 const DOT = /[.·…‥⋯•・．‧'`‘]/;
 const PAUSE = /[，。、,]/;
@@ -29,9 +27,8 @@ export function rowText(
   { spine, size }: TextLine,
   recognized: readonly RecognizedCharacter[],
 ): RowCharacter[] {
-  const row = recognized.map(({ box, confidence, ...character }) => ({
+  const row = recognized.map(({ box, ...character }) => ({
     ...character,
-    confidence: Math.min(confidence, HIGHEST_CONFIDENCE),
     along: positionOn(spine, centreOf(box)).along,
   }));
   return row
@@ -41,13 +38,11 @@ export function rowText(
         : !UNDERSCORE.test(text) && !isInLeader(row, index, size),
     )
     .map((character, index, kept) => {
-      const { text, confidence, along } = character;
+      const { text, along } = character;
       const isInSum = [kept[index - 1], kept[index + 1]].some((other) => ARITHMETIC.test(other?.text ?? ''));
       if (BOX.test(text) || (text === '口' && isInSum)) return { text: BLANK, confidence: 1, along };
       // It is not read aloud, so it matters little if a comma is shown for a full stop.
-      return isSmallPunctuation(text)
-        ? { ...character, confidence: Math.max(confidence, READABLE_CONFIDENCE) }
-        : character;
+      return isSmallPunctuation(text) ? { ...character, confirmedBy: 'ink' as const } : character;
     });
 }
 

@@ -7,7 +7,7 @@ import { GAP } from '@/core/text/placeholders';
 import type { TextLine } from '../recognition/contract';
 import type { LineCharacter } from '@/core/records';
 import type { Page } from './page';
-import { judged, type StrokedRow } from './strokedRows';
+import { type StrokedRow } from './strokedRows';
 
 const ROW_END: LineCharacter = { text: GAP, confidence: 1, highlighted: false };
 /** The most characters of a wrapped word that are looked for on each side of the break. */
@@ -49,7 +49,7 @@ async function wrappedEnd(page: Page, row: StrokedRow | undefined, side: Side): 
   if (!line) return [];
   const runsSameWay = facing(row, line) === line;
   const end = await page.scanner.scan({ line, part: side > 0 === runsSameWay ? 'start' : 'end' });
-  return nearBreak(judged(printedRow(page.image, [end])), side > 0 ? -1 : 1).map(
+  return nearBreak(printedRow(page.image, [end]).characters, side > 0 ? -1 : 1).map(
     ({ along, ...character }) => ({
       ...character,
       highlighted: false,

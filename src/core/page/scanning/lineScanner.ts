@@ -1,6 +1,5 @@
 import { boundsOf, centreOf, grow, partOf, pathLength, positionOn } from '@/core/geometry';
-import { extendAlongInk } from '../layout/extendAlongInk';
-import { fitToInk } from '../layout/fitToInk';
+import { measureLine } from '../layout/measureLine';
 import type { RecognizedLine } from '../layout/joinPieces';
 import type { GreyImage, OpenPhoto, RecognizedCharacter, TextLine } from '../recognition/contract';
 
@@ -36,7 +35,7 @@ export function lineScanner(photo: OpenPhoto, concurrency: number, image: GreyIm
   let running = 0;
 
   function recordOf(line: TextLine): LineRecord {
-    const record = records.get(line) ?? { measured: extendAlongInk(image, fitToInk(image, line)), scans: {} };
+    const record = records.get(line) ?? { measured: measureLine(image, line), scans: {} };
     records.set(line, record);
     return record;
   }

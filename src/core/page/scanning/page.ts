@@ -1,5 +1,5 @@
 import { isAnnotation } from '../layout/lines';
-import { isForeign } from '../layout/printedPinyin';
+import { isForeign } from '../layout/foreignRows';
 import type { GreyImage, TextLine } from '../recognition/contract';
 import type { LineScanner } from './lineScanner';
 

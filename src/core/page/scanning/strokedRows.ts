@@ -1,10 +1,8 @@
 import { spanIncludes, type Path } from '@/core/geometry';
 import { selectedSpan, selectRows, type SelectedRow } from '../highlight/selectRows';
 import { facing, inOrderAlong, offsetOf } from '../layout/lines';
-import { withoutBracketedPinyin } from '../layout/printedPinyin';
 import { printedRow, type PrintedCharacter, type PrintedRow } from '../layout/printedRow';
 import type { TextLine } from '../recognition/contract';
-import { doubtScrawl, doubtTinyPrint } from './doubts';
 import { isKnownForeign, type Page } from './page';
 
 export interface StrokedRow extends PrintedRow, SelectedRow {
@@ -30,11 +28,6 @@ export async function strokedRows(
   }
 }
 
-/** What is shown of a row that has been laid out. */
-export function judged({ characters, size }: PrintedRow): PrintedCharacter[] {
-  return doubtTinyPrint(doubtScrawl(withoutBracketedPinyin(characters)), size);
-}
-
 async function strokedRow({ scanner, image }: Page, { pieces, passes }: SelectedRow): Promise<StrokedRow> {
   const recognized = await Promise.all(pieces.map((line) => scanner.scan({ line, part: 'whole' })));
   const row = printedRow(image, recognized, passes.flat());
@@ -43,7 +36,7 @@ async function strokedRow({ scanner, image }: Page, { pieces, passes }: Selected
     ...row,
     passes,
     pieces: inOrderAlong(row, pieces, (piece) => piece),
-    characters: judged(row).map((character) => ({
+    characters: row.characters.map((character) => ({
       ...character,
       highlighted: spanIncludes(span, character.along),
     })),

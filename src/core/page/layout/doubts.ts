@@ -1,7 +1,7 @@
 import { meanBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
-import type { PrintedCharacter } from '../layout/printedRow';
-import { pitchOf } from '../layout/wordGaps';
+import type { PrintedCharacter } from './printedCharacter';
+import { pitchOf } from './wordGaps';
 import { UNREAD_INK } from '@/core/text/placeholders';
 import { READABLE_CONFIDENCE } from '../recognition/contract';
 
@@ -26,7 +26,7 @@ export function doubtScrawl(row: readonly PrintedCharacter[]): PrintedCharacter[
       );
     const legibility = meanBy(around, ({ confidence }) => confidence);
     return legibility < Math.min(READABLE_CONFIDENCE, character.confidence)
-      ? { ...character, confidence: legibility }
+      ? { ...character, doubt: 'scrawl' }
       : character;
   });
 }
@@ -38,6 +38,6 @@ export function doubtTinyPrint(row: readonly PrintedCharacter[], height: number)
   if (size >= TINY.small) return [...row];
   const needed = size < TINY.illegible ? Infinity : size < TINY.doubtful ? BEYOND_DOUBT : READABLE_CONFIDENCE;
   return row.map((character) =>
-    isWriting(character) && character.confidence < needed ? { ...character, reason: 'tooSmall' } : character,
+    isWriting(character) && character.confidence < needed ? { ...character, doubt: 'tooSmall' } : character,
   );
 }
