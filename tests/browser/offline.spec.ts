@@ -1,6 +1,7 @@
 import { appendFileSync, cpSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test as base } from '@playwright/test';
+import { noop } from 'es-toolkit/function';
 import { writeServiceWorker } from '../../scripts/offline';
 import { serveBuild } from '../../scripts/staticServer';
 import { MODEL_FILES, RUNTIME_FILES } from '../../src/modules/recognizer/ppocr/files';
@@ -58,6 +59,24 @@ hostedTest(
   },
 );
 
+hostedTest('a visit refills a cache that the browser has evicted', async ({ page, host }) => {
+  const app = await visitHome(page, host);
+  const cachedFiles = () =>
+    page.evaluate(async () => {
+      const [name] = await caches.keys();
+      return name ? (await (await caches.open(name)).keys()).map(({ url }) => url).sort() : [];
+    });
+  const wholeBuild = await cachedFiles();
+  await page.evaluate(async () => Promise.all((await caches.keys()).map((name) => caches.delete(name))));
+  await page.reload();
+  await expect.poll(cachedFiles).toEqual(wholeBuild);
+
+  host.close();
+  await app.devtools.send('Network.clearBrowserCache');
+  await page.reload();
+  await expect(app.button('Choose photo')).toBeVisible();
+});
+
 hostedTest(
   'a new build replaces the old at a launch, but never under an open page',
   async ({ page, context, host }) => {
@@ -97,8 +116,23 @@ test('the manifest is valid, and its icons are served', async ({ app, request })
   for (const { src } of icons) expect((await request.get(src)).headers()['content-type']).toBe('image/png');
 });
 
-test('a browser with no service workers reads a photo', async ({ app, page }) => {
-  await page.addInitScript(() => delete Navigator.prototype.serviceWorker);
+test('the browser is asked to keep its storage once it holds a photo', async ({ app, page }) => {
+  await page.route('**/ppocr-*.js', noop);
+  await page.evaluate(() => {
+    navigator.storage.persist = async () => (globalThis.askedToPersist = true);
+  });
+  await app.choosePhoto(await printPage([]));
+  expect(await page.evaluate(() => globalThis.askedToPersist)).toBe(true);
+});
+
+test('a browser with no service workers or storage manager, as over plain http, reads a photo', async ({
+  app,
+  page,
+}) => {
+  await page.addInitScript(() => {
+    delete Navigator.prototype.serviceWorker;
+    delete Navigator.prototype.storage;
+  });
   await page.reload();
   expect(await readLine(app)).toBe('nǐ hǎo');
 });
