@@ -1,5 +1,5 @@
 import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
-import { router, useFocusEffect } from 'expo-router';
+import { router, useFocusEffect, useNavigation } from 'expo-router';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { AppState } from 'react-native';
 import type { Session } from '@/core/records';
@@ -31,26 +31,31 @@ export function usePhotoIntake(): PhotoIntake {
   const [problem, setProblem] = useState<IntakeProblem>();
   // A ref, because the second tap of a double tap can arrive before the next render.
   const busy = useRef(false);
+  const { isFocused: isOnHome } = useNavigation();
 
-  const open = useCallback((picking: Promise<PickedPhoto | null | void>) => {
-    busy.current = true;
-    picking
-      .then(async (picked) => {
-        if (!picked) return;
-        setImporting(true);
-        if (picked.origin === 'taken') warmUpWorkspace();
-        const session = await importPhoto(picked);
-        router.push(`/session/${session.id}`);
-      })
-      .catch((error: unknown) => {
-        logFailure('Opening a photo')(error);
-        setProblem(error instanceof PhotoError ? error.reason : 'notSaved');
-      })
-      .finally(() => {
-        busy.current = false;
-        setImporting(false);
-      });
-  }, []);
+  const open = useCallback(
+    (picking: Promise<PickedPhoto | null | void>) => {
+      busy.current = true;
+      picking
+        .then(async (picked) => {
+          if (!picked) return;
+          setImporting(true);
+          if (picked.origin === 'taken') warmUpWorkspace();
+          const session = await importPhoto(picked);
+          // A user who has gone elsewhere finds the page in Home's list.
+          if (isOnHome()) router.push(`/session/${session.id}`);
+        })
+        .catch((error: unknown) => {
+          logFailure('Opening a photo')(error);
+          setProblem(error instanceof PhotoError ? error.reason : 'notSaved');
+        })
+        .finally(() => {
+          busy.current = false;
+          setImporting(false);
+        });
+    },
+    [isOnHome],
+  );
 
   useEffect(() => open(photoPicker.recover().catch(logFailure('Recovering a photo'))), [open]);
 
