@@ -10,8 +10,9 @@ import { strings } from '@/i18n/en';
 import { usePhotoUri } from '@/modules/photos/usePhotoUri';
 import { thumbnailName } from '@/modules/storage/names';
 
-const DATE = new Intl.DateTimeFormat(undefined, { year: 'numeric', month: 'short', day: 'numeric' });
-const TIME = new Intl.DateTimeFormat(undefined, { hour: 'numeric', minute: '2-digit' });
+// Options and not formatters, since a formatter keeps the time zone in which it was made.
+const DATE = { year: 'numeric', month: 'short', day: 'numeric' } as const;
+const TIME = { hour: 'numeric', minute: '2-digit' } as const;
 
 export function SessionSummary({ id, session }: { id: string; session: Session | 'damaged' }): ReactElement {
   const styles = useStyles();
@@ -38,8 +39,8 @@ function describe(session: Session | 'damaged'): [title: string, detail: string]
   if (session === 'damaged') return [strings.home.damaged, strings.home.damagedDetail];
   const created = new Date(session.createdAt);
   return [
-    DATE.format(created),
-    `${TIME.format(created)} · ${strings.home.lookupCount(session.lookupIds.length)}`,
+    created.toLocaleDateString(undefined, DATE),
+    `${created.toLocaleTimeString(undefined, TIME)} · ${strings.home.lookupCount(session.lookupIds.length)}`,
   ];
 }
 

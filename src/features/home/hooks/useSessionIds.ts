@@ -1,20 +1,25 @@
 import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useState } from 'react';
+import { AppState } from 'react-native';
 import { logFailure } from '@/modules/logFailure';
 import { listSessionIds, removeLeftovers } from '@/modules/storage/sessions';
 
 /** Housekeeping lists every file, so it waits until launch is over. */
 const TIDY_AFTER_MS = 3000;
 
-/** A new array on every visit to Home, which tells the rows to read their records again. */
+/** A new array on every visit to Home, also from another app, which tells the rows to read their records again. */
 export function useSessionIds(): string[] | 'failed' | undefined {
   const [ids, setIds] = useState<string[] | 'failed'>();
   useFocusEffect(
     useCallback(() => {
-      listSessionIds().then(setIds, (error: unknown) => {
-        logFailure('Listing the pages')(error);
-        setIds('failed');
-      });
+      const list = (): void =>
+        void listSessionIds().then(setIds, (error: unknown) => {
+          logFailure('Listing the pages')(error);
+          setIds('failed');
+        });
+      list();
+      const appState = AppState.addEventListener('change', (state) => state === 'active' && list());
+      return () => appState.remove();
     }, []),
   );
 
