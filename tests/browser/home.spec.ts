@@ -1,10 +1,10 @@
+import { TAP_TARGET } from '@/design/metrics';
 import { storedSession } from '../support/storedSessions';
 import { straight } from './support/AppDriver';
 import { storedRecords, storeRecords } from './support/browserStorage';
 import { expect, test } from './support/test';
 
 const ROWS = 7;
-const FRAME_MS = 16;
 
 test.beforeEach(async ({ app, page }) => {
   // Each row has its own number of lookups, and the newest has the most.
@@ -29,31 +29,32 @@ async function stopClock(page) {
 
 async function swipeOpen(app, index) {
   const row = app.shown('session').nth(index);
-  const { y } = await centreOf(row);
-  await app.drag(straight({ x: 300, y }, { x: 120, y }));
-  await expect.poll(async () => (await row.boundingBox()).x).toBeLessThan(-60);
+  const { x, y } = await centreOf(row);
+  await app.drag(straight({ x: x + 90, y }, { x: x - 90, y }));
+  await expect.poll(async () => (await centreOf(row)).x).toBeLessThan(x - 80);
 }
 
-test("a double tap on a row's Delete only asks, wherever the second tap lands", async ({ app, page }) => {
-  const before = await storedRecords(page);
-  const question = page.getByRole('dialog');
-  await swipeOpen(app, 4);
-  const rowDelete = await centreOf(app.button('Delete'));
-  await stopClock(page);
-  // Chromium may take a touch that closely follows a swipe as the end of a fling, and send no tap.
-  await page.mouse.click(rowDelete.x, rowDelete.y);
-  await question.waitFor({ state: 'attached' });
-  for (let ms = 0; ms < 400; ms += FRAME_MS) await page.clock.runFor(FRAME_MS);
+for (const width of [320, 1024]) {
+  test(`at ${width} points, a second tap on a row's Delete cannot land on the sheet's`, async ({
+    app,
+    page,
+  }) => {
+    await page.setViewportSize({ width, height: 844 });
+    const before = await storedRecords(page);
+    const question = page.getByRole('dialog');
+    const trashIcon = await app.button('Delete page').nth(4).boundingBox();
+    await swipeOpen(app, 4);
+    const rowDelete = await app.button('Delete').boundingBox();
+    // Chromium may take a touch that closely follows a swipe as the end of a fling, and send no tap.
+    await app.button('Delete').click();
 
-  const sheetDelete = question.getByRole('button', { name: 'Delete' });
-  await expect(sheetDelete).toBeInViewport();
-  await tapAt(page, await centreOf(sheetDelete));
-  await tapAt(page, { x: 200, y: 40 });
-  await page.clock.resume();
-  await question.getByRole('button', { name: 'Cancel' }).tap();
-  await expect(question).toHaveCount(0);
-  expect(await storedRecords(page)).toEqual(before);
-});
+    const sheetDelete = await question.getByRole('button', { name: 'Delete' }).boundingBox();
+    expect(sheetDelete.x + sheetDelete.width).toBeLessThan(Math.min(rowDelete.x, trashIcon.x) - TAP_TARGET);
+    await question.getByRole('button', { name: 'Cancel' }).tap();
+    await expect(question).toHaveCount(0);
+    expect(await storedRecords(page)).toEqual(before);
+  });
+}
 
 test("the question shows its page, and a double tap on the sheet's Delete opens no row", async ({
   app,
@@ -67,13 +68,12 @@ test("the question shows its page, and a double tap on the sheet's Delete opens 
   const place = await centreOf(sheetDelete);
   await stopClock(page);
   await tapAt(page, place);
-  await expect(question).toHaveCount(0);
-  await page.clock.runFor(300);
+  await page.clock.runFor(200);
   await tapAt(page, place);
   await page.clock.resume();
 
-  // A trial tap waits until Home takes taps again.
-  await app.button('About').tap({ trial: true });
+  await expect(question).toHaveCount(0);
+  await expect(page).toHaveURL('/');
   await expect(app.shown('session')).toHaveCount(ROWS - 1);
   await expect(app.shown('session').filter({ hasText: '5 lookups' })).toHaveCount(0);
 });
@@ -111,5 +111,17 @@ test('rows fade in, except under reduced motion', async ({ app, page }) => {
     await page.reload();
     await app.shown('session').first().waitFor();
     expect(await page.evaluate(() => globalThis.firstOpacity)).toBe(firstOpacity);
+  }
+});
+
+test("a row's time follows the time zone when the app comes back to the front", async ({ app, page }) => {
+  const { createdAt } = JSON.parse(
+    Object.values(await storedRecords(page)).find((json) => json.includes('cursor')),
+  );
+  for (const timeZone of ['Asia/Shanghai', 'America/Lima']) {
+    await app.devtools.send('Emulation.setTimezoneOverride', { timezoneId: timeZone });
+    await page.evaluate(() => document.dispatchEvent(new Event('visibilitychange')));
+    const [hour] = new Date(createdAt).toLocaleTimeString('en-US', { timeZone }).split(':');
+    await expect(app.shown('session').first()).toContainText(new RegExp(`\\d{4}${hour}:`));
   }
 });

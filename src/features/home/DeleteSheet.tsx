@@ -2,7 +2,6 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { useEffect, type ReactElement } from 'react';
 import { View } from 'react-native';
 import type { Session } from '@/core/records';
-import { Button } from '@/design/components/Button';
 import { ModalSheet } from '@/design/components/ModalSheet';
 import { Notice } from '@/design/components/Notice';
 import { showToast } from '@/design/components/Toast';
@@ -12,12 +11,11 @@ import { themedStyles } from '@/design/theme';
 import { strings } from '@/i18n/en';
 import { logFailure } from '@/modules/logFailure';
 import { deleteSession } from '@/modules/storage/sessions';
-import { SecondTapShield, shieldFromSecondTap } from './components/SecondTapShield';
+import { DeleteAnswers } from './components/DeleteAnswers';
 import { SessionSummary } from './components/SessionSummary';
 import { useStoredSession } from './hooks/useStoredSession';
 
 function close(): void {
-  shieldFromSecondTap();
   router.dismissTo('/');
 }
 
@@ -25,35 +23,30 @@ export function DeleteSheet(): ReactElement | null {
   const styles = useStyles();
   const { id } = useLocalSearchParams<{ id: string }>();
   const session = useStoredSession(id);
-  const { title, consequences, cancel, failed } = strings.deletion;
+  const { title, consequences, failed } = strings.deletion;
 
   useEffect(() => {
     if (session === 'missing') close();
   }, [session]);
 
-  const confirm = (): void => {
+  const deletePage = (): void => {
     // Storage works in turn, so Home lists its sessions after this one has gone.
     deleteSession(id).catch((error: unknown) => {
       logFailure('Deleting a page')(error);
       showToast(failed);
     });
-    close();
   };
 
   if (session === undefined || session === 'missing') return null;
   return (
-    <>
-      <ModalSheet label={title} onDismiss={close}>
-        <Notice icon={TrashIcon} tone="danger" title={title} text={consequences[otherCopyOf(session)]}>
-          <View style={styles.page}>
-            <SessionSummary id={id} session={session} />
-          </View>
-          <Button tone="danger" label={strings.deletion.delete} onPress={confirm} />
-          <Button tone="plain" label={cancel} onPress={close} />
-        </Notice>
-      </ModalSheet>
-      <SecondTapShield />
-    </>
+    <ModalSheet label={title} onDismiss={close}>
+      <Notice icon={TrashIcon} tone="danger" title={title} text={consequences[otherCopyOf(session)]}>
+        <View style={styles.page}>
+          <SessionSummary id={id} session={session} />
+        </View>
+        <DeleteAnswers onDelete={deletePage} />
+      </Notice>
+    </ModalSheet>
   );
 }
 

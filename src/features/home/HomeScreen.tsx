@@ -8,7 +8,6 @@ import { EmptyList } from './components/EmptyList';
 import { ListHeading } from './components/ListHeading';
 import { Masthead } from './components/Masthead';
 import { PhotoButtons } from './components/PhotoButtons';
-import { SecondTapShield } from './components/SecondTapShield';
 import { SessionRow, type SwipeableRow } from './components/SessionRow';
 import { useSessionIds } from './hooks/useSessionIds';
 
@@ -47,7 +46,6 @@ export function HomeScreen(): ReactElement {
           <SessionRow id={item} index={index} visit={listed} onSwipe={closeOtherRow} />
         )}
       />
-      <SecondTapShield />
     </View>
   );
 }

@@ -10,7 +10,6 @@ import { strings } from '@/i18n/en';
 import { logFailure } from '@/modules/logFailure';
 import { photoFormats } from '@/modules/photos/photoFormats';
 import type { IntakeProblem } from '../hooks/usePhotoIntake';
-import { shieldFromSecondTap } from './SecondTapShield';
 
 interface ProblemCardProps {
   problem: IntakeProblem;
@@ -27,11 +26,6 @@ export function ProblemCard({ problem, onDismiss }: ProblemCardProps): ReactElem
     title,
     text: problem === 'unreadable' ? `${text} ${strings.home.chooseFormat(photoFormats())}` : text,
   };
-  const dismiss = (): void => {
-    // The list moves up under the finger.
-    shieldFromSecondTap();
-    onDismiss();
-  };
   return (
     <Card>
       {problem === 'cameraDenied' ? (
@@ -42,7 +36,7 @@ export function ProblemCard({ problem, onDismiss }: ProblemCardProps): ReactElem
         <Notice icon={WarningIcon} tone="warning" {...words} />
       )}
       <View style={styles.corner}>
-        <IconButton tone="bare" icon={XIcon} label={strings.home.dismiss} onPress={dismiss} />
+        <IconButton tone="bare" icon={XIcon} label={strings.home.dismiss} onPress={onDismiss} />
       </View>
     </Card>
   );

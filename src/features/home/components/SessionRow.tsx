@@ -12,7 +12,6 @@ import { radius, space } from '@/design/metrics';
 import { themedStyles, usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
 import { useStoredSession } from '../hooks/useStoredSession';
-import { shieldFromSecondTap } from './SecondTapShield';
 import { SessionSummary } from './SessionSummary';
 
 export type SwipeableRow = RefObject<SwipeableMethods | null>;
@@ -43,7 +42,6 @@ export const SessionRow = memo(function SessionRow({
     onSwipe(swipeable);
   };
   const askToDelete = (): void => {
-    shieldFromSecondTap();
     swipeable.current?.close();
     router.navigate(`/session/${id}/delete`);
   };
