@@ -3,7 +3,7 @@ import { mkdirSync, truncateSync, writeFileSync } from 'node:fs';
 import sharp from 'sharp';
 import { storedFiles, storedRecords } from './support/browserStorage';
 import { printPage } from './support/printedPage';
-import { expect, test } from './support/test';
+import { expect, test, warmTest } from './support/test';
 
 const LINE = '我们一起去公园';
 
@@ -51,7 +51,7 @@ async function expectToShow(app, file, { png, width, height }, label) {
 const smallPage = () => printPage([LINE], { width: 640, height: 240, fontSize: 48 });
 
 for (const format of ['jpeg', 'webp']) {
-  test(`a ${format} in any of the eight EXIF orientations opens upright`, async ({ app }) => {
+  warmTest(`a ${format} in any of the eight EXIF orientations opens upright`, async ({ app }) => {
     const page = await smallPage();
     for (const [orientation, store] of Object.entries(STORED_AS)) {
       const stored = store(sharp(page.png))
@@ -62,7 +62,7 @@ for (const format of ['jpeg', 'webp']) {
   });
 }
 
-test('grey, CMYK, 16-bit, AVIF, GIF and misnamed photos open like clean ones', async ({ app }) => {
+warmTest('grey, CMYK, 16-bit, AVIF, GIF and misnamed photos open like clean ones', async ({ app }) => {
   const page = await smallPage();
   const jpeg = await sharp(page.png).jpeg().toBuffer();
   const files = {
@@ -77,13 +77,13 @@ test('grey, CMYK, 16-bit, AVIF, GIF and misnamed photos open like clean ones', a
   for (const [form, file] of Object.entries(files)) await expectToShow(app, file, page, form);
 });
 
-test('dark print and white print on a transparent PNG both read', async ({ app }) => {
+warmTest('dark print and white print on a transparent PNG both read', async ({ app }) => {
   const page = await printPage([LINE], { paper: 'transparent' });
   await expectToRead(app, upload(page.png, 'png'), page);
   await expectToRead(app, upload(await sharp(page.png).linear(0, 255).toBuffer(), 'png'), page);
 });
 
-test('48 megapixels on their side and a tiny strip both read', async ({ app }) => {
+warmTest('48 megapixels on their side and a tiny strip both read', async ({ app }) => {
   const page = await printPage([LINE], { width: 2000, height: 1500 });
   const huge = upload(
     await sharp(page.png).rotate(270).resize(6000, 8000).withMetadata({ orientation: 6 }).jpeg().toBuffer(),
@@ -174,7 +174,7 @@ test('a cancelled picker does nothing', async ({ app, page }) => {
   await expect(app.button('Choose photo')).toBeEnabled();
 });
 
-test('the sample page runs the main job', async ({ app }) => {
+warmTest('the sample page runs the main job', async ({ app }) => {
   await app.choosePhoto('samples/page.jpg');
   await app.highlight(
     { width: 100, height: 100 },
