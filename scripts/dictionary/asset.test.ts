@@ -27,8 +27,9 @@ const voiced = entries.filter((entry) => entry.pinyinMarked);
 
 test('the search finds every headword, and each is listed once', () => {
   expect(new Set(headwords).size).toBe(headwords.length);
-  expect(new Set(entries.map((entry) => entry.simplified)).size).toBe(headwords.length);
-  expect(entries.filter((entry) => !entry.words).length).toBeGreaterThan(125_000);
+  const isFound = (headword) => dictionary.lookup(headword).length > 0 || dictionary.factsOf(headword).parts;
+  expect(headwords.filter((headword) => !isFound(headword))).toEqual([]);
+  expect(entries.length).toBeGreaterThan(125_000);
 });
 
 test('every syllable gets the mark of its tone, once, on a letter that can carry it', () => {
@@ -59,10 +60,10 @@ test('every reading puts each syllable over its own character', () => {
 
 test('every phrase is made of words that have a reading', () => {
   const hasReading = new Set(voiced.map((entry) => entry.simplified));
-  const phrases = entries.filter((entry) => entry.words);
-  expect(
-    phrases.filter(({ words }) => words.length < 2 || !words.every((word) => hasReading.has(word))),
-  ).toEqual([]);
+  const phrases = headwords.map((headword) => dictionary.factsOf(headword).parts).filter(Boolean);
+  expect(phrases.filter((words) => words.length < 2 || !words.every((word) => hasReading.has(word)))).toEqual(
+    [],
+  );
 });
 
 test('every clause of the canon is shown with its own words and readings', () => {

@@ -10,8 +10,8 @@ import type { DictEntry } from '@/core/records';
 import { arrangeSenses } from '../senses/arrangeSenses';
 import { readCanon } from './canon';
 import type { ReportStale } from './dataFiles';
-import { type Headwords, readHeadwordList } from './headword';
-import { actionVerbs, repeatedStepPhrases } from './patterns/briefActions';
+import type { Headwords } from './headword';
+import { partWords } from './partedWords';
 import { patternWords } from './patterns/patternWords';
 import type { Vocabulary } from './phrases';
 import { scriptSets } from './scriptSets';
@@ -20,12 +20,8 @@ import { standardReadings } from './standardReadings';
 import { addSupplement } from './supplement';
 import { addUnihanReadings, readingCountsOf, readUnihan } from './unihan';
 import { wordClasses } from './wordClasses';
-import { countHeadwords, readWordCounts } from './wordCounts';
+import { countHeadwords, LEAST_COMMON_COUNT, readWordCounts } from './wordCounts';
 import { MODELLED, wordModel } from './wordModel';
-import { readWrittenPhrases } from './writtenPhrases';
-
-/** The least that a word of the supplement counts in jieba's 60 million. */
-const SUPPLEMENT_COUNT = 60;
 
 export interface CompiledDictionary {
   /** The asset's lines for the words and the canon. */
@@ -45,15 +41,14 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   const standard = standardReadings(unihan, report);
 
   const headwords: Headwords = new Map(Object.entries(groupBy(cedict, (entry) => entry.simplified)));
-  const assumedCounts = new Map(addSupplement(headwords, report).map((text) => [text, SUPPLEMENT_COUNT]));
+  const assumedCounts = new Map(addSupplement(headwords, report).map((text) => [text, LEAST_COMMON_COUNT]));
   const scripts = scriptSets([...headwords.values()].flat(), unihan.keys());
   standard.correct(headwords);
   addUnihanReadings(headwords, unihan);
   for (const [text, entries] of headwords)
     if (entries.length > 1) headwords.set(text, standard.ordered(text, entries));
 
-  const verbs = actionVerbs({ headwords, seen, report });
-  const made = patternWords(verbs, { headwords, seen, report });
+  const made = patternWords({ headwords, seen, report });
   for (const { text, entries, count } of made.values()) {
     headwords.set(
       text,
@@ -63,9 +58,6 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   }
 
   const counts = countHeadwords(headwords, seen, assumedCounts, report);
-  const chanceWords = new Set(
-    readHeadwordList('chance-words.txt', headwords, report).map(({ text }) => text),
-  );
   const classes = new Map(
     [...headwords].map(([text, entries]) => [
       text,
@@ -73,7 +65,7 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
     ]),
   );
   const model = wordModel(
-    new Map([...counts].filter(([text]) => MODELLED.test(text) && !chanceWords.has(text))),
+    new Map([...counts].filter(([text]) => MODELLED.test(text))),
     sumBy([...seen.values()], ({ count }) => count),
   );
 
@@ -85,6 +77,8 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   }
   standard.reportStaleRows(headwords);
 
+  const arranged = arrangeSenses(headwords, (text) => seen.get(text)?.count ?? 0);
+  const parted = partWords(arranged.entriesOf, model, (text) => made.has(text), report);
   const vocabulary: Vocabulary = {
     total: model.total,
     words: [...model.counts].map(([text, count]) => [
@@ -92,11 +86,7 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
       count,
       headwords.get(text)![0]!.pinyinMarked.toLowerCase(),
     ]),
-    reserved: [...chanceWords],
-    written: [
-      ...repeatedStepPhrases(verbs, headwords),
-      ...readWrittenPhrases(model, headwords, [...verbs.keys()], report),
-    ],
+    parted: [...parted.values()],
   };
   const canon = readCanon(headwords, report);
 
@@ -105,9 +95,8 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
     commonness: Math.floor(Math.log10(counts.get(text)!)) + 1,
     readingCounts: readingCountsOf(entries, unihan.get(text)),
     formation: made.get(text)?.formation,
-    onlyAlone: chanceWords.has(text),
+    parts: parted.get(text),
   });
-  const arranged = arrangeSenses(headwords, (text) => seen.get(text)?.count ?? 0);
   const words = [...arranged.entriesOf].map(([text, entries]) =>
     encodeWord(text, factsOf(text, entries), entries),
   );

@@ -10,7 +10,7 @@ const MIN_EXPECTED_FOR_READING = 0.03;
 type Phrases = Map<string, string[]>;
 
 /** How the app's forward matching cuts `text`, given these words and phrases. */
-export function forwardWords(text: string, counts: Map<string, number>, phrases: Phrases): string[] {
+function forwardWords(text: string, counts: Map<string, number>, phrases: Phrases): string[] {
   for (let length = text.length; length > 0; length--) {
     const head = text.slice(0, length);
     const words = phrases.get(head)?.slice(0, -1) ?? (counts.has(head) || length === 1 ? [head] : null);
@@ -51,10 +51,8 @@ export interface Vocabulary {
   /** The number of words in the text that was counted. */
   total: number;
   words: [text: string, count: number, firstReading: string][];
-  /** Headwords that are not matched inside a clause. */
-  reserved: string[];
-  /** Phrases that are kept as they are. */
-  written: string[][];
+  /** The parts of each parted word, which steer matching as a phrase does. */
+  parted: string[][];
 }
 
 /**
@@ -64,14 +62,13 @@ export interface Vocabulary {
  * however rare their words.
  */
 export function generatePhrases(vocabulary: Vocabulary, compounds: Iterable<string>): string[][] {
-  const { total, written } = vocabulary;
+  const { total, parted } = vocabulary;
   const counts = new Map(vocabulary.words.map(([text, count]) => [text, count]));
   const readings = new Map(vocabulary.words.map(([text, , reading]) => [text, reading]));
-  const reserved = new Set(vocabulary.reserved);
   const model = wordModel(counts, total);
   const { likeliest } = model;
   const continuations = wordsByBeginning(counts);
-  const phrases: Phrases = new Map(written.map((words) => [words.join(''), words]));
+  const phrases: Phrases = new Map(parted.map((words) => [words.join(''), words]));
   const attested = attestedPairs(compounds, model);
 
   /** Each likely run of words that starts with `match` and whose last word straddles its end. */
@@ -103,7 +100,7 @@ export function generatePhrases(vocabulary: Vocabulary, compounds: Iterable<stri
   const sound = (words: string[]): string => words.map((word) => readings.get(word)).join(' ');
   for (const texts of waiting) {
     for (const [text, { words, expected }] of texts) {
-      if (counts.has(text) || reserved.has(text) || phrases.has(text)) continue;
+      if (counts.has(text) || phrases.has(text)) continue;
       const matched = forwardWords(text, counts, phrases);
       if (matched[0] === words[0]) continue;
       if (expected < MIN_EXPECTED_FOR_CUT && sound(matched) === sound(words)) continue;
@@ -111,5 +108,5 @@ export function generatePhrases(vocabulary: Vocabulary, compounds: Iterable<stri
       examine(text);
     }
   }
-  return [...phrases.values()];
+  return [...phrases.values()].slice(parted.length);
 }

@@ -5,10 +5,10 @@ import { groupBy } from 'es-toolkit/array';
 import { readCanon } from './canon';
 import { parseCedict } from './cedict';
 import { standardReadings } from './standardReadings';
+import { partWords } from './partedWords';
 import { addSupplement } from './supplement';
 import { countHeadwords } from './wordCounts';
 import { wordModel } from './wordModel';
-import { readWrittenPhrases } from './writtenPhrases';
 
 jest.mock('node:fs', () => ({
   readFileSync: jest.fn(),
@@ -45,10 +45,10 @@ test('a supplement entry that the dictionary already has', () => {
 test('a listed word that is repeated, no headword, or common already', () => {
   const step = (headwords, report) =>
     countHeadwords(headwords, new Map([['高', { count: 1e6 }]]), new Map(), report);
-  expect(reportsOf(['草 草 高 矮'], step).slice(0, 3)).toEqual([
-    '草 is listed twice.',
-    '矮 is no headword.',
+  expect(reportsOf(['100\t草 草 高 矮'], step)).toEqual([
+    '草 is counted that often already.',
     '高 is counted that often already.',
+    '矮 is no headword.',
   ]);
 });
 
@@ -75,15 +75,12 @@ test('a row of readings that changes nothing, or does not fit the word', () => {
   ]);
 });
 
-test('a phrase that has an unknown word or changes no cut', () => {
+test('a parted word that is listed twice or is no headword', () => {
   function step(headwords, report) {
     const model = wordModel(new Map([...headwords.keys()].map((text) => [text, 10])), 100);
-    readWrittenPhrases(model, headwords, [], report);
+    partWords(headwords, model, () => false, report);
   }
-  expect(reportsOf(['长|矮 高草', '草 长'], step)).toEqual([
-    '矮 is no headword, or is a chance word.',
-    '"草 长" changes no cut.',
-  ]);
+  expect(reportsOf(['高草 矮草 高草'], step)).toEqual(['高草 is listed twice.', '矮草 is no headword.']);
 });
 
 test('a clause of the canon with an unknown word or reading, or with two versions', () => {

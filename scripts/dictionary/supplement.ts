@@ -12,7 +12,7 @@ export function addSupplement(headwords: Headwords, report: ReportStale): string
       const { simplified, pinyinMarked } = entry;
       const alike = entriesRead(pinyinMarked, headwords.get(simplified));
       // A chance pair gives an everyday meaning to a reading that the dictionary has only in another sense.
-      const addsSense = file.endsWith('chance-pairs.u8');
+      const addsSense = file.endsWith('side-by-side.u8');
       if (
         !addsSense &&
         alike.some((other) => !isPointer(other) && isProperName(other) === isProperName(entry))

@@ -1,8 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 
-import type { ReportStale } from './dataFiles';
-import { type Headwords, readHeadwordList } from './headword';
+import { parseWords, readRows, type ReportStale } from './dataFiles';
+import type { Headwords } from './headword';
 
 export interface WordCount {
   count: number;
@@ -10,12 +10,10 @@ export interface WordCount {
   tag: string;
 }
 
-/** The least that a word of each list counts. jieba's newspapers have too few of the words that children read. */
-const LEAST_COUNTS = {
-  'everyday-characters.txt': 15000,
-  'everyday-words.txt': 5000,
-  'school-words.txt': 1000,
-};
+const LISTED_COUNTS = 'word-counts.tsv';
+
+/** One word in a million. A word that counts less is rare. */
+export const LEAST_COMMON_COUNT = 60;
 
 /** What a headword that jieba lacks is taken to count; jieba's own rarest words count 2 or 3. */
 const UNSEEN_COUNT = 3;
@@ -42,10 +40,14 @@ export function countHeadwords(
   const counts = new Map<string, number>();
   for (const text of headwords.keys())
     counts.set(text, Math.max(seen.get(text)?.count ?? 0, assumed.get(text) ?? 0, UNSEEN_COUNT));
-  for (const [file, least] of Object.entries(LEAST_COUNTS)) {
-    for (const { text } of readHeadwordList(file, headwords, report)) {
-      if (counts.get(text)! >= least) report(file, `${text} is counted that often already.`);
-      else counts.set(text, least);
+  for (const row of readRows(LISTED_COUNTS)) {
+    const [, least, words] = /^(\d+)\t(.+)$/.exec(row) ?? [];
+    if (!words) throw new Error(`data/${LISTED_COUNTS}: expected a count, a tab and words, found "${row}".`);
+    for (const { text } of parseWords(words)) {
+      if (!counts.has(text)) report(LISTED_COUNTS, `${text} is no headword.`);
+      else if (counts.get(text)! >= Number(least))
+        report(LISTED_COUNTS, `${text} is counted that often already.`);
+      else counts.set(text, Number(least));
     }
   }
   return counts;

@@ -6,8 +6,6 @@ export interface DictEntry {
   pinyinNumbered: string;
   pinyinMarked: string;
   senses: string[];
-  /** Only on a generated phrase, which has no reading of its own: the words that it is cut into. */
-  words?: string[];
 }
 
 /** One recognised character of the printed line under a highlight. */

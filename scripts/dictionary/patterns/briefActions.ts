@@ -33,7 +33,7 @@ const BRIEF_FORMS = [
 ];
 
 /** The one-character verbs, each with an entry for every reading in which it is an action. */
-export function actionVerbs(sources: PatternSources): Headwords {
+function actionVerbs(sources: PatternSources): Headwords {
   const verbs: Headwords = new Map();
   for (const [text, { count, tag }] of sources.seen) {
     if (text.length > 1 || count < LEAST_VERB_COUNT || NEVER_BRIEF.includes(text)) continue;
@@ -52,8 +52,9 @@ export function actionVerbs(sources: PatternSources): Headwords {
 }
 
 /** 看一看, 看了看 and 看看, whose second syllable is neutral. */
-export function briefActions(verbs: Headwords, { headwords, seen }: PatternSources): PatternWord[] {
-  const words = [...verbs].flatMap(([base, entries]) =>
+export function briefActions(sources: PatternSources): PatternWord[] {
+  const { headwords, seen } = sources;
+  const words = [...actionVerbs(sources)].flatMap(([base, entries]) =>
     BRIEF_FORMS.map(({ infix, syllable, share }): PatternWord => {
       const text = base + infix + base;
       const made = entries.map((entry) => {
@@ -74,12 +75,4 @@ export function briefActions(verbs: Headwords, { headwords, seen }: PatternSourc
     text.length > 2 ||
     entries[0]!.pinyinMarked.startsWith(`${headwords.get(formation.base!)![0]!.pinyinMarked} `);
   return words.filter((word) => isNew(word, headwords) && isSurelyVerb(word));
-}
-
-/** 一跳一跳 is 一跳 twice, so it must not be cut into 一 and 跳一跳. */
-export function repeatedStepPhrases(verbs: Headwords, headwords: Headwords): string[][] {
-  return [...verbs.keys()]
-    .map((verb) => (headwords.has(`一${verb}`) ? [`一${verb}`] : ['一', verb]))
-    .map((step) => [...step, ...step])
-    .filter((words) => !headwords.has(words.join('')));
 }

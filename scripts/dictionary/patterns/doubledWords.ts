@@ -1,4 +1,4 @@
-import { uniqBy } from 'es-toolkit/array';
+import { uniq, uniqBy } from 'es-toolkit/array';
 
 import { syllablesOf } from '@/core/language/dictionary/readingOf';
 import type { DictEntry } from '@/core/records';
@@ -56,7 +56,7 @@ function doubledCharacters(sources: PatternSources): PatternWord[] {
   });
 }
 
-/** The common adjectives as AABB, and any other word that jieba has seen so. */
+/** As AABB: the common adjectives, the verbs that pair two actions (挨挤), and any other word that jieba has seen so. */
 function doubledPairs({ headwords, seen }: PatternSources): PatternWord[] {
   /** 爸爸妈妈 is two words of kinship, each with a neutral syllable, and not 爸妈 doubled. */
   const isKinship = (character: string): boolean =>
@@ -68,7 +68,12 @@ function doubledPairs({ headwords, seen }: PatternSources): PatternWord[] {
       return [text];
     return DOUBLED_PAIR.test(text) ? [text.replace(DOUBLED_PAIR, '$1$2')] : [];
   });
-  return bases
+  const isAction = (text: string): boolean =>
+    commonEntries(headwords.get(text)).some(({ senses }) => senses.some((sense) => sense.startsWith('to ')));
+  const pairedActions = [...headwords.keys()].filter(
+    (text) => text.length === 2 && text[0] !== text[1] && seen.has(text) && [...text, text].every(isAction),
+  );
+  return uniq([...bases, ...pairedActions])
     .filter((base) => !Array.from(base).every(isKinship))
     .map((base) => doubledWord(base, commonEntries(headwords.get(base)), 0, headwords));
 }

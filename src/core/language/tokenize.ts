@@ -5,11 +5,16 @@ import { proofread } from './proofreading/proofread';
 import { type Pronunciation, pronounce } from './readings/pronounce';
 import type { LineCharacter, Token } from '@/core/records';
 import { withAnswerBlanks } from './segmentation/answerBrackets';
+import type { Segment } from './segmentation/contract';
 import { type Glyph, glyphsOf } from './segmentation/glyphs';
-import { type Segment, segment, spell } from './segmentation/segment';
+import { segment, spell } from './segmentation/segment';
 
 /** A longer run of letters or digits is a web address or a bar code rather than a word to complete. */
 const LONGEST_COMPLETED_RUN = 12;
+
+function segmentLine(characters: readonly LineCharacter[], dictionary: Dictionary): Segment[] {
+  return segment(glyphsOf(withAnswerBlanks(characters), dictionary), dictionary);
+}
 
 /** A word that the finger touched is shown whole; a run with no words in it, only where it was touched. */
 function shownGlyphs({ kind, glyphs }: Segment): Glyph[] {
@@ -60,7 +65,7 @@ function tokensOf(
   dictionary: Dictionary,
   { keepsEveryGap }: { keepsEveryGap: boolean },
 ): Token[] {
-  const segments = segment(glyphsOf(withAnswerBlanks(characters), dictionary), dictionary);
+  const segments = segmentLine(characters, dictionary);
   const pronunciations = pronounce(segments, dictionary);
   const tokens: Token[] = [];
   const nextStart = (): number => tokens.at(-1)?.end ?? 0;
@@ -81,8 +86,15 @@ function tokensOf(
   return tokens;
 }
 
+const typed = (text: string): LineCharacter[] =>
+  Array.from(text, (character) => ({ text: character, confidence: 1, highlighted: true }));
+
 /** The tokens of typed text, which spell all of it but its spaces. */
 export function tokenizeText(text: string, dictionary: Dictionary): Token[] {
-  const characters = Array.from(text, (character) => ({ text: character, confidence: 1, highlighted: true }));
-  return tokensOf(characters, dictionary, { keepsEveryGap: true });
+  return tokensOf(typed(text), dictionary, { keepsEveryGap: true });
+}
+
+/** How typed text is cut: a segment for each token of `tokenizeText`, with the cause of its cut. */
+export function segmentText(text: string, dictionary: Dictionary): Segment[] {
+  return segmentLine(typed(text), dictionary);
 }

@@ -1,21 +1,16 @@
+import { memoize } from 'es-toolkit/function';
+
 const COMBINING_TONES = ['\u0304', '\u0301', '\u030c', '\u0300', ''];
 const NUMBERED_SYLLABLE = /[a-z:]+[1-5]/gi;
 /** a or e; else the o of ou; else the last vowel; else the nasal of an interjection such as m2 or ng4. */
 const TONE_CARRIER = /[ae]|o(?=u)|[iouü](?![aeiouü])|[mn](?=g?$)/i;
 
 /** Mandarin has under 2,000 toned syllables, and marking them afresh took a fifth of a line's time. */
-const markedSyllables = new Map<string, string>();
-
-function markSyllable(numbered: string): string {
-  let marked = markedSyllables.get(numbered);
-  if (!marked) {
-    const tone = COMBINING_TONES[Number(numbered.slice(-1)) - 1];
-    const letters = numbered.slice(0, -1).replace('u:', 'ü').replace('U:', 'Ü');
-    marked = letters.replace(TONE_CARRIER, `$&${tone}`).normalize('NFC');
-    markedSyllables.set(numbered, marked);
-  }
-  return marked;
-}
+const markSyllable = memoize((numbered: string): string => {
+  const tone = COMBINING_TONES[Number(numbered.slice(-1)) - 1];
+  const letters = numbered.slice(0, -1).replace('u:', 'ü').replace('U:', 'Ü');
+  return letters.replace(TONE_CARRIER, `$&${tone}`).normalize('NFC');
+});
 
 /** Turns every numbered syllable into its marked form: `lu:4 se4` → `lǜ sè`, `hui4 r5` → `huìr`. */
 export function withToneMarks(numbered: string): string {

@@ -19,8 +19,11 @@ export interface WordFacts {
   readingCounts: ReadingCounts;
   /** Only on a word that the build made from another: 连一连 from 连. */
   formation?: Formation;
-  /** Inside a clause it is nearly always two words that spell it by chance: 家的, 对本. */
-  onlyAlone?: boolean;
+  /**
+   * The words that it is cut into. A phrase has only these (说中文). A parted word (家的, "wife") has entries too,
+   * and stays whole where it is the whole clause.
+   */
+  parts?: string[];
 }
 
 /** A word of a clause in the school canon. With no `reading`, it has its first one. */
@@ -30,7 +33,7 @@ export interface CanonWord {
 }
 
 export interface Dictionary {
-  /** The entries of a simplified headword, likeliest reading first; none for an unknown word. */
+  /** The entries of a simplified headword, likeliest reading first; none for a phrase or an unknown word. */
   lookup(word: string): DictEntry[];
   /** The longest headword of at most eight characters that begins at code point `start`. */
   longestMatch(text: string, start: number): string | null;

@@ -27,25 +27,25 @@ test('an entry, its classes and a phrase come back as they were packed', () => {
 
   expect(dictionary.lookup('长高')).toEqual([entry('长高', '長高')]);
   expect(dictionary.classesOf('长高')).toEqual(['verb']);
-  expect(dictionary.lookup('说中文')[0].words).toEqual(['说', '中文']);
+  expect(dictionary.factsOf('说中文').parts).toEqual(['说', '中文']);
   expect(['长', '於', '長'].map(dictionary.scriptOf)).toEqual(['simplified', 'wordsOnly', 'traditional']);
-  expect(['长', '长高了', '', '\n'].flatMap(dictionary.lookup)).toEqual([]);
+  expect(['长', '长高了', '说中文', '', '\n'].flatMap(dictionary.lookup)).toEqual([]);
 });
 
-test('the facts of a word come back as they were packed, and a phrase has none', () => {
+test('the facts of a word come back as they were packed, and a phrase has only its parts', () => {
   const facts = {
     classes: ['verb', 'name'],
     commonness: 4,
     readingCounts: { zhǎng: 12, cháng: 7 },
     formation: { kind: 'doubled', base: '长' },
-    onlyAlone: true,
+    parts: ['长', '高'],
   };
   const lines = [encodeWord('长高', facts, [entry('长高')]), encodePhrase(['说', '中文'])];
   const dictionary = openDictionary(packDictionary(lines, SCRIPTS));
 
   expect(dictionary.lookup('长高')).toEqual([entry('长高')]);
   expect(dictionary.factsOf('长高')).toEqual(facts);
-  expect(dictionary.factsOf('说中文')).toEqual({ ...PLAIN, commonness: 0 });
+  expect(dictionary.factsOf('说中文')).toEqual({ ...PLAIN, commonness: 0, parts: ['说', '中文'] });
   expect(['長', '𰻞', '长'].map(dictionary.simplifiedFormOf)).toEqual(['长', '𰻝', undefined]);
 });
 

@@ -1,5 +1,5 @@
 import { chunk } from 'es-toolkit/array';
-import { once } from 'es-toolkit/function';
+import { memoize, once } from 'es-toolkit/function';
 
 import { type Dictionary, MAX_WORD_LENGTH, type Script } from './contract';
 import { CANON_PREFIX, decodeCanonClause, decodeEntries, decodeFacts, FIELD_SEPARATOR } from './headwordLine';
@@ -11,7 +11,8 @@ interface Range {
 }
 
 const NO_BLOCK: Range = { low: 0, high: 0 };
-const MOST_RECENT_WORDS = 2000;
+/** Proofreading asks about any run of characters, so what is remembered needs a bound. */
+const MOST_REMEMBERED = 5000;
 
 /** The asset's first line, as JSON. The headword lines follow, sorted. */
 interface Header {
@@ -36,19 +37,6 @@ export function packDictionary(headwordLines: string[], scripts: ScriptSets): st
     blockSizes: [...blocks.values()],
   };
   return `${JSON.stringify(header)}\n${lines.join('')}`;
-}
-
-/** The commonest words are the slowest to decode, and context rules ask about one neighbour many times. */
-function remembering<Answer>(ask: (word: string) => Answer): (word: string) => Answer {
-  const recent = new Map<string, Answer>();
-  return (word) => {
-    const known = recent.get(word);
-    if (known) return known;
-    const answer = ask(word);
-    if (recent.size === MOST_RECENT_WORDS) recent.clear();
-    recent.set(word, answer);
-    return answer;
-  };
 }
 
 /** Searches the asset where it lies and decodes only the lines asked for, so that opening costs almost nothing. */
@@ -96,24 +84,23 @@ export function openDictionary(asset: string): Dictionary {
     return floor;
   }
 
-  // A word's entries and facts are asked for straight after it is found, which need not cost another search.
-  let lastFound: { headword: string; start: number } | undefined;
+  const lineAt = (start: number): string => asset.slice(start, asset.indexOf('\n', start));
 
-  function lineOf(word: string): string {
-    if (word !== lastFound?.headword) {
-      const start = floorLine(word);
-      if (start < 0 || headwordAt(start) !== word) return '';
-      lastFound = { headword: word, start };
-    }
-    return asset.slice(lastFound.start, asset.indexOf('\n', lastFound.start));
-  }
+  // The commonest words are the slowest to decode, and context rules ask about one neighbour many times.
+  const lineOf = memoize((word: string): string => {
+    const start = floorLine(word);
+    return start >= 0 && headwordAt(start) === word ? lineAt(start) : '';
+  });
+  const lookup = memoize((word: string) => decodeEntries(lineOf(word)));
+  const factsOf = memoize((word: string) => decodeFacts(lineOf(word)));
 
   function longestPrefix(text: string): string | null {
     const start = floorLine(text);
     if (start < 0) return null;
     const nearest = headwordAt(start);
     if (text.startsWith(nearest)) {
-      lastFound = { headword: nearest, start };
+      // Its entries and facts are asked for next, which need not cost another search.
+      lineOf.cache.set(nearest, lineAt(start));
       return nearest;
     }
     // Any headword that begins `text` also begins the headword that sorts just before it.
@@ -122,18 +109,16 @@ export function openDictionary(asset: string): Dictionary {
     return longestPrefix(text.slice(0, shared));
   }
 
-  const factsOf = remembering((word) => decodeFacts(lineOf(word)));
   // Few lines have a traditional character, so the table is built when the first one is met.
   const simplifications = once(
     () => new Map(chunk(Array.from(header.simplifications), 2) as [string, string][]),
   );
 
   return {
-    lookup: remembering((word) => {
-      const line = lineOf(word);
-      return line ? decodeEntries(line) : [];
-    }),
+    lookup,
     longestMatch(text, start) {
+      if (lineOf.cache.size > MOST_REMEMBERED)
+        for (const { cache } of [lineOf, lookup, factsOf]) cache.clear();
       const fits = start === 0 && text.length <= MAX_WORD_LENGTH;
       return longestPrefix(
         fits

@@ -9,8 +9,9 @@ import type { CanonWord, WordClass, WordFacts } from './contract';
  *   a word     长高 ⇥ 2v ⇥ 長高/zhang3 gao1/zhǎng gāo/to grow taller    its facts, then its entries
  *   a phrase   说中文 ⇥ 12                                    the UTF-16 lengths of its words
  *   a clause   ␣草长莺飞 ⇥ 草 长:zhǎng 莺 飞                    the words of a clause of the canon
- * The facts are the commonness and the class letters, with ! for `onlyAlone`. Reading counts (xíng:2943) and a
- * formation (doubled=弯) follow, after spaces. A traditional form equal to the headword is left empty. So is
+ * The facts are the commonness and the class letters. Reading counts (xíng:2943), a formation (doubled=弯) and the
+ * lengths of a parted word's parts follow, after spaces.
+ * A traditional form equal to the headword is left empty. So is
  * the tone-marked reading of the rarest words: making it takes time, but storing it for all would add a megabyte.
  */
 export const FIELD_SEPARATOR = '\t';
@@ -18,7 +19,7 @@ export const FIELD_SEPARATOR = '\t';
 /** No headword begins with a space, so the canon's clauses sort into a block of their own. */
 export const CANON_PREFIX = ' ';
 
-const ONLY_ALONE = '!';
+const NO_FACTS: WordFacts = { classes: [], commonness: 0, readingCounts: {} };
 const CLASS_LETTERS: Record<WordClass, string> = {
   verb: 'v',
   adjective: 'a',
@@ -31,11 +32,21 @@ const CLASS_LETTERS: Record<WordClass, string> = {
 };
 const CLASSES_BY_LETTER: Partial<Record<string, WordClass>> = invert(CLASS_LETTERS);
 
-function encodeFacts({ classes, commonness, readingCounts, formation, onlyAlone }: WordFacts): string {
+const encodeParts = (parts: string[]): string => parts.map((part) => part.length).join('');
+
+function decodeParts(line: string, lengths: string): string[] {
+  const parts: string[] = [];
+  for (let index = 0, end = 0; index < lengths.length; index++)
+    parts.push(line.slice(end, (end += Number(lengths[index]))));
+  return parts;
+}
+
+function encodeFacts({ classes, commonness, readingCounts, formation, parts }: WordFacts): string {
   return [
-    `${commonness}${classes.map((name) => CLASS_LETTERS[name]).join('')}${onlyAlone ? ONLY_ALONE : ''}`,
+    `${commonness}${classes.map((name) => CLASS_LETTERS[name]).join('')}`,
     ...Object.entries(readingCounts).map((pair) => pair.join(':')),
     ...(formation ? [`${formation.kind}=${formation.base ?? ''}`] : []),
+    ...(parts ? [encodeParts(parts)] : []),
   ].join(' ');
 }
 
@@ -52,7 +63,7 @@ export function encodeWord(headword: string, facts: WordFacts, entries: DictEntr
 }
 
 export function encodePhrase(words: string[]): string {
-  return words.join('') + FIELD_SEPARATOR + words.map((word) => word.length).join('');
+  return words.join('') + FIELD_SEPARATOR + encodeParts(words);
 }
 
 export function encodeCanonClause(words: CanonWord[]): string {
@@ -65,13 +76,7 @@ export function encodeCanonClause(words: CanonWord[]): string {
 export function decodeEntries(line: string): DictEntry[] {
   const cells = line.split(FIELD_SEPARATOR);
   const simplified = cells[0]!;
-  const fields = cells.slice(2);
-  if (fields.length === 0) {
-    let end = 0;
-    const words = cells[1]!.split('').map((length) => simplified.slice(end, (end += Number(length))));
-    return [{ simplified, traditional: simplified, pinyinNumbered: '', pinyinMarked: '', senses: [], words }];
-  }
-  return fields.map((field) => {
+  return cells.slice(2).map((field) => {
     const parts = field.split('/');
     const pinyinNumbered = parts[1] ?? '';
     return {
@@ -87,7 +92,8 @@ export function decodeEntries(line: string): DictEntry[] {
 export function decodeFacts(line: string): WordFacts {
   const start = line.indexOf(FIELD_SEPARATOR) + 1;
   const end = line.indexOf(FIELD_SEPARATOR, start);
-  if (end < 0) return { classes: [], commonness: 0, readingCounts: {} };
+  if (start === 0) return NO_FACTS;
+  if (end < 0) return { ...NO_FACTS, parts: decodeParts(line, line.slice(start)) };
   const cells = line.slice(start, end).split(' ');
   const letters = cells.shift()!;
   const facts: WordFacts = { classes: [], commonness: Number(letters[0]), readingCounts: {} };
@@ -95,11 +101,10 @@ export function decodeFacts(line: string): WordFacts {
     const name = CLASSES_BY_LETTER[letters.charAt(index)];
     if (name) facts.classes.push(name);
   }
-  if (letters.endsWith(ONLY_ALONE)) facts.onlyAlone = true;
   for (const cell of cells) {
-    const isCount = cell.includes(':');
-    const [name = '', value = ''] = cell.split(isCount ? ':' : '=');
-    if (isCount) facts.readingCounts[name] = Number(value);
+    const [name = '', value] = cell.split(/[:=]/);
+    if (value === undefined) facts.parts = decodeParts(line, name);
+    else if (cell.includes(':')) facts.readingCounts[name] = Number(value);
     else facts.formation = { kind: name as Formation['kind'], ...(value && { base: value }) };
   }
   return facts;

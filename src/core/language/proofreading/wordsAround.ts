@@ -50,10 +50,10 @@ export function likeliestWords(characters: readonly string[], dictionary: Dictio
     let word = '';
     for (let start = end - 1; start >= Math.max(0, end - LONGEST_WORD); start--) {
       word = characters[start] + word;
-      const { commonness, onlyAlone } = dictionary.factsOf(word);
+      const { commonness, parts } = dictionary.factsOf(word);
       const likelihood = best[start]!.likelihood + commonness - FULL_COMMONNESS;
       if (start === end - 1) best[end] = { words: best[start]!.words, likelihood };
-      else if (commonness > 0 && !onlyAlone && likelihood > best[end]!.likelihood)
+      else if (commonness > 0 && !parts && likelihood > best[end]!.likelihood)
         best[end] = { words: [...best[start]!.words, word], likelihood };
       if (!holdsChinese(characters[start]!)) break;
     }

@@ -1,6 +1,6 @@
 import type { CanonWord, Dictionary } from '../dictionary/contract';
 import { distinctReadings } from '../readings/distinctReadings';
-import type { FoundWord } from './foundWord';
+import type { FoundWord } from './contract';
 
 /** A shorter quotation could be ordinary prose, so it counts only when it is the whole clause. */
 const SHORTEST_QUOTATION = 5;
@@ -25,5 +25,6 @@ export function canonWords(clause: string, dictionary: Dictionary): FoundWord[] 
   return words.map(({ text, reading }) => ({
     text,
     settledReading: reading ?? distinctReadings(dictionary.lookup(text))[0],
+    cause: { step: 'canon' },
   }));
 }

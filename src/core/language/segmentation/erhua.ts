@@ -1,5 +1,5 @@
 import { type Dictionary, MAX_WORD_LENGTH } from '../dictionary/contract';
-import type { Segment } from './segment';
+import type { Segment } from './contract';
 
 /** After a word for a person, or in a pet name, 儿 is a syllable of its own: 母儿, 雪儿. */
 const KEEPS_ITS_SYLLABLE = /[儿父母妻子女孙娘爹爸妈婴雪婉灵玉凤兰莲]$/;
@@ -33,5 +33,6 @@ export function withErhua(
     glyphs: [...previous.glyphs, ...next.glyphs],
     entries: [],
     formation: { kind: 'erhua', base: previous.text },
+    cause: { step: 'erhua' },
   };
 }

@@ -1,26 +1,19 @@
 import { holdsChinese } from '@/core/text/chinese';
 import { type Dictionary, MAX_WORD_LENGTH } from '../dictionary/contract';
 import { distinctReadings } from '../readings/distinctReadings';
-import type { DictEntry, Token } from '@/core/records';
+import type { Token } from '@/core/records';
 import { canonWords } from './canonWords';
-import { firstOfChancePair } from './chancePairs';
+import type { CutCause, FoundWord, Segment } from './contract';
 import { withErhua } from './erhua';
-import type { FoundWord } from './foundWord';
-import { fullName } from './fullNames';
 import type { Glyph } from './glyphs';
 import { latinRunEnds } from './latinRuns';
-import { measureWord, numberWord } from './numbers';
+import { nameAt } from './names/nameAt';
+import { numberAt } from './numbers';
+import { cutByRule } from './ruleCuts';
 
-/** A stretch of the line that becomes one token. */
-export interface Segment extends Pick<Token, 'text' | 'kind' | 'readings' | 'reason' | 'formation'> {
-  glyphs: Glyph[];
-  entries: DictEntry[];
-  /** One of `readings` that the data has fixed for this line, as for a line of a poem. It leads, and is never in doubt. */
-  settledReading?: string;
-}
-
+const MATCH: CutCause = { step: 'match' };
 const DOUBLED_PUNCTUATION = '…—';
-const PATTERN_LOOKAHEAD = 12;
+const LOOKAHEAD = 12;
 
 export function spell(glyphs: Glyph[]): string {
   let text = '';
@@ -57,16 +50,12 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
   const textOf = (start: number, end: number): string => line.slice(offsets[start], offsets[end]);
   const beginsClause = (index: number): boolean => glyphs[index - 1]?.kind !== 'chinese';
   const segments: Segment[] = [];
+  const names = new Map<string, FoundWord>();
 
   function endOf(text: string, start: number): number {
     let end = start + 1;
     while (offsets[end]! < offsets[start]! + text.length) end++;
     return end;
-  }
-
-  function isByChance(match: string, start: number, end: number): boolean {
-    if (end === start + 1 || (beginsClause(start) && end === clauseEnds[start])) return false;
-    return dictionary.factsOf(match).onlyAlone === true;
   }
 
   /** A match has a Chinese character, crosses nothing unreadable, and cuts no run of digits or letters. */
@@ -76,26 +65,35 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
       const match = dictionary.longestMatch(textOf(start, limit), 0);
       if (!match || (clauseEnds[start] === start && !holdsChinese(match))) return null;
       const end = endOf(match, start);
-      if ((runEnds[end - 1] ?? end) === end && !isByChance(match, start, end)) return match;
+      if ((runEnds[end - 1] ?? end) === end) return match;
       limit = end - 1;
     }
     return null;
   }
 
-  /** Matching resumes at a phrase's last word, which may run on: 在教育 must not cut 教育部. */
-  function matchedWords(start: number): string[] {
+  /** Matching resumes at the last of a match's parts, which may run on: 在教育 must not cut 教育部. */
+  function matchedWords(start: number): FoundWord[] {
     const match = matchAt(start);
-    return match ? (dictionary.lookup(match)[0]?.words?.slice(0, -1) ?? [match]) : [];
+    if (!match) return [];
+    const { parts, commonness } = dictionary.factsOf(match);
+    const isWordAlone = (): boolean =>
+      commonness > 0 && beginsClause(start) && endOf(match, start) === clauseEnds[start];
+    if (!parts || isWordAlone()) return [{ text: match, cause: MATCH }];
+    const cause: CutCause = { step: 'parts', detail: match };
+    return parts.slice(0, -1).map((text) => ({ text, cause }));
   }
 
-  function patternAt(start: number, matched: string): FoundWord | undefined {
-    const ahead = textOf(start, Math.min(clauseEnds[start]!, start + PATTERN_LOOKAHEAD));
-    const context = { ahead, matched, before: segments, dictionary };
-    return numberWord(context) ?? measureWord(context) ?? fullName(context) ?? firstOfChancePair(context);
+  /** The word that takes the place of a matched one, if there is any. */
+  function betterWord(start: number, matched: string): FoundWord | undefined {
+    const ahead = textOf(start, Math.min(clauseEnds[start]!, start + LOOKAHEAD));
+    const here = { ahead, matched, before: segments, names, dictionary };
+    const found = numberAt(here) ?? nameAt(here) ?? cutByRule(here);
+    if (found?.cause.step === 'name') names.set(ahead.charAt(0), found);
+    return found;
   }
 
   function word(found: FoundWord, start: number): Segment {
-    const { text, settledReading } = found;
+    const { text, settledReading, cause } = found;
     const own = glyphs.slice(start, endOf(text, start));
     if (own.length === 1 && dictionary.scriptOf(text) === 'wordsOnly') {
       return withoutReading(own, 'unreadable', 'traditional');
@@ -104,14 +102,14 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
     const readings = found.readings ?? distinctReadings(entries);
     const formation = own.length > 1 ? (found.formation ?? dictionary.factsOf(text).formation) : undefined;
     const kind = readings.length > 0 ? 'word' : 'unknownWord';
-    return { text, kind, readings, glyphs: own, entries, formation, settledReading };
+    return { text, kind, readings, glyphs: own, entries, formation, settledReading, cause };
   }
 
   function unmatched(start: number): Segment {
     const first = glyphs[start]!;
     const runEnd = runEnds[start];
     if (runEnd) return withoutReading(glyphs.slice(start, runEnd), 'latin');
-    if (first.kind === 'chinese') return word({ text: first.text }, start);
+    if (first.kind === 'chinese') return word({ text: first.text, cause: MATCH }, start);
     if (first.kind === 'gap') return withoutReading([], 'punct');
     if (first.kind === 'punctuation' || first.kind === 'space') {
       const doubled = DOUBLED_PUNCTUATION.includes(first.text) && glyphs[start + 1]?.text === first.text;
@@ -135,13 +133,30 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
     position += next.glyphs.length || 1;
   }
 
+  /** A phrase may have shortened a word for the sake of one that a rule has now cut: 手|指数|着 is 手指|数|着. */
+  function rejoined(found: FoundWord): FoundWord {
+    const previous = segments.at(-1);
+    if (found.cause.step !== 'rule' || previous?.cause?.step !== 'parts') return found;
+    const text = previous.text + found.text;
+    const { commonness, parts } = dictionary.factsOf(text);
+    if (
+      commonness === 0 ||
+      parts ||
+      (previous.text !== '一' && dictionary.classesOf(previous.text).includes('number'))
+    )
+      return found;
+    position -= segments.pop()!.glyphs.length;
+    return { ...found, text };
+  }
+
   function takeMatch(): void {
     const words = matchedWords(position);
     if (words.length === 0) take(unmatched(position));
-    for (const text of words) {
-      const made = patternAt(position, text);
-      take(word(made ?? { text }, position));
-      if (made) return;
+    for (const matched of words) {
+      const better = betterWord(position, matched.text);
+      const found = better ? rejoined(better) : matched;
+      take(word(found, position));
+      if (better) return;
     }
   }
 

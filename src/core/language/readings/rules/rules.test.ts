@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 
 import { ASSET_PATH } from '../../../../../scripts/dictionary/builtDictionary';
 import { realDictionary } from '../../../../../tests/support/realDictionary';
-import { CHANCE_PAIR_RULES } from '../../segmentation/chancePairRules';
+import { CUT_RULES } from '../../segmentation/cutRules';
 import { tokenizeText } from '../../tokenize';
 import { distinctReadings } from '../distinctReadings';
 import { fitsAnyPattern } from '../wordPatterns';
@@ -52,9 +52,7 @@ describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).
 describe('the choices in patterns', () => {
   const choices = [
     ...new Set(
-      [...RULES, ...CHANCE_PAIR_RULES].flatMap(({ when }) =>
-        when.flatMap(([pattern]) => pattern.split(/[\s_&|!…]/)),
-      ),
+      [...RULES, ...CUT_RULES].flatMap(({ when }) => when.flatMap(([pattern]) => pattern.split(/[\s_&|!…]/))),
     ),
   ].filter((choice) => choice && choice !== '#');
 

@@ -1,0 +1,35 @@
+import { ASPECT } from '../../readings/rules/vocabulary';
+import { after, type CutRule } from './cutRule';
+
+const PLACE_WORD = '*面|*边|*方|*头|*空|*部|*间|*心|*央|*来|*去|*午|*游|*层|<name>|<place>';
+
+/** A word for a side or a direction ends a place, though it begins a longer word. */
+export const PLACE_CUTS: CutRule[] = [
+  {
+    cuts: after('上下里中'),
+    whole: `!${PLACE_WORD}`,
+    when: [['在|从|往|向|朝 ?|*子&<noun>&!家|校|车|船|楼|班|店 _', '往墙上铺一层纸']],
+    counterExamples: ['他在家上网', '我睡在上铺'],
+  },
+  {
+    cuts: '上·铺',
+    when: [[`<noun> _ 铺* ${ASPECT}|<noun>|<number>|一*`, '院子的地面上铺石板']],
+    counterExamples: ['我睡上铺'],
+  },
+  {
+    cuts: '中·标 中·举 中·弹 中·计',
+    when: [['手|心|图|文|口|句|表|题|句子|*图|*文 _', '请在句中标重音']],
+    counterExamples: ['敌人中计了'],
+  },
+  {
+    cuts: '看·门 看·家',
+    when: [['_ ? 里|外|上|前|后', '你看门上贴着什么']],
+    counterExamples: ['大黄狗在看门'],
+  },
+  { cuts: '马·上', when: [['在|从 _', '将军骑在马上']], counterExamples: ['我马上来'] },
+  {
+    cuts: '上个·星期 下个·星期',
+    when: [['_ 星期*&!星期', '下个星期六放假']],
+    counterExamples: ['下个星期放假'],
+  },
+];

@@ -1,0 +1,83 @@
+import { ACTION, ADVERB, ASPECT, MODAL, PEOPLE, PERSON } from '../../readings/rules/vocabulary';
+import { after, type CutRule } from './cutRule';
+
+/** A verb of one character that can take a direction. The others take a whole verb as their object: 怕下水. */
+const MOVES = `?&${ACTION}&!${MODAL}|${ADVERB}|点|怕|等|说|叫|让|学|快|到|给|比|跟|和|对|当|像|忙|见|看|听|须|应|需|可|已|未|将|曾`;
+/** The dictionary classes a character by its first reading, and these are verbs in another. */
+const ONE_VERB = '?&<verb>|数|长|种|背|盛|系|量|弹|铺';
+const BODY_OR_PLACE = '头|手|身|眼|口|脚|脸|腰|嘴|门|水|天';
+/** Many nouns have no class in the dictionary, so they are known by what they are not. */
+const ONLY_NOUN = '!<verb>|<adjective>|<adverb>|<pronoun>|<number>|<name>';
+
+/** A verb is a word by itself, though it ends or begins a noun. */
+export const VERB_CUTS: CutRule[] = [
+  {
+    cuts: '?·?着 ?·?了',
+    whole: ONLY_NOUN,
+    when: [
+      [`_ ${ONE_VERB} 着 !了|呢`, '他用手指着月亮'],
+      [`_ ${ONE_VERB} 了 <number>|一*|许多`, '地上铺了一层雪'],
+    ],
+    counterExamples: ['他微笑着', '到秋天了'],
+  },
+  {
+    cuts: after('上下出起过开'),
+    whole: '!开门|开水|出门',
+    when: [[`${MOVES} _ ${BODY_OR_PLACE}`, '小鱼探出头']],
+    counterExamples: ['他不敢下水', '我们坐车回家'],
+  },
+  {
+    cuts: '成·长 成·人 成·本',
+    when: [['排|连|围|拼|折|剪|切|搭|摆|织|铺|堆|搓|捏|卷|汇 _', '把面搓成长条']],
+    counterExamples: ['我们快乐成长'],
+  },
+  {
+    cuts: '多·长 边·长',
+    when: [
+      ['_ 长 着', '池塘边长着青苔'],
+      ['_ 长 了|点儿|一些|几', '今年多长了两厘米'],
+    ],
+    counterExamples: ['这条河有多长', '边长是三厘米'],
+  },
+  {
+    cuts: '会·长',
+    when: [[`${ADVERB}|它|它们|*树|*草|花|叶子|头发|牙齿|指甲 _`, '树会长叶子']],
+    counterExamples: ['他是我们的会长'],
+  },
+  {
+    cuts: '没·了',
+    when: [['_ 了 *膝盖|*脚背|*脚踝|*脚面|*腿|腰|头顶|屋顶|脖子|胸口', '雪深得没了膝盖']],
+    counterExamples: ['我的橡皮没了'],
+  },
+  {
+    cuts: '水·分 糖·分 油·分 盐·分',
+    when: [['_ 分给|分成|分装|分为', '把糖分装在三个盒子里']],
+    counterExamples: ['植物需要水分'],
+  },
+  {
+    cuts: '树·种',
+    when: [['_ 种|种下 在|到|好|得|上|了', '他们把树种在河边']],
+    counterExamples: ['这是珍贵的树种'],
+  },
+  { cuts: '树·干', when: [['_ 干|干枯|干透 死|了', '这棵树干死了']], counterExamples: ['树干很粗'] },
+  {
+    cuts: '家·当 上·当',
+    when: [[`在|回|到 !#… _ 当 ${PEOPLE}|*手|*工|*长|*兵`, '他在船上当水手']],
+    counterExamples: ['这是他的全部家当', '小心上当'],
+  },
+  { cuts: '当·家', when: [['把|拿 !# _', '小鸟把树枝当家']], counterExamples: ['穷人的孩子早当家'] },
+  { cuts: '正·数', when: [[`_ 数* ${ASPECT}|星星|钱`, '他正数着星星']], counterExamples: ['正数大于零'] },
+  {
+    cuts: '天·下',
+    when: [['_ 下 了|起|着|过|雨|雪|*雨|*雪', '天下起了大雨']],
+    counterExamples: ['桂林山水甲天下'],
+  },
+  { cuts: '下·个', when: [['_ 个 不*', '雨下个不停']], counterExamples: ['在下个路口'] },
+  {
+    cuts: '有·空',
+    when: [['_ 空 *子|房间|碗|座位', '桌上有空瓶子']],
+    counterExamples: ['你明天有空吗'],
+  },
+  { cuts: '学·生', when: [[`${PERSON}|${MODAL}|在 _ 生物`, '我喜欢学生物']], counterExamples: ['他是学生'] },
+  { cuts: '题·写', when: [['为 _', '以春天为题写一段话']], counterExamples: ['他题写了校名'] },
+];

@@ -1,0 +1,21 @@
+import type { FoundWord, Position } from '../contract';
+import { foreignName } from './foreignNames';
+import { fullName } from './fullNames';
+import { doubledName, prefixedName } from './nicknames';
+import { introducedName, repeatedName } from './toldNames';
+
+/** A name that begins here, and that the dictionary lacks. */
+export function nameAt(position: Position): FoundWord | undefined {
+  return (
+    repeatedName(position) ??
+    longer(fullName(position), foreignName(position)) ??
+    doubledName(position) ??
+    prefixedName(position) ??
+    introducedName(position)
+  );
+}
+
+/** 罗丽 could be a Chinese name, but not in 罗丽塔. */
+function longer(first?: FoundWord, second?: FoundWord): FoundWord | undefined {
+  return (second?.text.length ?? 0) > (first?.text.length ?? 0) ? second : first;
+}
