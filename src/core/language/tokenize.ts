@@ -12,10 +12,6 @@ import { segment, spell } from './segmentation/segment';
 /** A longer run of letters or digits is a web address or a bar code rather than a word to complete. */
 const LONGEST_COMPLETED_RUN = 12;
 
-function segmentLine(characters: readonly LineCharacter[], dictionary: Dictionary): Segment[] {
-  return segment(glyphsOf(withAnswerBlanks(characters), dictionary), dictionary);
-}
-
 /** A word that the finger touched is shown whole; a run with no words in it, only where it was touched. */
 function shownGlyphs({ kind, glyphs }: Segment): Glyph[] {
   const touched = glyphs.filter((glyph) => glyph.highlighted);
@@ -57,7 +53,7 @@ function gapToken(start: number): Token {
  * `punct` token, at which the ruby line starts a new row, so by default one is kept only between two shown tokens.
  */
 export function tokenizeLine(characters: readonly LineCharacter[], dictionary: Dictionary): Token[] {
-  return tokensOf(proofread(characters, dictionary), dictionary, { keepsEveryGap: false });
+  return tokensOf(withAnswerBlanks(proofread(characters, dictionary)), dictionary, { keepsEveryGap: false });
 }
 
 function tokensOf(
@@ -65,7 +61,7 @@ function tokensOf(
   dictionary: Dictionary,
   { keepsEveryGap }: { keepsEveryGap: boolean },
 ): Token[] {
-  const segments = segmentLine(characters, dictionary);
+  const segments = segment(glyphsOf(characters, dictionary), dictionary);
   const pronunciations = pronounce(segments, dictionary);
   const tokens: Token[] = [];
   const nextStart = (): number => tokens.at(-1)?.end ?? 0;
@@ -96,5 +92,5 @@ export function tokenizeText(text: string, dictionary: Dictionary): Token[] {
 
 /** How typed text is cut: a segment for each token of `tokenizeText`, with the cause of its cut. */
 export function segmentText(text: string, dictionary: Dictionary): Segment[] {
-  return segmentLine(typed(text), dictionary);
+  return segment(glyphsOf(typed(text), dictionary), dictionary);
 }

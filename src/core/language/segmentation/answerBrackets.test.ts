@@ -14,7 +14,12 @@ test.each([
   ['（一）（二）', '（一）（二）'],
   ['（\uFFFD）', '（\uFFFD）'],
 ])('%s is shown as %s', (line, expected) => {
-  expect(spelt(tokenizeText(line, realDictionary()))).toBe(expected);
+  const printed = Array.from(line, (text) => ({ text, confidence: 1, highlighted: true }));
+  expect(spelt(tokenizeLine(printed, realDictionary()))).toBe(expected);
+});
+
+test('typed text is spelt by its tokens, with no blank added', () => {
+  expect(spelt(tokenizeText('一（）马', realDictionary()))).toBe('一（）马');
 });
 
 test.each([

@@ -1,0 +1,28 @@
+import { realDictionary } from '../../tests/support/realDictionary';
+import { checkLine } from './checkLine';
+
+const check = (line) => checkLine(line, realDictionary());
+
+test.each([
+  ['学生 喝 水', []],
+  ['学 生喝 水', ['学生 crosses a cut', '喝 is only part of a word']],
+  ['银行(háng){bank|shop}', []],
+  ['银行(xíng)', ['行 is read háng', '银行 has no warning']],
+  ['行(héng)', [expect.stringContaining('行 is read')]],
+  ['一(yì)起', []],
+  ['熊猫{tiger}', [expect.stringContaining('熊猫 means "')]],
+  ['𰻝 (1) 号', []],
+])('%s has the faults %j', (line, faults) => {
+  expect(check(line).flatMap(({ fault }) => fault ?? [])).toEqual(faults);
+});
+
+test('only what a line labels is counted', () => {
+  expect(check('学生喝水')).toEqual([]);
+  expect(check('学生 喝(hē) 水 。').map(({ of }) => of)).toEqual([
+    'cuts',
+    'cuts',
+    'readings',
+    'warnings',
+    'cuts',
+  ]);
+});
