@@ -2,8 +2,9 @@ import { darkPalette, lightPalette } from './palette';
 
 const TEXT_ON = {
   text: ['page', 'card', 'inset', 'tile', 'selectedTile', 'doubtfulTile', 'grey', 'primaryTint'],
-  secondaryText: ['page', 'card', 'tile', 'selectedTile', 'primaryTint'],
-  primaryInk: ['card', 'primaryTint', 'tile', 'selectedTile', 'doubtfulTile'],
+  secondaryText: ['page', 'card', 'doubtfulTile', 'primaryTint'],
+  primaryInk: ['card', 'primaryTint'],
+  pinyin: ['card', 'tile', 'selectedTile', 'doubtfulTile'],
   wrappedText: ['tile', 'doubtfulTile'],
   onDoubtBadge: ['doubtBadge'],
   onPrimary: ['primary'],

@@ -1,15 +1,15 @@
+import sharp from 'sharp';
+import { STORED_PHOTO } from '../support/storedSessions';
 import { straight } from './support/AppDriver';
-import { openWithHistory } from './support/browserStorage';
-import { LONG_LINE, tokensOf } from './support/lines';
-import { printPage } from './support/printedPage';
-import { openPage } from './support/sparsePage';
+import { openWithHistory, storeRecords } from './support/browserStorage';
+import { levelAt, LONG_LINE, tokensOf } from './support/lines';
 import { expect, test } from './support/test';
 
 test('a finger scrolls a long line to its end, and a long Word Sheet too', async ({ app, page }) => {
   await openWithHistory(app, [tokensOf(`${LONG_LINE}和`)]);
   const swipeUpUntil = (target) =>
     expect(async () => {
-      await app.drag(straight({ x: 200, y: 800 }, { x: 200, y: 420 }, 20));
+      await app.drag(straight({ x: 200, y: 740 }, { x: 200, y: 420 }, 20));
       await expect(target).toBeInViewport({ ratio: 1, timeout: 700 });
     }).toPass({ timeout: 40_000 });
 
@@ -36,124 +36,84 @@ for (const [width, height, lines] of [
   });
 }
 
-test('a line that overflows says so and keeps its legend in view', async ({ app, page }) => {
-  await openWithHistory(app, [tokensOf(LONG_LINE)]);
-  await expect(page.getByText('several readings')).toBeInViewport({ ratio: 1 });
-  await expect(app.button('More below')).toBeInViewport({ ratio: 1 });
-  await expect(async () => {
-    if (await app.button('More below').count()) await app.button('More below').tap({ timeout: 2000 });
-    await expect(app.button('More below')).toHaveCount(0, { timeout: 500 });
-  }).toPass();
-  await expect(app.shown('word').last()).toBeInViewport({ ratio: 1 });
-  await expect(page.getByText('several readings')).toBeInViewport({ ratio: 1 });
-});
+for (const size of ['L', 'XL']) {
+  test(`at size ${size}, "More" covers nothing and shows every row whole, beside the legend`, async ({
+    app,
+    page,
+  }) => {
+    await page.setViewportSize({ width: 360, height: 640 });
+    await storeRecords(page, { settings: JSON.stringify({ format: 1, pinyinSize: size }) });
+    await page.emulateMedia({ reducedMotion: 'reduce' });
+    await openWithHistory(app, [tokensOf(LONG_LINE)]);
+    const more = app.button('More below');
+    await expect(more).toBeInViewport({ ratio: 1 });
+    const view = await app.settledBox('line-view');
+    expect((await more.boundingBox()).y).toBeGreaterThanOrEqual(view.y + view.height);
 
-test('the panel never hides the highlighted line, and can be dragged down', async ({ app, page: tab }) => {
-  await tab.setViewportSize({ width: 390, height: 664 });
-  const page = await openPage(app);
-  await app.highlight(page, page.along(10));
+    const unseen = new Set((await app.shown('row').all()).keys());
+    for (;;) {
+      await app.settledBox('outcome');
+      const rows = await app
+        .shown('row')
+        .evaluateAll((all) => all.map((row) => row.getBoundingClientRect().toJSON()));
+      for (const [index, { top, bottom }] of rows.entries())
+        if (top >= view.y - 1 && bottom <= view.y + view.height + 1) unseen.delete(index);
+      if (await more.isDisabled()) break;
+      await more.tap();
+    }
+    expect([...unseen]).toEqual([]);
+    await expect(page.getByText('several readings')).toBeInViewport({ ratio: 1 });
+  });
+}
+
+test('the panel can be dragged down, shows no half characters there, and rises for a stroke', async ({
+  app,
+  page,
+}) => {
+  await page.setViewportSize({ width: 390, height: 664 });
+  await openWithHistory(app, [tokensOf('请把你的名字写在这张纸的最下面')], {
+    lookups: [{ strokes: [levelAt(1530)] }],
+  });
   const raised = await app.settledBox('sheet-handle');
-  const line = await app.onScreen(page, page.along(10));
-  expect(line[0].y + 12).toBeLessThan(raised.y);
+  const [line] = await app.onScreen(STORED_PHOTO, levelAt(1530));
+  expect(line.y + 12).toBeLessThan(raised.y);
 
   await app.drag(straight({ x: 195, y: raised.y + 12 }, { x: 195, y: 650 }, 20));
-  await app.settledBox('sheet-handle');
+  await app.button('Raise the panel').waitFor();
   // Keyboard focus on a word below the screen must not shift the panel.
   await app.shown('word').last().focus();
   const lowered = await app.settledBox('sheet-handle');
   const photo = await app.settledBox('photo');
   expect(lowered.y).toBeGreaterThan(600);
+  expect(photo.y).toBeGreaterThan(0);
   expect(photo.y + photo.height).toBeLessThan(lowered.y);
+  const strip = await page.screenshot({ clip: { x: 12, y: lowered.y + 24, width: 160, height: 20 } });
+  expect((await sharp(strip).stats()).channels[0].stdev).toBe(0);
 
-  await app.highlight(page, page.along(0));
-  await expect.poll(async () => (await app.settledBox('result')).y).toBeLessThan(560);
+  await app.drag(await app.onScreen(STORED_PHOTO, levelAt(130)));
+  await expect(page.getByRole('progressbar')).toBeInViewport();
 });
 
-test('with reduced motion the panel and the Word Sheet arrive without sliding', async ({
-  app,
-  page: tab,
-}) => {
-  await tab.emulateMedia({ reducedMotion: 'reduce' });
-  await tab.reload();
-  const page = await openPage(app);
+test('with reduced motion the panel and the Word Sheet arrive without sliding', async ({ app, page }) => {
+  await page.emulateMedia({ reducedMotion: 'reduce' });
+  await openWithHistory(app, [tokensOf('今天天气很好，我喜欢在家里看书'), tokensOf('你')]);
+  const before = await app.settledBox('sheet-handle');
   const places = await app.shown('sheet-handle').evaluateHandle((handle) => {
     const seen = new Set();
     setInterval(() => seen.add(handle.getBoundingClientRect().y), 5);
     return seen;
   });
-  await app.highlight(page, page.along(1));
-  await app.settledBox('result');
-  expect(
-    await places.evaluate((seen) => [...seen].filter((y) => y < innerHeight).length),
-  ).toBeLessThanOrEqual(3);
+  await app.button('Undo').tap();
+  await expect.poll(async () => (await app.settledBox('sheet-handle')).y).toBeLessThan(before.y);
+  expect(await places.evaluate(({ size }) => size)).toBeLessThanOrEqual(3);
   await app.button(/^喜欢/).tap();
-  await expect(tab.getByText(/^to like/)).toBeInViewport();
+  await expect(page.getByText(/^to like/)).toBeInViewport();
 });
 
-test('the panel keeps its height while a second line is read', async ({ app, context }) => {
-  const page = await openPage(app);
-  await app.highlight(page, page.along(0));
-  const before = await app.settledBox('sheet-handle');
-  await context.route('**/*.onnx', () => {});
-  await app.page.reload();
-  await expect.poll(async () => (await app.settledBox('sheet-handle')).y).toBeCloseTo(before.y, 0);
-  await app.drag(await app.onScreen(page, page.along(1)));
-  await expect(app.page.getByRole('progressbar', { name: 'Reading' })).toBeVisible();
-  expect((await app.settledBox('sheet-handle')).y).toBeCloseTo(before.y, 0);
-});
-
-test('going down a page, the highlight and the next line stay clear of the panel', async ({
-  app,
-  page: tab,
-}) => {
-  await tab.setViewportSize({ width: 375, height: 667 });
-  const lines = Array(12).fill('她的好朋友都说这种糖很好吃呢');
-  const page = await printPage(lines, { fontSize: 64, leading: 1.8 });
-  await app.choosePhoto(page);
-  for (const line of [0, 1, 5, 6, 10]) {
-    if (line === 5 || line === 10) await tab.mouse.move(180, 120).then(() => tab.mouse.wheel(0, 110));
-    await app.highlight(page, page.along(line));
-    const panel = await app.settledBox('sheet-handle');
-    const [highlighted, next] = await app.onScreen(page, [page.along(line)[0], page.along(line + 1)[0]]);
-    expect(highlighted.y - 12).toBeGreaterThanOrEqual((await app.settledBox('stage')).y);
-    expect(next.y + 20).toBeLessThan(panel.y);
-  }
-});
-
-test('the photo stays where it was zoomed while the panel is lowered, and a tap raises the panel', async ({
-  app,
-}) => {
-  const page = await openPage(app);
-  await app.highlight(page, page.along(0));
-  await app.pinch({ x: 250, y: 420 }, 50, 260);
-  const zoomed = await app.settledBox('photo');
-  const raised = await app.settledBox('sheet-handle');
-
-  await app.drag(straight({ x: 195, y: raised.y + 12 }, { x: 195, y: 835 }, 20));
-  await app.button('Raise the panel').waitFor();
-  expect(await app.settledBox('photo')).toEqual(zoomed);
-  await app.button('Raise the panel').tap();
-  await expect.poll(async () => (await app.settledBox('sheet-handle')).y).toBeCloseTo(raised.y, 0);
-  expect(await app.settledBox('photo')).toEqual(zoomed);
-  await expect(app.page.getByRole('dialog')).toHaveCount(0);
-});
-
-test('a finger resting on the photo as a result arrives does not leave the highlight hidden', async ({
-  app,
-  context,
-}) => {
-  let release;
-  const released = new Promise((resolve) => (release = resolve));
-  await context.route('**/*.onnx', (route) => released.then(() => route.continue()));
-  await app.page.setViewportSize({ width: 390, height: 664 });
-  const page = await openPage(app);
-  await app.drag(await app.onScreen(page, page.along(10)));
-  await app.page.getByRole('progressbar').waitFor();
-  await app.press([{ x: 200, y: 200 }]);
-  release();
-  await app.shown('result').waitFor();
-  const panel = await app.settledBox('sheet-handle');
-  await app.lift();
-  await expect.poll(async () => (await app.onScreen(page, page.along(10)))[0].y + 12).toBeLessThan(panel.y);
-  await expect(app.page.getByText('1 / 1')).toBeVisible();
+test('neither the panel nor the photo moves while a second line is read', async ({ app, page }) => {
+  await openWithHistory(app, [tokensOf('今天天气很好，我喜欢在家里看书')]);
+  const before = [await app.settledBox('sheet-handle'), await app.settledBox('photo')];
+  await app.drag(await app.onScreen(STORED_PHOTO, levelAt(1250)));
+  await expect(page.getByRole('progressbar', { name: 'Reading' })).toBeVisible();
+  expect([await app.settledBox('sheet-handle'), await app.settledBox('photo')]).toEqual(before);
 });

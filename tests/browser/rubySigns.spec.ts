@@ -27,12 +27,12 @@ test('an unknown character has no pinyin, and its sheet says so', async ({ app }
   const [known] = tokensOf('好');
   await openWithHistory(app, [[{ ...known, kind: 'unknownWord', readings: [], entryKeys: [] }]]);
   expect(await app.pinyin()).toBe('');
-  await expect(app.shown('cell')).toHaveCSS('outline-style', 'dashed');
+  await expect(app.shown('tile')).toHaveCSS('outline-style', 'dashed');
   await app.button('好, not in the dictionary').tap();
   await expect(app.page.getByText('Not in the dictionary.')).toBeVisible();
 });
 
-test('other readings are small and above the tile; only a word in doubt has them large', async ({
+test('the likeliest reading alone is large and blue, a rival follows "or", and the rest stand above the tile', async ({
   app,
   page,
 }) => {
@@ -43,8 +43,18 @@ test('other readings are small and above the tile; only a word in doubt has them
   await expect(page.getByText('not sure which')).toHaveCount(0);
 
   await app.button('Undo').tap();
-  await expect(app.shown('other-syllable')).toHaveText(['héng', 'háng']);
-  await expect(app.shown('other-syllable').first()).toHaveCSS('font-size', '22px');
+  await expect(app.shown('tile')).toHaveText('orhángxíng行?');
+  await expect(app.shown('other-readings')).toHaveText('héng');
+  const [likeliest, rival, rare] = await Promise.all(
+    ['syllable', 'rival', 'other-readings'].map((id) =>
+      app.shown(id).evaluate((node) => {
+        const { color, fontSize } = getComputedStyle(node);
+        return { color, fontSize };
+      }),
+    ),
+  );
+  expect([likeliest, rival, rare].map(({ fontSize }) => fontSize)).toEqual(['22px', '17px', '13px']);
+  expect([rival.color, rare.color]).not.toContain(likeliest.color);
   await expect(
     app.button('行, xíng, several readings, not sure which, háng, héng').getByTestId('doubt'),
   ).toBeVisible();
@@ -56,13 +66,16 @@ test('the main syllable is the spoken one', async ({ app }) => {
   expect(await app.pinyin()).toBe('bú yào yì qǐ');
 });
 
-test('the half of a word that is on another line is greyed, and a blank is a rule', async ({ app }) => {
-  const [music, ...rest] = tokensOf('音乐很＿');
+test('the half of a word that is on another line is greyed and explained, and a blank is a rule', async ({
+  app,
+}) => {
+  const [music, ...rest] = tokensOf('音乐很＿，一（＿）马');
   await openWithHistory(app, [[{ ...music, wrapped: { before: 1, after: 0 } }, ...rest]]);
   const [borrowed, own, next] = await app
     .shown('character')
     .evaluateAll((all) => all.map((node) => getComputedStyle(node).color));
   expect(own).toBe(next);
   expect(borrowed).not.toBe(own);
-  await expect(app.page.getByRole('img', { name: 'blank' })).toBeVisible();
+  await expect(app.page.getByText('grey: on another line')).toBeVisible();
+  await expect(app.page.getByRole('img', { name: 'blank' })).toHaveCount(2);
 });

@@ -1,6 +1,8 @@
 import sharp from 'sharp';
+import { STORED_PHOTO } from '../support/storedSessions';
 import { straight } from './support/AppDriver';
-import { storedRecords } from './support/browserStorage';
+import { openWithHistory, storedRecords } from './support/browserStorage';
+import { levelAt, tokensOf } from './support/lines';
 import { printPage } from './support/printedPage';
 import { LINES, openPage } from './support/sparsePage';
 import { expect, test } from './support/test';
@@ -13,20 +15,19 @@ async function isHighlighted(app, photo, point) {
 }
 
 test('a stroke is painted yellow, and undo restores the earlier one', async ({ app }) => {
-  const page = await openPage(app);
+  await openWithHistory(app, [tokensOf('一')], { lookups: [{ strokes: [levelAt(200)] }] });
   const painted = async () => [
-    await isHighlighted(app, page, page.along(0)[5]),
-    await isHighlighted(app, page, page.along(1)[5]),
+    await isHighlighted(app, STORED_PHOTO, levelAt(200)[5]),
+    await isHighlighted(app, STORED_PHOTO, levelAt(400)[5]),
   ];
-  await app.highlight(page, page.along(0));
-  await app.highlight(page, page.along(1));
+  await app.drag(await app.onScreen(STORED_PHOTO, levelAt(400)));
   await expect.poll(painted).toEqual([false, true]);
   await app.button('Undo').tap();
   await expect.poll(painted).toEqual([true, false]);
 });
 
-test('a pinch zooms about the fingers, from 1× to 6×, and leaves no stroke', async ({ app }) => {
-  await openPage(app);
+test('a pinch zooms about the fingers, from 1× to 6×, and leaves no stroke or hint', async ({ app }) => {
+  await openWithHistory(app, []);
   const whole = await app.settledBox('photo');
   const centre = { x: 150, y: 300 };
   await app.pinch(centre, 60, 300);
@@ -40,6 +41,7 @@ test('a pinch zooms about the fingers, from 1× to 6×, and leaves no stroke', a
   for (let time = 0; time < 2; time++) await app.pinch(centre, 400, 40);
   expect((await app.settledBox('photo')).width).toBeCloseTo(whole.width, 0);
   expect(Object.keys(await storedRecords(app.page))).toHaveLength(1);
+  expect(await app.page.getByRole('alert').count()).toBe(0);
 });
 
 test('two fingers pan, and a stroke on the zoomed photo reads what is under it', async ({ app }) => {
@@ -58,11 +60,29 @@ test('two fingers pan, and a stroke on the zoomed photo reads what is under it',
   await expect(app.page.getByText('1 / 1')).toBeVisible();
 });
 
-test('a short stroke is ignored with a hint, and so is one that a second finger joins', async ({ app }) => {
-  const page = await openPage(app);
-  const path = await app.onScreen(page, page.along(0));
-  await app.drag(straight(path[0], { x: path[0].x + 22, y: path[0].y }));
-  await expect(app.page.getByRole('alert')).toContainText('Zoom in');
+test('a tap and a short stroke get a hint that covers no control, and is true at 6×', async ({
+  app,
+  page,
+}) => {
+  await openWithHistory(app, []);
+  const hint = page.getByRole('alert');
+  const short = straight({ x: 150, y: 300 }, { x: 172, y: 300 });
+  await app.settledBox('photo');
+  await page.touchscreen.tap(150, 300);
+  await expect(hint).toHaveText('Drag a finger along a line to read it.');
+  await app.drag(short);
+  await expect(hint).toContainText('Zoom in');
+  const back = await app.button('Back').boundingBox();
+  await expect.poll(async () => (await hint.boundingBox()).y).toBeGreaterThan(back.y + back.height);
+  for (let time = 0; time < 2; time++) await app.pinch(short[0], 40, 400);
+  await app.drag(short);
+  await expect(hint).toHaveText('Too short. Drag a little further along the line.');
+  expect(Object.keys(await storedRecords(page))).toHaveLength(1);
+});
+
+test('a stroke that a second finger joins is ignored', async ({ app }) => {
+  await openWithHistory(app, []);
+  const path = await app.onScreen(STORED_PHOTO, levelAt(200));
   await app.press(path);
   await app.devtools.send('Input.dispatchTouchEvent', {
     type: 'touchStart',
@@ -72,16 +92,28 @@ test('a short stroke is ignored with a hint, and so is one that a second finger 
     ],
   });
   await app.lift();
-  await app.highlight(page, page.along(1));
+  await app.drag(path);
   await expect(app.page.getByText('1 / 1')).toBeVisible();
 });
 
-test('blank paper says that nothing was found', async ({ app }) => {
-  const page = await openPage(app);
-  await app.highlight(page, page.along(5, 0, 8));
+test('a swipe makes no lookup, blank paper says that nothing was found, and both keep the redo branch', async ({
+  app,
+  page: tab,
+}) => {
+  const page = await printPage(Array(5).fill('她的好朋友都说这种糖很好吃呢'));
+  await openWithHistory(app, ['一', '二', '三'].map(tokensOf), { photo: page.png, recognizes: true });
+  for (let time = 0; time < 2; time++) await app.button('Undo').tap();
+  await app.drag(await app.onScreen(page, straight({ x: 500, y: 100 }, { x: 540, y: 1000 })));
+  await expect(tab.getByRole('alert')).toContainText('use two fingers');
+  await expect.poll(() => app.characters()).toBe('一');
+
+  await app.highlight(page, levelAt(1100));
   await expect(app.shown('result')).toHaveText(
     'No printed Chinese found here. Try a clearer photo or a tighter highlight.',
   );
+  await app.button('Redo').tap();
+  await expect(tab.getByText('2 / 3')).toBeVisible();
+  await expect.poll(() => app.characters()).toBe('二');
 });
 
 test('a recogniser that fails gives the error, and the next highlight recovers', async ({ app, context }) => {
@@ -95,39 +127,46 @@ test('a recogniser that fails gives the error, and the next highlight recovers',
 });
 
 test('a mouse highlights, and Ctrl with the wheel zooms', async ({ app, page: tab }) => {
-  const page = await openPage(app);
-  const [first, ...rest] = await app.onScreen(page, page.along(0));
+  await openWithHistory(app, []);
+  const [first, ...rest] = await app.onScreen(STORED_PHOTO, levelAt(200));
   await tab.mouse.move(first.x, first.y);
   await tab.mouse.down();
   for (const { x, y } of rest) await tab.mouse.move(x, y);
   await tab.mouse.up();
-  await expect.poll(() => app.characters()).toBe(LINES[0]);
+  await expect(tab.getByText('1 / 1')).toBeVisible();
+  await expect.poll(() => isHighlighted(app, STORED_PHOTO, levelAt(200)[9])).toBe(true);
   await tab.keyboard.down('Control');
   await tab.mouse.wheel(0, -150);
   await expect.poll(async () => (await app.settledBox('photo')).width).toBeGreaterThan(500);
 });
 
-test('a stroke off the photo, and a pinch with a finger on the panel, keep the redo branch', async ({
+test("a stroke off the photo, a drag from above the panel's edge and a pinch with a finger on the panel read nothing", async ({
   app,
+  page,
 }) => {
-  const page = await printPage(LINES.slice(0, 2), { height: 600 });
-  await app.choosePhoto(page);
-  await app.highlight(page, page.along(0));
-  await app.highlight(page, page.along(1));
-  await app.button('Undo').click();
-  await expect(app.page.getByText('1 / 2')).toBeVisible();
+  const hint = page.getByRole('alert');
+  await openWithHistory(app, ['你好', '今天天气很好，我喜欢在家里看书', '再见'].map(tokensOf));
   const photo = await app.settledBox('photo');
   const below = photo.y + photo.height + 40;
   await app.drag(straight({ x: 40, y: below }, { x: 300, y: below }));
+  await expect(hint).toContainText('Two fingers move the page');
+  await app.button('Undo').tap();
+  await page.touchscreen.tap(150, 300);
+  await expect(hint).toContainText('Drag a finger');
 
-  const onPhoto = await app.onScreen(page, page.along(1));
   const panel = await app.settledBox('sheet-handle');
+  await app.drag(straight({ x: 195, y: panel.y - 16 }, { x: 200, y: 820 }));
+  await expect(hint).toContainText('Two fingers move the page');
+
+  const onPhoto = await app.onScreen(STORED_PHOTO, levelAt(270));
   const onPanel = straight({ x: 300, y: panel.y + 60 }, { x: 360, y: panel.y + 62 }, onPhoto.length - 1);
   await app.drag(onPhoto, onPanel);
   await app.drag(onPanel, onPhoto);
+  await app.settledBox('photo');
+  expect(await page.getByRole('progressbar').count()).toBe(0);
 
   // Chromium takes a tap just after a flick on the panel as stopping the flick.
   await app.button('Redo').click();
-  await expect(app.page.getByText('2 / 2')).toBeVisible();
-  await expect.poll(() => app.characters()).toBe(LINES[1]);
+  await expect(page.getByText('3 / 3')).toBeVisible();
+  await expect.poll(() => app.characters()).toBe('再见');
 });

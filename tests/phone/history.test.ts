@@ -1,12 +1,33 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as fc from 'fast-check';
-import { historyOf, lookUp, newSession, reopen } from './support/workspaces';
+import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
+import { shownLookup } from '@/features/workspace/workspaceStore';
+import { historyOf, lookUp, newSession, reopen, stroke } from './support/workspaces';
 
 const storedLookups = async (id) =>
   (await AsyncStorage.getAllKeys()).filter((key) => key.startsWith(`lookup/${id}`));
 
-test('any run of highlights, undos, redos and restarts matches a plain list with a cursor', async () => {
-  const actions = fc.array(fc.constantFrom('highlight', 'undo', 'redo', 'restart'), {
+const NOTHING = { status: 'empty', tokens: [] };
+const SMUDGE = {
+  text: '\uFFFD',
+  start: 0,
+  end: 1,
+  kind: 'unreadable',
+  readings: [],
+  entryKeys: [],
+  confidence: 0,
+};
+const SWIPE = paintedHighlight(
+  [
+    { x: 600, y: 200 },
+    { x: 640, y: 900 },
+  ],
+  70,
+  { width: 1200, height: 1600 },
+);
+
+test('any run of highlights, swipes, undos, redos and restarts matches a plain list with a cursor', async () => {
+  const actions = fc.array(fc.constantFrom('highlight', 'swipe', 'undo', 'redo', 'restart'), {
     maxLength: 40,
     size: 'max',
   });
@@ -18,6 +39,8 @@ test('any run of highlights, undos, redos and restarts matches a plain list with
       if (action === 'highlight') {
         await lookUp(store, `第${step}`);
         model.lines = [...model.lines.slice(0, ++model.cursor), `第${step}`];
+      } else if (action === 'swipe') {
+        await stroke(store, NOTHING, SWIPE);
       } else if (action === 'restart') {
         store = await reopen(id);
       } else {
@@ -40,4 +63,34 @@ test('the 201st lookup drops the oldest', async () => {
   expect([cursor, lines.length, lines[0], lines[199]]).toEqual([199, 200, '第2', '第201']);
   expect(historyOf(store)).toEqual({ cursor, lines });
   expect(await storedLookups(id)).toHaveLength(200);
+  await stroke(store, NOTHING);
+  expect(historyOf(await reopen(id))).toEqual({ cursor, lines });
+});
+
+test.each([
+  ['finds nothing', NOTHING],
+  ['fails', { status: 'error', tokens: [] }],
+  ["finds only what it can't read", { status: 'done', tokens: [SMUDGE] }],
+  ['never ends', { status: 'pending', tokens: [] }],
+])('a highlight that %s is shown, and keeps the redo branch', async (_, result) => {
+  const id = await newSession();
+  const store = await reopen(id);
+  for (const line of ['一', '二', '三']) await lookUp(store, line);
+  await store.getState().step(-1);
+  await stroke(store, result);
+  expect(shownLookup(store.getState())).toMatchObject(result);
+  expect(historyOf(await reopen(id))).toEqual({ cursor: 1, lines: ['一', '二', '三'] });
+  await store.getState().step(-1);
+  expect(shownLookup(store.getState()).tokens).toMatchObject([{ text: '二' }]);
+  await stroke(store, result);
+  await store.getState().step(1);
+  expect(shownLookup(store.getState()).tokens).toMatchObject([{ text: '三' }]);
+});
+
+test('with nothing to redo, a highlight that finds nothing is a lookup, and so is a column that is read', async () => {
+  const id = await newSession();
+  const store = await reopen(id);
+  await stroke(store, NOTHING);
+  await stroke(store, { status: 'done', tokens: [SMUDGE] }, SWIPE);
+  expect(historyOf(await reopen(id))).toEqual({ cursor: 1, lines: ['empty', '\uFFFD'] });
 });

@@ -69,15 +69,12 @@ describe.each([
       await store.getState().step(-1);
       const struck = await run(() => lookUp(store, '四'));
       expect(historyOf(store).lines).toEqual(['一', '二', '四']);
-      const losses = [
-        { cursor: 1, lines: ['一', '二', '三'] },
-        { cursor: 2, lines: ['一', '二', 'pending'] },
-      ];
-      const allowed = reported.mock.calls.length ? [historyOf(store), ...losses] : [historyOf(store)];
+      const loss = { cursor: 1, lines: ['一', '二', '三'] };
+      const allowed = reported.mock.calls.length ? [historyOf(store), loss] : [historyOf(store)];
       expect(allowed).toContainEqual(historyOf(await reopen(id)));
       return struck;
     });
-    expect(writes).toBe(4);
+    expect(writes).toBe(3);
   });
 
   test('the next lookup that can be saved brings the stored history level with the screen', async () => {

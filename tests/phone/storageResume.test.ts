@@ -51,9 +51,34 @@ test('a lookup that ended in an error is scanned again when the page is reopened
   expect(await screen.findByRole('button', { name: '长高, zhǎng gāo' })).toBeOnTheScreen();
 });
 
-test('an unfinished lookup whose photo is gone shows as an error and does not spin for ever', async () => {
+test('an unfinished lookup whose photo is gone neither spins for ever nor invites a highlight', async () => {
   await leaveDuringScan();
   for (const name of await photoFiles.list()) await photoFiles.remove(name);
   await press(/1 lookup/);
-  expect(await screen.findByText("Couldn't read this. Try again.")).toBeOnTheScreen();
+  expect(await screen.findByText(/^Nothing more can be read without the photo/)).toBeOnTheScreen();
+});
+
+test('a page with no lookups and no photo invites no highlight', async () => {
+  await launch();
+  await openPhoto(PHOTO);
+  await press('Back');
+  for (const name of await photoFiles.list()) await photoFiles.remove(name);
+  await press(/lookups/);
+  expect(await screen.findByText(/^Nothing more can be read without the photo/)).toBeOnTheScreen();
+  expect(screen.queryByText(/Drag a finger/)).toBeNull();
+});
+
+test('a lookup that ended in an error is scanned again when undo comes to it', async () => {
+  const photo = photoOf('他长高了', '头发变长');
+  const answer = engine.read.getMockImplementation();
+  engine.read.mockRejectedValue(new Error('No memory'));
+  await launch();
+  await openPhoto(photo);
+  await highlight(photo.lines[0]);
+  await screen.findByText("Couldn't read this. Try again.");
+  engine.read.mockImplementation(answer);
+  await highlight(photo.lines[1]);
+  await screen.findByText('biàn');
+  await press('Undo');
+  expect(await screen.findByRole('button', { name: '长高, zhǎng gāo' })).toBeOnTheScreen();
 });

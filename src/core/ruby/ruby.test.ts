@@ -3,11 +3,13 @@ import { realDictionary } from '../../../tests/support/realDictionary';
 import { GAP } from '../text/placeholders';
 import { tokenizeText } from '../language/tokenize';
 import { breakIntoRows } from './breakIntoRows';
+import { nextPage } from './nextPage';
 import { rubyColumns } from './rubyColumns';
 import { rubyGroups } from './rubyGroups';
 import { rubyLayout } from './rubyLayout';
 import { rubySizes } from './rubySizes';
 import { rubyTile } from './rubyTile';
+import { pinyinWidth } from './textWidths';
 
 const tokensOf = (text) => tokenizeText(text, realDictionary());
 
@@ -27,17 +29,11 @@ test.each([
 });
 
 test.each([
-  [
-    ['nǚ ér', 'nǚr'],
-    [
-      ['女', 'nǚ', 'nǚr'],
-      ['儿', 'ér', ''],
-    ],
-  ],
-  [['nǚr', 'nǚ ér'], [['女儿', 'nǚr', 'nǚ ér']]],
-])('readings %j that join 儿 differently share the columns of the first', (readings, expected) => {
-  const columns = rubyColumns({ text: '女儿', readings, doubtful: true });
-  expect(columns.map(({ characters, syllables }) => [characters.join(''), ...syllables])).toEqual(expected);
+  ['nǚ ér', ['女nǚ', '儿ér']],
+  ['nǚr', ['女儿nǚr']],
+])('the reading %s sets the columns %j', (reading, expected) => {
+  const columns = rubyColumns({ text: '女儿', readings: [reading] });
+  expect(columns.map(({ characters, syllable }) => characters.join('') + syllable)).toEqual(expected);
 });
 
 test('a small system text size never shrinks the line', () => {
@@ -68,9 +64,12 @@ test.each([
   [['日', '月', '水', '火'].join(GAP), '日月水火'],
   ['远处山坡上绿色的树林', '远处山坡上/绿色的树林'],
   ['你好，我来了。', '你好，我来了。'],
+  [`一（＿）马${GAP}一（＿）鱼`, '一（＿）马一（＿）鱼'],
+  ['一（＿）马一（＿）鱼一（＿）花', '一（＿）马一（＿）鱼/一（＿）花'],
+  ['小明家今天买回来一（＿）鱼', '小明家今天买/回来一（＿）鱼'],
 ])('%s is set as %s', (line, expected) => {
   const rows = rubyLayout(tokensOf(line), LARGE).map((row) =>
-    row.map(({ token, closing }) => token.text + closing.join('')).join(''),
+    row.map(({ opening, token, closing }) => [...opening, token.text, ...closing].join('')).join(''),
   );
   expect(rows.join('/')).toBe(expected);
 });
@@ -78,12 +77,12 @@ test.each([
 test('rows keep every piece in order, fit, are as few as can be, and leave no character alone at the end', () => {
   const piece = fc.record({
     characters: fc.integer({ min: 1, max: 2 }),
-    boundary: fc.constantFrom('phrase', 'word', 'beforeParticle'),
+    boundary: fc.constantFrom('phrase', 'word', 'clinging'),
   });
   fc.assert(
     fc.property(fc.array(piece, { minLength: 2, maxLength: 40 }), (drawn) => {
-      const pieces = drawn.map((each) => ({ ...each, width: 50 * each.characters }));
-      const rows = breakIntoRows(pieces, 360, 5);
+      const pieces = drawn.map((each) => ({ ...each, width: 50 * each.characters, spaceAfter: 5 }));
+      const rows = breakIntoRows(pieces, 360);
       const widthOf = (row) => row.reduce((total, { width }) => total + width + 5, -5);
       const greedy = [[]];
       for (const each of pieces) {
@@ -107,5 +106,70 @@ test.each([
   ],
   [['tā'], []],
 ])('the readings %j leave %j above the tile', (readings, lines) => {
-  expect(rubyTile({ text: '字', readings }, LARGE).otherLines).toEqual(lines);
+  expect(rubyTile({ text: '字', readings }, LARGE, 366).otherLines).toEqual(lines);
+});
+
+test('a rival stands in the tile, and a rare reading above it', () => {
+  const token = { text: '行', readings: ['xíng', 'háng', 'héng'], doubtful: true, rivals: ['háng'] };
+  expect(rubyTile(token, LARGE, 366)).toMatchObject({
+    strips: [{ cells: [{ syllable: 'xíng' }] }],
+    rivals: ['háng'],
+    otherLines: ['héng'],
+  });
+});
+
+test.each(['他长大了', '我们长大以后想当老师'])('in %s, words stand further apart than 长 and 大', (line) => {
+  const [row] = rubyLayout(tokensOf(line), LARGE);
+  const at = row.findIndex(({ token }) => token.text === '长大');
+  const [zhang, da] = row[at].tile.strips[0].cells;
+  expect(row[at - 1].spaceAfter).toBeGreaterThan(da.spaceBefore);
+  expect(row[at - 1].spaceAfter + zhang.spaceBefore).toBeGreaterThan(2 * da.spaceBefore);
+});
+
+test('any word fits its room, with its syllables apart and inside its tile', () => {
+  const syllable = fc.constantFrom('ā', 'nǐ', 'dà', 'zhǎng', 'chuāng', 'Shuāng');
+  const widths = fc.integer({ min: 296, max: 760 });
+  fc.assert(
+    fc.property(
+      fc.array(syllable, { minLength: 1, maxLength: 8 }),
+      fc.constantFrom('L', 'XL'),
+      fc.constantFrom(1, 1.5, 3),
+      widths,
+      (syllables, size, fontScale, rowWidth) => {
+        const sizes = rubySizes(size, fontScale, rowWidth);
+        const word = { text: '字'.repeat(syllables.length), readings: [syllables.join(' ')] };
+        const { strips } = rubyTile(word, sizes, rowWidth);
+        expect(strips.flatMap(({ cells }) => cells.map((cell) => cell.syllable))).toEqual(syllables);
+        for (const { cells, width } of strips) {
+          let [left, inkEnd] = [0, 0];
+          for (const cell of cells) {
+            const centre = left + cell.spaceBefore + cell.width / 2;
+            const half = (pinyinWidth(cell.syllable) * sizes.pinyin) / 2;
+            expect(centre - half - inkEnd).toBeGreaterThan(3.9);
+            [left, inkEnd] = [centre + cell.width / 2, centre + half];
+          }
+          expect(Math.max(left, inkEnd)).toBeLessThan(width);
+          expect(width).toBeLessThanOrEqual(rowWidth);
+        }
+      },
+    ),
+    { seed: 3, numRuns: 200 },
+  );
+});
+
+test('"More" reaches the end, and shows whole every row that the view can hold', () => {
+  const heights = fc.array(fc.integer({ min: 45, max: 330 }), { minLength: 1, maxLength: 20 });
+  fc.assert(
+    fc.property(heights, fc.integer({ min: 150, max: 450 }), (rowHeights, inView) => {
+      let end = -10;
+      const rows = rowHeights.map((height) => ({ from: end + 10, to: (end += 10 + height) }));
+      const tops = [0];
+      while (tops.at(-1) + inView < end && tops.length < 100)
+        tops.push(Math.min(end - inView, nextPage(rows, { from: tops.at(-1), to: tops.at(-1) + inView })));
+      const isSeen = ({ from, to }) => tops.some((top) => from >= top && to <= top + inView);
+      expect(tops.length).toBeLessThan(100);
+      expect(rows.filter((row) => row.to - row.from <= inView && !isSeen(row))).toEqual([]);
+    }),
+    { seed: 8, numRuns: 300 },
+  );
 });

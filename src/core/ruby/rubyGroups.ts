@@ -1,6 +1,6 @@
 import { GAP } from '../text/placeholders';
-import type { Token } from '../records';
 import type { Boundary } from './breakIntoRows';
+import type { RubyToken } from './rubyToken';
 import { punctuationWidth } from './textWidths';
 
 const OPENING = /^[“‘（《〈「『【〔〖［｛([{]/;
@@ -16,20 +16,20 @@ const WIDEST_CLOSING_RUN = 3;
 /** What stays together on a row: a token with the punctuation that may not be parted from it. */
 export interface RubyGroup {
   opening: string[];
-  token: Token;
+  token: RubyToken;
   closing: string[];
   boundary: Boundary;
 }
 
 /** Follows W3C clreq: closing punctuation never starts a row, and opening punctuation never ends one. */
-export function rubyGroups(tokens: readonly Token[]): RubyGroup[] {
+export function rubyGroups(tokens: readonly RubyToken[]): RubyGroup[] {
   const groups: RubyGroup[] = [];
   const openQuotes = new Set<string>();
-  let waiting: Token[] = [];
+  let waiting: RubyToken[] = [];
 
   for (const token of tokens) {
     const last = groups.at(-1);
-    if (last) last.boundary = boundaryBefore(token, last.boundary);
+    if (last) last.boundary = boundaryBefore(token, last);
     if (token.text === GAP || !token.text.trim()) continue;
 
     let side = sideOf(token);
@@ -52,18 +52,20 @@ export function rubyGroups(tokens: readonly Token[]): RubyGroup[] {
   return groups;
 }
 
-function boundaryBefore({ text, readings }: Token, soFar: Boundary): Boundary {
-  if (text === GAP) return 'gap';
-  if (soFar !== 'word') return soFar;
-  if (PAUSE.test(text)) return 'phrase';
-  return PARTICLE.test(readings[0] ?? '') ? 'beforeParticle' : 'word';
+/** Each token up to the next group's own may say more of the boundary after `last`. */
+function boundaryBefore({ text, kind, readings, inVerse }: RubyToken, last: RubyGroup): Boundary {
+  if (text === GAP || last.boundary === 'gap') return 'gap';
+  if (inVerse === 'first') return 'verse';
+  if (inVerse === 'afterPause' || PAUSE.test(text) || last.boundary === 'phrase') return 'phrase';
+  if (inVerse === 'inFoot' || kind === 'blank' || last.token.kind === 'blank') return 'bound';
+  return PARTICLE.test(readings[0] ?? '') || last.token.kind === 'latin' ? 'clinging' : 'word';
 }
 
-function hasRoomFor({ text }: Token, { closing }: RubyGroup): boolean {
+function hasRoomFor({ text }: RubyToken, { closing }: RubyGroup): boolean {
   return punctuationWidth([...closing, text]) <= WIDEST_CLOSING_RUN;
 }
 
-function sideOf({ kind, text }: Token): 'opening' | 'closing' | 'either' | 'neither' {
+function sideOf({ kind, text }: RubyToken): 'opening' | 'closing' | 'either' | 'neither' {
   if (kind !== 'punct') return 'neither';
   if (STRAIGHT_QUOTES.test(text)) return 'either';
   if (OPENING.test(text)) return 'opening';

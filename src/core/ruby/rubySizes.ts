@@ -1,42 +1,37 @@
+import { mapValues } from 'es-toolkit/object';
 import { clamp } from '../geometry';
 import type { Settings } from '../records';
 import { pinyinWidth } from './textWidths';
 
-/** Font sizes and the width of a row, in points. */
-export interface RubySizes {
-  character: number;
-  pinyin: number;
-  otherReading: number;
-  label: number;
+type FontSizes = Record<'character' | 'pinyin' | 'rival' | 'otherReading' | 'label', number>;
+
+/** In points. */
+export interface RubySizes extends FontSizes {
   rowWidth: number;
 }
 
-const BASE_SIZES: Record<Settings['pinyinSize'], Omit<RubySizes, 'rowWidth'>> = {
-  L: { character: 40, pinyin: 22, otherReading: 13, label: 13 },
-  XL: { character: 52, pinyin: 29, otherReading: 16, label: 15 },
+const BASE_SIZES: Record<Settings['pinyinSize'], FontSizes> = {
+  L: { character: 40, pinyin: 22, rival: 17, otherReading: 13, label: 13 },
+  XL: { character: 52, pinyin: 29, rival: 22, otherReading: 16, label: 15 },
 };
 
-/** The room that a row leaves, in points. */
+/** The room that a row leaves. */
 export const RUBY_SPACING = {
-  betweenWords: 5,
-  /** Added where the page has a gap. */
-  atGap: 8,
+  /** In characters: between words and at a gap on the page, as a rule and when that saves a row. */
+  roomy: { word: 0.225, gap: 0.6 },
+  tight: { word: 0.14, gap: 0.4 },
+  /** In points, like the next two. */
   betweenSyllables: 5,
-  /** Inside each end of a tile. */
-  tileEnd: 2,
+  /** From the end of a tile to its character, and to its syllable. */
+  tileEnd: 2.5,
+  besideSyllable: 4,
 } as const;
 
 /** Follows the system's text size up to where the widest syllable and a punctuation mark still fit a row. */
 export function rubySizes(size: Settings['pinyinSize'], fontScale: number, rowWidth: number): RubySizes {
   const base = BASE_SIZES[size];
-  const room = rowWidth - RUBY_SPACING.betweenSyllables - 2 * RUBY_SPACING.tileEnd;
+  const room = rowWidth - 2 * RUBY_SPACING.besideSyllable;
   const largest = room / (base.pinyin * pinyinWidth('Chuāng') + base.character);
   const scale = clamp(fontScale, 1, Math.max(1, largest));
-  return {
-    character: base.character * scale,
-    pinyin: base.pinyin * scale,
-    otherReading: base.otherReading * scale,
-    label: base.label * scale,
-    rowWidth,
-  };
+  return { ...mapValues(base, (points) => points * scale), rowWidth };
 }

@@ -6,6 +6,7 @@ const PINYIN_LETTERS = [
 ];
 const CAPITAL_EXTRA = 0.2;
 const SPACE = 0.27;
+const SLASH = 0.49;
 const TONE_MARKS = /[\u0300-\u036F]/g;
 
 /** The width of pinyin, in ems. Rows are broken before anything is drawn, so that they never jump. */
@@ -14,7 +15,8 @@ export function pinyinWidth(text: string): number {
   for (const letter of text.normalize('NFD').replace(TONE_MARKS, '')) {
     const small = letter.toLowerCase();
     const hundredths = PINYIN_LETTERS[small.charCodeAt(0) - 'a'.charCodeAt(0)];
-    width += hundredths ? hundredths / 100 + (small === letter ? 0 : CAPITAL_EXTRA) : SPACE;
+    if (hundredths) width += hundredths / 100 + (small === letter ? 0 : CAPITAL_EXTRA);
+    else width += letter === '/' ? SLASH : SPACE;
   }
   return width;
 }
@@ -36,8 +38,8 @@ export function printWidth(text: string): number {
 
 /** Full-width punctuation has its ink in the part of its square next to the word, so the rest is given back. */
 const INKED_SHARES: [RegExp, number][] = [
-  [/^[、，。．：；！]$/, 0.36],
-  [/^[？“”‘’（）《》〈〉「」『』【】〔〕]$/, 0.52],
+  [/^[、，。．：；！（）]$/, 0.36],
+  [/^[？“”‘’《》〈〉「」『』【】〔〕]$/, 0.52],
 ];
 
 /** The room that punctuation takes beside a word, in ems. */

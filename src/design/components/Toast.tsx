@@ -6,6 +6,7 @@ import { create } from 'zustand';
 import { radius, space } from '../metrics';
 import { themedStyles } from '../theme';
 import { Copy } from './Copy';
+import { TOP_BAR_HEIGHT } from './TopBar';
 
 const LEAST_MS = 2600;
 const MS_PER_LETTER = 70;
@@ -17,6 +18,7 @@ export function showToast(message: string): void {
   AccessibilityInfo.announceForAccessibility(message);
 }
 
+/** Below the top bar, where it covers no control. */
 export function ToastLayer(): ReactElement | null {
   const styles = useStyles();
   const { top } = useSafeAreaInsets();
@@ -31,7 +33,7 @@ export function ToastLayer(): ReactElement | null {
 
   if (!toast) return null;
   return (
-    <View style={[styles.layer, { top: top + 14 }]}>
+    <View style={[styles.layer, { top: top + TOP_BAR_HEIGHT + space.sm }]}>
       <Animated.View entering={FadeInUp.duration(240)} role="alert" style={styles.toast}>
         <Copy kind="caption" color="page" centered>
           {toast.message}

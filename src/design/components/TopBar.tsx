@@ -5,6 +5,8 @@ import { pageColumn, space, TAP_TARGET } from '../metrics';
 import { Copy } from './Copy';
 import { IconButton } from './IconButton';
 
+export const TOP_BAR_HEIGHT = TAP_TARGET + 2 * space.sm;
+
 interface TopBarProps {
   backLabel: string;
   onBack: () => void;

@@ -2,10 +2,12 @@ import type { ReactElement } from 'react';
 import { Text, View } from 'react-native';
 import type { CharacterMeaning } from '@/core/language/meanings/characterMeanings';
 import { Copy } from '@/design/components/Copy';
-import { fontFamily, inChinese } from '@/design/fonts';
+import { inChinese } from '@/design/fonts';
 import { radius, space } from '@/design/metrics';
+import { lineBox } from '@/design/textBox';
 import { themedStyles } from '@/design/theme';
 import { strings } from '@/i18n/en';
+import { Pinyin } from './Pinyin';
 import { SenseText } from './SenseText';
 
 export function CharacterList({ characters }: { characters: CharacterMeaning[] }): ReactElement | null {
@@ -24,7 +26,7 @@ export function CharacterList({ characters }: { characters: CharacterMeaning[] }
             </Text>
           </View>
           <View style={styles.wording}>
-            <Text style={styles.syllable}>{syllable}</Text>
+            <Pinyin reading={syllable} fontSize={18} />
             {sense && <SenseText style={styles.sense}>{sense}</SenseText>}
           </View>
         </View>
@@ -42,14 +44,7 @@ const useStyles = themedStyles((palette) => ({
     borderRadius: radius.tile,
     backgroundColor: palette.tile,
   },
-  character: {
-    fontFamily: fontFamily.hanzi,
-    fontSize: 32,
-    lineHeight: 40,
-    includeFontPadding: false,
-    color: palette.text,
-  },
+  character: { ...lineBox('hanzi', 32), color: palette.text },
   wording: { flex: 1 },
-  syllable: { fontFamily: fontFamily.pinyin, fontSize: 18, lineHeight: 26, color: palette.primaryInk },
   sense: { fontSize: 15, lineHeight: 22 },
 }));

@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { Text, View } from 'react-native';
-import { fontFamily } from '@/design/fonts';
+import { StyleSheet, View } from 'react-native';
 import { space } from '@/design/metrics';
-import { themedStyles } from '@/design/theme';
 import { strings } from '@/i18n/en';
+import { Pinyin } from './Pinyin';
 import { SenseText } from './SenseText';
 
 interface ReadingSensesProps {
@@ -20,17 +19,14 @@ export function ReadingSenses({
   senses,
   firstNumber = 1,
 }: ReadingSensesProps): ReactElement {
-  const styles = useStyles();
   return (
     <View style={styles.section}>
-      <Text testID="reading" style={[styles.pinyin, styles.reading]}>
-        {reading}
-      </Text>
+      <Pinyin testID="reading" reading={reading} fontSize={28} />
       {spoken && (
-        <SenseText testID="spoken" secondary>
-          {strings.word.saidHere}{' '}
-          <Text style={[styles.pinyin, styles.spoken]}>{spoken.replaceAll(' ', '\u00A0')}</Text>
-        </SenseText>
+        <View testID="spoken" accessible style={styles.spoken}>
+          <SenseText secondary>{`${strings.word.saidHere} `}</SenseText>
+          <Pinyin reading={spoken} fontSize={20} />
+        </View>
       )}
       {senses.map((sense, index) => (
         <View key={sense} testID="sense" accessible style={styles.sense}>
@@ -43,12 +39,10 @@ export function ReadingSenses({
   );
 }
 
-const useStyles = themedStyles((palette) => ({
+const styles = StyleSheet.create({
   section: { gap: space.xs },
-  pinyin: { fontFamily: fontFamily.pinyin, color: palette.primaryInk },
-  reading: { fontSize: 28, lineHeight: 42 },
-  spoken: { fontSize: 20 },
+  spoken: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: space.xs },
   sense: { flexDirection: 'row', gap: space.xs },
   number: { minWidth: 26 },
   wording: { flex: 1 },
-}));
+});

@@ -3,8 +3,9 @@ import type { ReactElement } from 'react';
 import { Text, useWindowDimensions, View } from 'react-native';
 import { codePointLength } from '@/core/text/codePoints';
 import { Button } from '@/design/components/Button';
-import { fontFamily, inChinese } from '@/design/fonts';
+import { inChinese } from '@/design/fonts';
 import { pageColumn, space } from '@/design/metrics';
+import { lineBox } from '@/design/textBox';
 import { themedStyles } from '@/design/theme';
 import { strings } from '@/i18n/en';
 
@@ -23,7 +24,7 @@ export function WordHeader({ word, onClose }: { word: string; onClose: () => voi
         role="heading"
         {...inChinese}
         maxFontSizeMultiplier={1.3}
-        style={[styles.word, { fontSize, lineHeight: fontSize * 1.25 }]}
+        style={[styles.word, lineBox('hanzi', fontSize)]}
       >
         {word}
       </Text>
@@ -34,5 +35,5 @@ export function WordHeader({ word, onClose }: { word: string; onClose: () => voi
 
 const useStyles = themedStyles((palette) => ({
   header: { flexDirection: 'row', alignItems: 'center', gap: space.md },
-  word: { flex: 1, fontFamily: fontFamily.hanzi, includeFontPadding: false, color: palette.text },
+  word: { flex: 1, color: palette.text },
 }));

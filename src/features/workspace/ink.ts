@@ -1,4 +1,5 @@
-import { between, distance, type Point, type Size } from '@/core/geometry';
+import { between, distance, type Point } from '@/core/geometry';
+import { BRUSH_WIDTH, MOST_ZOOM, toPhoto, type Stage, type Viewport } from '@/core/viewport';
 
 /** A stroke as it is painted, in photo pixels. */
 export interface Ink {
@@ -9,9 +10,10 @@ export interface Ink {
 export const NO_INK: Ink = { points: [], width: 0 };
 
 /** All in points on screen, at any zoom. A tap moves a finger less than `LONGEST_TAP`. */
-export const BRUSH_WIDTH = 24;
 const SHORTEST_STROKE = 24;
 const LONGEST_TAP = 6;
+/** A stroke that starts this near the panel and runs down onto it was aimed at the panel's edge. */
+const PANEL_REACH = 40;
 
 const DABS_PER_WIDTH = 8;
 
@@ -25,14 +27,23 @@ export function dabsOf({ points, width }: Ink): Point[] {
   });
 }
 
-/** What a finished stroke was meant as. Only a highlight makes a lookup. */
-export function strokeKind(stroke: Ink, photo: Size): 'highlight' | 'tooShort' | 'accident' {
+export type StrokeKind = 'highlight' | 'tap' | 'tooShort' | 'tooShortZoomedIn' | 'swipe';
+
+/** What a finished stroke was meant as. Only a highlight makes a lookup, and each of the others gets its hint. */
+export function strokeKind(stroke: Ink, view: Viewport, stage: Stage): StrokeKind {
   'worklet';
   const { points, width } = stroke;
-  const reach = (Math.max(...points.map((point) => distance(points[0]!, point))) * BRUSH_WIDTH) / width;
+  const [start, end] = [points[0]!, points[points.length - 1]!];
+  const pixelsPerPoint = width / BRUSH_WIDTH;
+  const reach = Math.max(...points.map((point) => distance(start, point))) / pixelsPerPoint;
+  if (reach < LONGEST_TAP) return 'tap';
+
+  const panelEdge = toPhoto({ x: 0, y: stage.height - stage.covered }, view, stage).y;
+  const isOntoPanel = end.y > panelEdge && end.y - start.y > Math.abs(end.x - start.x);
   const touchesPhoto = dabsOf(stroke).some(
-    ({ x, y }) => x >= 0 && y >= 0 && x <= photo.width && y <= photo.height,
+    ({ x, y }) => x >= 0 && y >= 0 && x <= stage.photo.width && y <= stage.photo.height,
   );
-  if (!touchesPhoto || reach < LONGEST_TAP) return 'accident';
-  return reach < SHORTEST_STROKE ? 'tooShort' : 'highlight';
+  if (!touchesPhoto || (isOntoPanel && panelEdge - start.y < PANEL_REACH * pixelsPerPoint)) return 'swipe';
+  if (reach >= SHORTEST_STROKE) return 'highlight';
+  return view.zoom < MOST_ZOOM ? 'tooShort' : 'tooShortZoomedIn';
 }

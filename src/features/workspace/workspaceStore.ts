@@ -1,19 +1,28 @@
 import { uuidv7 } from 'uuidv7';
 import { createStore, type StoreApi } from 'zustand';
-import { addLookups, droppedLookups, moveCursor, redoBranch, type History } from '@/core/history';
+import {
+  addLookups,
+  droppedLookups,
+  mayBeSwipe,
+  mayJoin,
+  moveCursor,
+  redoBranch,
+  type History,
+} from '@/core/history';
 import type { Highlight, Lookup, LookupResult, Session } from '@/core/records';
 import { logFailure } from '@/modules/logFailure';
 import { historySaver, readLookups, type HistoryChange } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';
 import type { Stored } from '@/modules/storage/storedRecord';
-import { loadModernizer, resumeUnfinished } from './restoreLookups';
 
 /** Each action changes the state at once, and resolves when its save has ended. */
 interface WorkspaceState extends History {
   session: Omit<Session, keyof History>;
   /** A damaged lookup keeps its place in `lookupIds` but is absent here. */
   lookups: ReadonlyMap<string, Lookup>;
-  /** Adds a pending lookup, and shows it. */
+  /** A lookup that is on show, but may not join the history. It is not stored, and the next step or stroke ends it. */
+  trial: Lookup | undefined;
+  /** Shows a pending lookup. */
   startLookup(highlight: Highlight): Promise<void>;
   /** Never moves the cursor, so that a slow result cannot replace a newer one. */
   finishLookup(id: string, result: LookupResult): Promise<void>;
@@ -22,11 +31,23 @@ interface WorkspaceState extends History {
 
 export type WorkspaceStore = StoreApi<WorkspaceState>;
 
-export type ShownLookup = Lookup | 'none' | 'damaged';
+export type ShownLookup = Lookup | 'none' | 'damaged' | 'photoGone';
 
-export function shownLookup({ cursor, lookupIds, lookups }: WorkspaceState): ShownLookup {
+export function shownLookup({ cursor, lookupIds, lookups, trial }: WorkspaceState): ShownLookup {
+  if (trial) return trial;
   const id = lookupIds[cursor];
   return id === undefined ? 'none' : (lookups.get(id) ?? 'damaged');
+}
+
+/** A lookup that failed is pending again when it comes on show, so that it is scanned again. */
+function showing(
+  { cursor, lookupIds }: History,
+  lookups: WorkspaceState['lookups'],
+): Pick<WorkspaceState, keyof History | 'lookups' | 'trial'> {
+  const shown = lookups.get(lookupIds[cursor] ?? '');
+  const retried =
+    shown?.status === 'error' && new Map(lookups).set(shown.id, { ...shown, status: 'pending' });
+  return { cursor, lookupIds, lookups: retried || lookups, trial: undefined };
 }
 
 /** The screen never waits for a save: a failed one is reported, and the lookup stays on show. */
@@ -36,18 +57,8 @@ export async function openWorkspace(
 ): Promise<Stored<WorkspaceStore>> {
   const session = await readSession(sessionId);
   if (typeof session === 'string') return session;
-  const storedLookups = await resumeUnfinished(session, await readLookups(session));
-  const modernize = await loadModernizer(storedLookups);
+  const storedLookups = await readLookups(session);
   const saveChange = historySaver(sessionId);
-
-  /** Only the lookup on show is modernized, so that a long history opens as fast as a short one. */
-  function showing(
-    { cursor, lookupIds }: History,
-    lookups: WorkspaceState['lookups'],
-  ): History & Pick<WorkspaceState, 'lookups'> {
-    const shown = lookups.get(lookupIds[cursor] ?? '');
-    return { cursor, lookupIds, lookups: shown ? new Map(lookups).set(shown.id, modernize(shown)) : lookups };
-  }
 
   return createStore<WorkspaceState>((set, get) => {
     async function save(change: Omit<HistoryChange, 'shownId'>): Promise<void> {
@@ -60,39 +71,44 @@ export async function openWorkspace(
       }
     }
 
+    async function add(lookup: Lookup): Promise<void> {
+      if (!mayJoin(get(), lookup)) {
+        // After a swipe the line that was on show comes back, if there was one.
+        const isOver = lookup.status === 'empty' && mayBeSwipe(lookup) && get().lookupIds.length > 0;
+        return set({ trial: isOver ? undefined : lookup });
+      }
+      const history = addLookups(get(), [lookup.id], redoBranch(get()));
+      const droppedIds = droppedLookups(get(), history);
+      const lookups = new Map(get().lookups).set(lookup.id, lookup);
+      for (const id of droppedIds) lookups.delete(id);
+      set({ ...history, lookups, trial: undefined });
+      await save({ lookup, droppedIds });
+    }
+
     return {
       session,
       ...showing(session, new Map(storedLookups.map((lookup) => [lookup.id, lookup]))),
 
       startLookup(highlight) {
         const createdAt = new Date().toISOString();
-        const lookup: Lookup = {
-          ...highlight,
-          id: uuidv7(),
-          sessionId,
-          status: 'pending',
-          tokens: [],
-          createdAt,
-        };
-        const history = addLookups(get(), [lookup.id], redoBranch(get()));
-        const droppedIds = droppedLookups(get(), history);
-        const lookups = new Map(get().lookups).set(lookup.id, lookup);
-        for (const id of droppedIds) lookups.delete(id);
-        set({ ...history, lookups });
-        return save({ lookup, droppedIds });
+        return add({ ...highlight, id: uuidv7(), sessionId, status: 'pending', tokens: [], createdAt });
       },
 
       async finishLookup(id, result) {
-        const pending = get().lookups.get(id);
+        const { trial, lookups } = get();
+        if (trial?.id === id) return add({ ...trial, ...result });
+        const pending = lookups.get(id);
         if (!pending) return;
         const lookup = { ...pending, ...result };
-        set({ lookups: new Map(get().lookups).set(id, lookup) });
+        set({ lookups: new Map(lookups).set(id, lookup) });
         await save({ lookup });
       },
 
       async step(steps) {
-        if (!get().lookupIds.length) return;
-        set(showing(moveCursor(get(), steps), get().lookups));
+        const state = get();
+        if (!state.lookupIds.length) return;
+        // A trial stands just after the cursor.
+        set(showing(state.trial && steps < 0 ? state : moveCursor(state, steps), state.lookups));
         await save({});
       },
     };

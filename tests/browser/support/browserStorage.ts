@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 import { noop, once } from 'es-toolkit/function';
 import sharp from 'sharp';
-import type { Token } from '@/core/records';
+import type { Lookup, Token } from '@/core/records';
 import { photoName } from '@/modules/storage/names';
 import { STORED_PHOTO, storedSession } from '../../support/storedSessions';
 import type { AppDriver } from './AppDriver';
@@ -51,19 +51,31 @@ const blankPhoto = once(() =>
     .toBuffer(),
 );
 
-/**
- * Opens a blank photo whose history already holds these lines, at the last of them. Loading the recogniser's models
- * would be most of the test's work, so its workers are kept waiting unless it `recognizes`.
- */
-export async function openWithHistory(
+interface HistoryOptions {
+  /** Loading the recogniser's models would be most of a test's work, so its workers are kept waiting without this. */
+  recognizes?: boolean;
+  /** A picture the size of `STORED_PHOTO`, in place of blank paper. */
+  photo?: Buffer;
+  /** For each lookup, the fields that differ from those of a level stroke that has been read. */
+  lookups?: Partial<Lookup>[];
+}
+
+/** Goes to a page whose history already holds these lines, at the last of them, and waits for nothing on it. */
+export async function goToHistory(
   app: AppDriver,
   lines: Token[][],
-  { recognizes = false } = {},
+  options: HistoryOptions = {},
 ): Promise<void> {
   const { id, records } = storedSession(lines);
-  if (!recognizes) await app.page.route('**/ppocr-*.js', noop);
-  await storeFile(app.page, photoName(id), await blankPhoto());
+  for (const [index, key] of Object.keys(records).slice(0, lines.length).entries())
+    records[key] = JSON.stringify({ ...JSON.parse(records[key]!), ...options.lookups?.[index] });
+  if (!options.recognizes) await app.page.route('**/ppocr-*.js', noop);
+  await storeFile(app.page, photoName(id), options.photo ?? (await blankPhoto()));
   await storeRecords(app.page, records);
   await app.page.goto(new URL(`/session/${id}`, app.page.url()).href);
-  await app.shown('result').waitFor();
+}
+
+export async function openWithHistory(...page: Parameters<typeof goToHistory>): Promise<void> {
+  await goToHistory(...page);
+  await page[0].shown('outcome').waitFor();
 }

@@ -1,6 +1,6 @@
 import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import { tokenizeText } from '@/core/language/tokenize';
-import { openWorkspace } from '@/features/workspace/workspaceStore';
+import { openWorkspace, shownLookup } from '@/features/workspace/workspaceStore';
 import { createSession } from '@/modules/storage/sessions';
 import { realDictionary } from '../../support/realDictionary';
 
@@ -18,10 +18,12 @@ export const newSession = async () => (await createSession(PHOTO, null, 'chosen'
 
 export const reopen = (id, report = () => {}) => openWorkspace(id, report);
 
-export async function lookUp(store, text) {
-  const tokens = tokenizeText(text, realDictionary());
-  await store.getState().startLookup(HIGHLIGHT);
-  await store.getState().finishLookup(store.getState().lookupIds.at(-1), { status: 'done', tokens });
+export const lookUp = (store, text) =>
+  stroke(store, { status: 'done', tokens: tokenizeText(text, realDictionary()) });
+
+export async function stroke(store, result, highlight = HIGHLIGHT) {
+  await store.getState().startLookup(highlight);
+  await store.getState().finishLookup(shownLookup(store.getState()).id, result);
 }
 
 /** The history as text. A lookup that did not end well shows as its status. */

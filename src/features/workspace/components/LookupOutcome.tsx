@@ -1,45 +1,40 @@
 import { useEffect, type ReactElement } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
-import type { Token } from '@/core/records';
+import { mayBeSwipe } from '@/core/history';
 import { Copy } from '@/design/components/Copy';
 import { HighlighterIcon, WarningIcon, type Icon } from '@/design/icons';
 import { space } from '@/design/metrics';
 import { usePalette } from '@/design/theme';
 import { strings } from '@/i18n/en';
 import { recognizer } from '@/modules/recognizer/recognizer';
-import { RubyLine } from '../ruby/RubyLine';
-import type { RubyLook } from '../ruby/rubyLook';
+import { RubyLine, type RubyLineProps } from '../ruby/RubyLine';
 import { lineAnnouncement } from '../ruby/screenReader';
 import type { ShownLookup } from '../workspaceStore';
 
-interface LookupOutcomeProps {
-  shown: ShownLookup;
-  look: RubyLook;
-  onPressWord: (token: Token) => void;
-}
-
-/** What the panel shows when it is not waiting. */
-export function LookupOutcome({ shown, ...lineProps }: LookupOutcomeProps): ReactElement {
-  const tokens = typeof shown !== 'string' && shown.status === 'done' ? shown.tokens : undefined;
-  const text = tokens ? lineAnnouncement(tokens) : messageFor(shown);
+/** What the panel shows when it is not waiting: the line, or why there is none. */
+export function LookupOutcome({ shown, ...line }: RubyLineProps & { shown: ShownLookup }): ReactElement {
+  const hasLine = line.tokens.length > 0;
+  const text = hasLine ? lineAnnouncement(line.tokens) : messageFor(shown);
   // iOS has no live regions, so both phones announce the outcome. The browser's panel is a live region.
   useEffect(() => AccessibilityInfo.announceForAccessibility(text), [text]);
 
+  const isHint = text === strings.workspace.hint || text === strings.workspace.swiped;
   return (
     <View testID="outcome">
-      {tokens ? (
-        <RubyLine tokens={tokens} {...lineProps} />
+      {hasLine ? (
+        <RubyLine {...line} />
       ) : (
-        <Message icon={text === strings.workspace.hint ? HighlighterIcon : WarningIcon} text={text} />
+        <Message icon={isHint ? HighlighterIcon : WarningIcon} text={text} />
       )}
     </View>
   );
 }
 
 function messageFor(shown: ShownLookup): string {
-  const { hint, noRecognizer, damagedLookup, nothingFound, failed } = strings.workspace;
+  const { hint, noRecognizer, damagedLookup, noPhoto, swiped, nothingFound, failed } = strings.workspace;
   if (shown === 'damaged') return damagedLookup;
-  if (shown !== 'none' && shown.status === 'empty') return nothingFound;
+  if (shown === 'photoGone') return noPhoto;
+  if (shown !== 'none' && shown.status === 'empty') return mayBeSwipe(shown) ? swiped : nothingFound;
   if (!recognizer.isAvailable) return noRecognizer;
   return shown === 'none' ? hint : failed;
 }

@@ -4,7 +4,8 @@ import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import type { Size } from '@/core/geometry';
-import type { Highlight, Lookup } from '@/core/records';
+import type { Highlight } from '@/core/records';
+import type { Focus } from '@/core/reveal';
 import { pointsPerPixel, type Stage } from '@/core/viewport';
 import { strings } from '@/i18n/en';
 import type { Fingers } from '../hooks/useFingers';
@@ -16,8 +17,11 @@ import { InkLayer } from './InkLayer';
 interface PhotoStageProps {
   uri: string;
   photo: Size;
-  lookup: Lookup | undefined;
+  highlight: Highlight | undefined;
+  /** Of the last result, so it lags behind `highlight` while a line is read. */
+  focus: Focus | undefined;
   covered: number;
+  isPanelLowered: boolean;
   fingers: Fingers;
   onDraft?: (draft: Highlight) => void;
   onHighlight: (highlight: Highlight) => void;
@@ -45,15 +49,12 @@ export function PhotoStage({ photo, covered, ...props }: PhotoStageProps): React
 
 type MeasuredStageProps = Omit<PhotoStageProps, 'photo' | 'covered'> & { stage: Stage };
 
-function MeasuredStage({ uri, stage, lookup, fingers, ...handlers }: MeasuredStageProps): ReactElement {
+function MeasuredStage({ uri, focus, isPanelLowered, ...painting }: MeasuredStageProps): ReactElement {
+  const { stage, fingers } = painting;
   const surface = useRef<View>(null);
-  const viewport = useViewport(stage, lookup, fingers);
+  const viewport = useViewport(stage, focus, isPanelLowered, fingers);
   const { view, gesture: zoomAndPan } = viewport;
-  const {
-    ink,
-    draft,
-    gesture: paint,
-  } = useHighlighter({ stage, view, fingers, highlight: lookup, ...handlers });
+  const { ink, draft, gesture: paint } = useHighlighter({ ...painting, view });
   const gesture = useMemo(() => Gesture.Simultaneous(paint, zoomAndPan), [paint, zoomAndPan]);
   useWheel(surface, viewport, stage);
 

@@ -1,12 +1,13 @@
 import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
 import { router } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import { useCallback, useState, type ReactElement } from 'react';
+import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { Platform, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 import type { Token } from '@/core/records';
+import { focusOf } from '@/core/reveal';
 import { Copy } from '@/design/components/Copy';
 import { space } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';
@@ -16,9 +17,10 @@ import { usePhotoUri } from '@/modules/photos/usePhotoUri';
 import { useFingers } from '../hooks/useFingers';
 import { useLookUp } from '../hooks/useLookUp';
 import { usePageScanner } from '../hooks/usePageScanner';
+import { RESTING_PANEL_HEIGHT } from '../hooks/usePanelHeight';
 import { shownLookup, type WorkspaceStore } from '../workspaceStore';
 import { PhotoStage } from './PhotoStage';
-import { RESTING_PANEL_HEIGHT, ResultPanel } from './ResultPanel';
+import { ResultPanel, type PanelPlace } from './ResultPanel';
 import { WorkspaceBar } from './WorkspaceBar';
 
 /** Android's back gesture owns the screen's edges, and would take a stroke that began there. */
@@ -32,19 +34,23 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
   const lookup = typeof shown === 'string' ? undefined : shown;
   const fingers = useFingers();
   const uri = usePhotoUri(session.photoUri);
-  const [panelHeight, setPanelHeight] = useState(0);
+  const [panel, setPanel] = useState<PanelPlace>({ height: 0, lowered: false });
   const restingHeight = RESTING_PANEL_HEIGHT + insets.bottom;
 
   const scanner = usePageScanner(uri);
   const onHighlight = useLookUp(store, scanner);
+  const focus = useMemo(
+    () => panel.lookup && focusOf(panel.lookup, session, scanner?.knownLines() ?? []),
+    [panel.lookup, session, scanner],
+  );
 
   const onPressWord = useCallback(
-    (token: Token) => {
+    (token: Token, line: Token[]) => {
       void impactAsync(ImpactFeedbackStyle.Light);
-      useOpenWord.setState({ token, line: lookup?.tokens ?? [] });
+      useOpenWord.setState({ token, line });
       router.navigate(`/session/${session.id}/word`);
     },
-    [session, lookup],
+    [session],
   );
 
   return (
@@ -63,10 +69,12 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
               <PhotoStage
                 uri={uri}
                 photo={session}
-                lookup={lookup}
+                highlight={lookup}
+                focus={focus}
+                isPanelLowered={panel.lowered}
                 fingers={fingers}
                 onDraft={scanner?.anticipate}
-                covered={Math.max(0, panelHeight - restingHeight)}
+                covered={Math.max(0, panel.height - restingHeight)}
                 onHighlight={onHighlight}
               />
             )}
@@ -78,10 +86,10 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
           </View>
         </View>
         <ResultPanel
-          shown={shown}
+          shown={uri === null && lookup?.status !== 'done' ? 'photoGone' : shown}
           fingerCounter={fingers.counter}
           onPressWord={onPressWord}
-          onHeightChange={setPanelHeight}
+          onPlaced={setPanel}
         />
       </View>
     </GestureDetector>

@@ -23,7 +23,7 @@ export function WorkspaceBar({ store, onBack }: { store: WorkspaceStore; onBack:
           tone="onStage"
           icon={ArrowUUpLeftIcon}
           label={strings.workspace.undo}
-          disabled={!canUndo(state)}
+          disabled={state.trial ? total === 0 : !canUndo(state)}
           onPress={() => void state.step(-1)}
         />
         {total > 0 && (

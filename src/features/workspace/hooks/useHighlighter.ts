@@ -1,14 +1,14 @@
 import { useEffect, useMemo } from 'react';
-import { Gesture, type PanGesture } from 'react-native-gesture-handler';
+import { Gesture, type ComposedGesture } from 'react-native-gesture-handler';
 import { cancelAnimation, useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 import { distance, type Point } from '@/core/geometry';
 import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import type { Highlight } from '@/core/records';
-import { pointsPerPixel, toPhoto, type Stage, type Viewport } from '@/core/viewport';
+import { BRUSH_WIDTH, pointsPerPixel, toPhoto, type Stage, type Viewport } from '@/core/viewport';
 import { showToast } from '@/design/components/Toast';
 import { strings } from '@/i18n/en';
-import { BRUSH_WIDTH, NO_INK, strokeKind, type Ink } from '../ink';
+import { NO_INK, strokeKind, type Ink, type StrokeKind } from '../ink';
 import type { Fingers } from './useFingers';
 
 /** A stroke in progress is reported each time the finger has moved this many brush widths. */
@@ -27,7 +27,7 @@ interface Highlighter {
   ink: SharedValue<Ink>;
   /** The stroke under the finger. A second finger anywhere on the screen cancels it. */
   draft: SharedValue<Ink>;
-  gesture: PanGesture;
+  gesture: ComposedGesture;
 }
 
 /** The one-finger stroke. It lives in shared values, so a move renders nothing in React. */
@@ -46,7 +46,8 @@ export function useHighlighter(options: HighlighterOptions): Highlighter {
     const report = ({ points, width }: Ink): void => onDraft?.(paintedHighlight(points, width, stage.photo));
     const finish = ({ points, width }: Ink): void =>
       onHighlight(paintedHighlight(points, width, stage.photo));
-    const suggestZoom = (): void => showToast(strings.workspace.tooShort);
+    const hint = (kind: Exclude<StrokeKind, 'highlight'>): void =>
+      showToast(strings.workspace.strokeHints[kind]);
     const extend = (touch: Point, { points, width }: Ink): void => {
       'worklet';
       const point = toPhoto(touch, view.get(), stage);
@@ -57,7 +58,7 @@ export function useHighlighter(options: HighlighterOptions): Highlighter {
       scheduleOnRN(report, longer);
     };
 
-    return Gesture.Pan()
+    const paint = Gesture.Pan()
       .withTestId('highlighter')
       .maxPointers(1)
       .minDistance(1)
@@ -74,13 +75,19 @@ export function useHighlighter(options: HighlighterOptions): Highlighter {
         const { points, width } = draft.get();
         if (!lifted || several.get() || !points.length) return;
         const stroke = { points: [...points, toPhoto(touch, view.get(), stage)], width };
-        const kind = strokeKind(stroke, stage.photo);
-        if (kind === 'tooShort') scheduleOnRN(suggestZoom);
-        if (kind !== 'highlight') return;
+        const kind = strokeKind(stroke, view.get(), stage);
+        if (kind !== 'highlight') return scheduleOnRN(hint, kind);
         ink.set(stroke);
         scheduleOnRN(finish, stroke);
       })
       .onFinalize(() => draft.set(NO_INK));
+    // A finger that never moves starts no pan.
+    const tap = Gesture.Tap()
+      .simultaneousWithExternalGesture(counter)
+      .onStart(() => {
+        if (!several.get()) scheduleOnRN(hint, 'tap');
+      });
+    return Gesture.Race(paint, tap);
   }, [stage, view, draft, ink, reportedAt, several, counter, onDraft, onHighlight]);
 
   return { ink, draft, gesture };

@@ -4,23 +4,16 @@ import { cancelAnimation, useSharedValue, withSpring, type SharedValue } from 'r
 import { scheduleOnRN } from 'react-native-worklets';
 import { createStore } from 'zustand';
 import { between, distance } from '@/core/geometry';
-import type { Lookup } from '@/core/records';
-import {
-  focusOf,
-  keepInReach,
-  panned,
-  pinched,
-  restingView,
-  reveal,
-  type Stage,
-  type Viewport,
-} from '@/core/viewport';
+import { fittingZoom, reveal, settled, type Focus } from '@/core/reveal';
+import { panned, pinched, restingView, type Stage, type Viewport } from '@/core/viewport';
 import { springs } from '@/design/metrics';
 import type { Fingers } from './useFingers';
 
 export interface ViewportControl {
   view: SharedValue<Viewport>;
-  /** The photo then stays where the user has put it, until another lookup is shown. */
+  /** As far as a pinch zooms out: 1, or less where the highlight needs it. */
+  leastZoom: number;
+  /** The photo then stays where the user has put it, until another result is shown. */
   noteMovedByHand: () => void;
   gesture: ComposedGesture;
 }
@@ -28,30 +21,33 @@ export interface ViewportControl {
 /** Pinch and two-finger pan, and moving the photo so that the panel hides neither the highlight nor the next line. */
 export function useViewport(
   stage: Stage,
-  lookup: Lookup | undefined,
+  focus: Focus | undefined,
+  isPanelLowered: boolean,
   { touching, counter }: Fingers,
 ): ViewportControl {
   const view = useSharedValue(restingView(stage));
   const [movedByHand] = useState(() => createStore(() => false));
   const pinchCentre = useSharedValue({ x: 0, y: 0 });
+  const leastZoom = focus ? Math.min(1, fittingZoom(focus.box, stage)) : 1;
 
   const noteMovedByHand = useCallback(() => movedByHand.setState(true), [movedByHand]);
 
-  useEffect(() => movedByHand.setState(false), [movedByHand, lookup?.id, stage.width, stage.height]);
+  useEffect(() => movedByHand.setState(false), [movedByHand, focus, stage.width, stage.height]);
 
   // The photo holds still under a finger, and catches up when the last one lifts.
   useEffect(() => {
-    const followLookup = (): void => {
+    let target: Viewport | undefined;
+    const follow = (): void => {
       if (movedByHand.getState() || touching.getState()) return;
       const now = view.get();
-      const target = lookup ? reveal(now, focusOf(lookup, stage.photo), stage) : keepInReach(now, stage);
+      target ??= focus && !isPanelLowered ? reveal(now, focus, stage) : settled(now, stage);
       // Even a spring that goes nowhere would repaint the ink.
       if (target.zoom === now.zoom && distance(target, now) === 0) cancelAnimation(view);
       else view.set(withSpring({ ...target }, springs.sheet));
     };
-    followLookup();
-    return touching.subscribe(followLookup);
-  }, [view, movedByHand, touching, stage, lookup]);
+    follow();
+    return touching.subscribe(follow);
+  }, [view, movedByHand, touching, stage, focus, isPanelLowered]);
 
   const gesture = useMemo(() => {
     const pinch = Gesture.Pinch()
@@ -61,7 +57,9 @@ export function useViewport(
       .onTouchesMove(({ allTouches: [one, other] }) => {
         if (one && other) pinchCentre.set(between(one, other, 0.5));
       })
-      .onChange(({ scaleChange }) => view.set(pinched(view.get(), scaleChange, pinchCentre.get(), stage)));
+      .onChange(({ scaleChange }) =>
+        view.set(pinched(view.get(), scaleChange, pinchCentre.get(), stage, leastZoom)),
+      );
     const pan = Gesture.Pan()
       .minPointers(2)
       .averageTouches(true)
@@ -69,7 +67,7 @@ export function useViewport(
       .onStart(() => scheduleOnRN(noteMovedByHand))
       .onChange(({ changeX, changeY }) => view.set(panned(view.get(), { x: changeX, y: changeY }, stage)));
     return Gesture.Simultaneous(pinch, pan);
-  }, [view, noteMovedByHand, pinchCentre, counter, stage]);
+  }, [view, noteMovedByHand, pinchCentre, counter, stage, leastZoom]);
 
-  return { view, noteMovedByHand, gesture };
+  return { view, leastZoom, noteMovedByHand, gesture };
 }

@@ -8,7 +8,7 @@ const WHEEL_PIXELS_TO_DOUBLE = 150;
 /** A trackpad's two-finger pan arrives as the wheel, and its pinch as the wheel with Ctrl. */
 export function useWheel(
   surface: RefObject<View | null>,
-  { view, noteMovedByHand }: ViewportControl,
+  { view, leastZoom, noteMovedByHand }: ViewportControl,
   stage: Stage,
 ): void {
   useEffect(() => {
@@ -20,11 +20,11 @@ export function useWheel(
       noteMovedByHand();
       view.set(
         event.ctrlKey
-          ? pinched(view.get(), 2 ** (-event.deltaY / WHEEL_PIXELS_TO_DOUBLE), pointer, stage)
+          ? pinched(view.get(), 2 ** (-event.deltaY / WHEEL_PIXELS_TO_DOUBLE), pointer, stage, leastZoom)
           : panned(view.get(), { x: -event.deltaX, y: -event.deltaY }, stage),
       );
     };
     element.addEventListener('wheel', onWheel, { passive: false });
     return () => element.removeEventListener('wheel', onWheel);
-  }, [surface, view, noteMovedByHand, stage]);
+  }, [surface, view, leastZoom, noteMovedByHand, stage]);
 }

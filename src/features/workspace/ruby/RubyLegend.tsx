@@ -18,8 +18,9 @@ export function RubyLegend({ tokens, look }: { tokens: Token[]; look: RubyLook }
   );
   const entries = [
     tokens.some(({ readings }) => readings.length > 1) &&
-      entry(strings.ruby.severalReadings, <DottedLine width={2 * sizes.label} />),
+      entry(strings.ruby.severalReadings, <DottedLine width={1.5 * sizes.label} />),
     tokens.some(({ doubtful }) => doubtful) && entry(strings.ruby.notSure, <DoubtBadge look={look} />),
+    tokens.some(({ wrapped }) => wrapped) && entry(strings.ruby.onAnotherLine),
     tokens.some(({ reason }) => reason === 'tooSmall') && entry(strings.ruby.tooSmallAdvice),
   ].filter(Boolean);
   return entries.length > 0 && <View style={styles.legend}>{entries}</View>;

@@ -1,22 +1,27 @@
 import { useMemo, type ReactElement } from 'react';
 import { View } from 'react-native';
+import type { Span } from '@/core/geometry';
 import type { Token } from '@/core/records';
 import { rubyLayout, type RubyItem } from '@/core/ruby/rubyLayout';
+import type { RubyToken } from '@/core/ruby/rubyToken';
+import { printWidth } from '@/core/ruby/textWidths';
 import { useOpenWord } from '@/features/word/openWord';
 import { strings } from '@/i18n/en';
 import type { RubyLook } from './rubyLook';
-import { RubyText } from './RubyText';
+import { MeasuredText, RubyText } from './RubyText';
 import { unreadableLabel } from './screenReader';
 import { WithPunctuation } from './WithPunctuation';
 import { WordTile } from './WordTile';
 
-interface RubyLineProps {
-  tokens: Token[];
+export interface RubyLineProps {
+  tokens: RubyToken[];
   look: RubyLook;
   onPressWord: (token: Token) => void;
+  /** Told where each row lies, from the top of the line. */
+  onRowPlaced?: (index: number, place: Span) => void;
 }
 
-export function RubyLine({ tokens, look, onPressWord }: RubyLineProps): ReactElement {
+export function RubyLine({ tokens, look, onPressWord, onRowPlaced }: RubyLineProps): ReactElement {
   const { sizes, styles } = look;
   const openWord = useOpenWord((state) => state.token);
   const rows = useMemo(() => rubyLayout(tokens, sizes), [tokens, sizes]);
@@ -24,16 +29,9 @@ export function RubyLine({ tokens, look, onPressWord }: RubyLineProps): ReactEle
   const draw = (item: RubyItem): ReactElement => {
     const { token, tile, opening, closing } = item;
     return tile ? (
-      <WordTile
-        key={token.start}
-        item={item}
-        tile={tile}
-        selected={token === openWord}
-        look={look}
-        onPress={onPressWord}
-      />
+      <WordTile item={item} tile={tile} selected={token === openWord} look={look} onPress={onPressWord} />
     ) : (
-      <WithPunctuation key={token.start} opening={opening} closing={closing} look={look}>
+      <WithPunctuation opening={opening} closing={closing} look={look}>
         <WithoutPinyin item={item} look={look} />
       </WithPunctuation>
     );
@@ -42,12 +40,19 @@ export function RubyLine({ tokens, look, onPressWord }: RubyLineProps): ReactEle
   return (
     <View style={styles.line}>
       {rows.map((row, index) => (
-        <View key={index} testID="row" style={styles.row}>
-          {row.flatMap((item, position) =>
-            item.boundary === 'gap' && position < row.length - 1
-              ? [draw(item), <View key={`gap ${position}`} style={styles.gap} />]
-              : draw(item),
-          )}
+        <View
+          key={index}
+          testID="row"
+          style={styles.row}
+          onLayout={({ nativeEvent: { layout } }) =>
+            onRowPlaced?.(index, { from: layout.y, to: layout.y + layout.height })
+          }
+        >
+          {row.map((item) => (
+            <View key={item.token.start} style={{ marginRight: item.spaceAfter }}>
+              {draw(item)}
+            </View>
+          ))}
         </View>
       ))}
     </View>
@@ -74,11 +79,13 @@ function WithoutPinyin({ item, look: { styles } }: { item: RubyItem; look: RubyL
     );
   }
   return (
-    <RubyText
+    <MeasuredText
       testID={token.kind === 'latin' ? 'latin' : 'punctuation'}
-      style={[styles.plain, styles.wrapsInside]}
+      type={styles.plain}
+      ems={printWidth(token.text)}
+      room={width}
     >
       {token.text}
-    </RubyText>
+    </MeasuredText>
   );
 }

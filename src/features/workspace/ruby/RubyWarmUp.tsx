@@ -1,7 +1,8 @@
 import { noop } from 'es-toolkit/function';
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 import type { Token } from '@/core/records';
+import { useReadingFonts } from '@/design/fonts';
 import { RubyLine } from './RubyLine';
 import type { RubyLook } from './rubyLook';
 
@@ -11,7 +12,8 @@ const SAMPLE: Token[] = [
 ];
 
 /** A line that nobody sees, so that the code that draws one is loaded while the user aims and not at the lift. */
-export const RubyWarmUp = memo(function RubyWarmUp({ look }: { look: RubyLook }): ReactElement {
+export const RubyWarmUp = memo(function RubyWarmUp({ look }: { look: RubyLook }): ReactNode {
+  if (!useReadingFonts()) return null;
   return (
     <View style={{ display: 'none' }}>
       <RubyLine tokens={SAMPLE} look={look} onPressWord={noop} />

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { printWidth, punctuationWidth } from '@/core/ruby/textWidths';
 import { inChinese } from '@/design/fonts';
 import type { RubyLook } from './rubyLook';
-import { RubyText } from './RubyText';
+import { MeasuredText } from './RubyText';
 
 interface WithPunctuationProps {
   opening: string[];
@@ -18,25 +18,15 @@ export function WithPunctuation({ opening, closing, look, children }: WithPunctu
   const { sizes, styles } = look;
 
   const draw = (texts: string[], alignItems: 'flex-start' | 'flex-end'): ReactElement[] =>
-    texts.map((text, index) => {
-      const square = Math.ceil(printWidth(text) * sizes.character);
-      return (
-        <View
-          key={index}
-          style={[styles.punctuation, { alignItems, width: punctuationWidth([text]) * sizes.character }]}
-        >
-          <RubyText
-            testID="punctuation"
-            {...inChinese}
-            style={[styles.plain, { width: square, maxWidth: square }]}
-          >
-            {text}
-          </RubyText>
-        </View>
-      );
-    });
+    texts.map((text, index) => (
+      <View key={index} style={{ alignItems, width: punctuationWidth([text]) * sizes.character }}>
+        <MeasuredText testID="punctuation" {...inChinese} type={styles.plain} ems={printWidth(text)}>
+          {text}
+        </MeasuredText>
+      </View>
+    ));
   return (
-    <View style={styles.unbroken}>
+    <View style={styles.row}>
       {draw(opening, 'flex-end')}
       {children}
       {draw(closing, 'flex-start')}

@@ -3,15 +3,16 @@ import { View } from 'react-native';
 import { holdsChinese } from '@/core/text/chinese';
 import type { Token } from '@/core/records';
 import type { RubyItem } from '@/core/ruby/rubyLayout';
-import type { RubyCell, RubyTile } from '@/core/ruby/rubyTile';
-import { punctuationWidth } from '@/core/ruby/textWidths';
+import { OR_WIDTH, type RubyCell, type RubyTile } from '@/core/ruby/rubyTile';
+import { pinyinWidth, printWidth, punctuationWidth } from '@/core/ruby/textWidths';
 import { Tappable } from '@/design/components/Tappable';
 import { inChinese } from '@/design/fonts';
 import { space } from '@/design/metrics';
+import { strings } from '@/i18n/en';
 import { DottedLine } from './DottedLine';
 import { DoubtBadge } from './DoubtBadge';
 import type { RubyLook } from './rubyLook';
-import { RubyText } from './RubyText';
+import { MeasuredText } from './RubyText';
 import { wordLabel } from './screenReader';
 import { WithPunctuation } from './WithPunctuation';
 
@@ -23,15 +24,11 @@ interface WordTileProps {
   onPress: (token: Token) => void;
 }
 
-/** Each cell paints its own part of the tile, so a word wider than the row can break between characters. */
 export const WordTile = memo(function WordTile(props: WordTileProps): ReactElement {
   const { item, tile, selected, look, onPress } = props;
   const { token, opening, closing } = item;
   const { sizes, styles } = look;
-  const overTile = {
-    marginLeft: punctuationWidth(opening) * sizes.character,
-    marginRight: punctuationWidth(closing) * sizes.character,
-  };
+  const topWidth = tile.strips[0]!.width;
   return (
     <Tappable
       testID="word"
@@ -39,17 +36,28 @@ export const WordTile = memo(function WordTile(props: WordTileProps): ReactEleme
       aria-expanded={selected}
       {...inChinese}
       onPress={() => onPress(token)}
-      style={styles.word}
     >
-      {tile.otherLines.map((line) => (
-        <RubyText key={line} testID="other-readings" style={[styles.otherReadings, overTile]}>
-          {line}
-        </RubyText>
-      ))}
-      <View style={styles.tile}>
-        {tile.cells.map((cell, index) => {
+      {tile.otherLines.length > 0 && (
+        <View
+          style={[styles.cell, { width: topWidth, marginLeft: punctuationWidth(opening) * sizes.character }]}
+        >
+          {tile.otherLines.map((line) => (
+            <MeasuredText
+              key={line}
+              testID="other-readings"
+              type={styles.otherReadings}
+              ems={pinyinWidth(line)}
+              room={sizes.rowWidth}
+            >
+              {line}
+            </MeasuredText>
+          ))}
+        </View>
+      )}
+      <View style={styles.strips}>
+        {tile.strips.map(({ cells, width }, index) => {
           const first = index === 0;
-          const last = index === tile.cells.length - 1;
+          const last = index === tile.strips.length - 1;
           return (
             <WithPunctuation
               key={index}
@@ -58,22 +66,28 @@ export const WordTile = memo(function WordTile(props: WordTileProps): ReactEleme
               look={look}
             >
               <View
-                testID="cell"
+                testID="tile"
                 style={[
-                  styles.cell,
-                  { width: cell.width },
-                  first && styles.firstCell,
-                  last && styles.lastCell,
-                  token.kind === 'unknownWord' && styles.unknownCell,
-                  token.doubtful && styles.doubtfulCell,
-                  selected && styles.selectedCell,
+                  styles.strip,
+                  { width },
+                  first && styles.firstStrip,
+                  last && styles.lastStrip,
+                  token.kind === 'unknownWord' && styles.unknown,
+                  token.doubtful && styles.doubtful,
+                  selected && styles.selected,
                 ]}
               >
-                <CellText cell={cell} look={look} />
+                {first &&
+                  tile.rivals.map((rival) => <Rival key={rival} reading={rival} room={width} look={look} />)}
+                <View style={styles.row}>
+                  {cells.map((cell, position) => (
+                    <Cell key={position} cell={cell} look={look} />
+                  ))}
+                </View>
                 {token.readings.length > 1 && (
-                  <DottedLine width={cell.width - space.sm} bold={token.doubtful} style={styles.underline} />
+                  <DottedLine width={width - space.lg} style={styles.underline} />
                 )}
-                {token.doubtful && last && <DoubtBadge look={look} style={styles.cornerBadge} />}
+                {token.doubtful && first && <DoubtBadge look={look} style={styles.cornerBadge} />}
               </View>
             </WithPunctuation>
           );
@@ -83,30 +97,54 @@ export const WordTile = memo(function WordTile(props: WordTileProps): ReactEleme
   );
 });
 
-function CellText({ cell, look: { styles } }: { cell: RubyCell; look: RubyLook }): ReactElement {
-  const [spoken, ...others] = cell.syllables;
-  const pinyin = [styles.syllable, cell.wrapped && styles.wrapped];
+function Rival({ reading, room, look }: { reading: string; room: number; look: RubyLook }): ReactElement {
+  const { sizes, styles } = look;
+  const orWidth = OR_WIDTH * sizes.label;
   return (
-    <>
-      {others.reverse().map((syllable, index) => (
-        <RubyText key={index} testID="other-syllable" style={[pinyin, styles.stackedSyllable]}>
-          {syllable}
-        </RubyText>
-      ))}
-      <RubyText testID={spoken ? 'syllable' : undefined} style={pinyin}>
-        {spoken}
-      </RubyText>
-      <View style={styles.characters}>
-        {cell.characters.map((character, index) => (
-          <RubyText
+    <View style={styles.rival}>
+      <View style={{ width: orWidth }}>
+        <MeasuredText type={styles.or} ems={pinyinWidth(strings.ruby.or)}>
+          {strings.ruby.or}
+        </MeasuredText>
+      </View>
+      <MeasuredText
+        testID="rival"
+        type={styles.rivalReading}
+        ems={pinyinWidth(reading)}
+        room={room - orWidth}
+      >
+        {reading}
+      </MeasuredText>
+    </View>
+  );
+}
+
+function Cell({ cell, look: { styles } }: { cell: RubyCell; look: RubyLook }): ReactElement {
+  const { characters, syllable, width, spaceBefore } = cell;
+  const grey = cell.wrapped && styles.wrapped;
+  return (
+    <View testID="cell" style={[styles.cell, { width, marginLeft: spaceBefore }]}>
+      <MeasuredText
+        testID={syllable ? 'syllable' : undefined}
+        type={styles.syllable}
+        ems={pinyinWidth(syllable)}
+        style={grey}
+      >
+        {syllable}
+      </MeasuredText>
+      <View style={styles.row}>
+        {characters.map((character, index) => (
+          <MeasuredText
             key={index}
             testID={holdsChinese(character) ? 'character' : 'latin'}
-            style={[styles.character, cell.wrapped && styles.wrapped]}
+            type={styles.character}
+            ems={printWidth(character)}
+            style={grey}
           >
             {character}
-          </RubyText>
+          </MeasuredText>
         ))}
       </View>
-    </>
+    </View>
   );
 }

@@ -1,33 +1,33 @@
 import { StyleSheet, type TextStyle, type ViewStyle } from 'react-native';
-import { RUBY_SPACING, type RubySizes } from '@/core/ruby/rubySizes';
-import { fontFamily } from '@/design/fonts';
+import type { RubySizes } from '@/core/ruby/rubySizes';
 import { radius, space } from '@/design/metrics';
 import type { Palette } from '@/design/palette';
+import { lineBox } from '@/design/textBox';
 
-/** In ems. A phone clips a glyph that leaves its line, so lines keep these heights and stacked readings overlap to look tighter. */
-const PINYIN_LINE = 1.4;
-const CHARACTER_LINE = 1.15;
-const OVERLAP = 0.2;
+/** The height that each kind of text takes, in its own ems. */
+const ROOM = {
+  character: { above: 0.98, below: 0.14 },
+  syllable: { above: 1.08, below: 0.28 },
+  rival: { above: 1.05, below: 0.1 },
+  otherReadings: { above: 0.85, below: 0.32 },
+};
 
 /** Under every character, dotted or not, so that all share a baseline. */
-const UNDERLINE_ROOM = 4;
+const UNDERLINE_ROOM = 6;
 const ROW_GAP = 10;
 
 type ViewName =
   | 'line'
   | 'row'
-  | 'gap'
-  | 'word'
-  | 'unbroken'
-  | 'punctuation'
-  | 'tile'
+  | 'strips'
+  | 'strip'
+  | 'firstStrip'
+  | 'lastStrip'
+  | 'selected'
+  | 'doubtful'
+  | 'unknown'
+  | 'rival'
   | 'cell'
-  | 'firstCell'
-  | 'lastCell'
-  | 'selectedCell'
-  | 'doubtfulCell'
-  | 'unknownCell'
-  | 'characters'
   | 'underline'
   | 'badge'
   | 'cornerBadge'
@@ -38,9 +38,9 @@ type ViewName =
 type TextName =
   | 'character'
   | 'plain'
-  | 'wrapsInside'
   | 'syllable'
-  | 'stackedSyllable'
+  | 'or'
+  | 'rivalReading'
   | 'otherReadings'
   | 'wrapped'
   | 'badgeSign'
@@ -50,56 +50,23 @@ type TextName =
 export type RubyStyles = Record<ViewName, ViewStyle> & Record<TextName, TextStyle>;
 
 export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
-  const characterLine = Math.ceil(sizes.character * CHARACTER_LINE);
-  const character = {
-    fontFamily: fontFamily.hanzi,
-    fontSize: sizes.character,
-    lineHeight: characterLine,
-    color: palette.text,
-    includeFontPadding: false,
-  };
-  const pinyinLine = (fontSize: number): number => Math.ceil(fontSize * PINYIN_LINE);
-  const overlap = (fontSize: number): number => Math.round(fontSize * OVERLAP);
-  const pinyin = (fontSize: number, color: string): TextStyle => ({
-    fontFamily: fontFamily.pinyin,
-    fontSize,
-    lineHeight: pinyinLine(fontSize),
-    minHeight: pinyinLine(fontSize),
-    color,
-    includeFontPadding: false,
-  });
-  const tileHeight = pinyinLine(sizes.pinyin) + characterLine + UNDERLINE_ROOM;
+  const character = { ...lineBox('hanzi', sizes.character, ROOM.character), color: palette.text };
+  const heightOf = ({ above, below }: typeof ROOM.character, size: number): number =>
+    Math.round((above + below) * size);
+  const tileHeight =
+    heightOf(ROOM.syllable, sizes.pinyin) + heightOf(ROOM.character, sizes.character) + UNDERLINE_ROOM;
   const badgeSize = Math.round(sizes.label * 1.35);
-  // Rows are broken in advance. They still wrap, in case a fallback font is wider than the estimate.
-  const wrappingRow = {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'flex-end',
-    rowGap: ROW_GAP,
-  } as const;
 
   return StyleSheet.create<RubyStyles>({
     line: { gap: ROW_GAP },
-    row: { ...wrappingRow, columnGap: RUBY_SPACING.betweenWords },
-    gap: { width: RUBY_SPACING.atGap - RUBY_SPACING.betweenWords },
-    word: { maxWidth: '100%' },
-    unbroken: { flexDirection: 'row', alignItems: 'flex-end', maxWidth: '100%' },
-    punctuation: { pointerEvents: 'none' },
-    tile: wrappingRow,
-    cell: { alignItems: 'center', paddingBottom: UNDERLINE_ROOM, backgroundColor: palette.tile },
-    firstCell: {
-      paddingLeft: RUBY_SPACING.tileEnd,
-      borderTopLeftRadius: radius.tile,
-      borderBottomLeftRadius: radius.tile,
-    },
-    lastCell: {
-      paddingRight: RUBY_SPACING.tileEnd,
-      borderTopRightRadius: radius.tile,
-      borderBottomRightRadius: radius.tile,
-    },
-    selectedCell: { backgroundColor: palette.selectedTile },
-    doubtfulCell: { paddingTop: space.xs, backgroundColor: palette.doubtfulTile },
-    unknownCell: {
+    row: { flexDirection: 'row', alignItems: 'flex-end' },
+    strips: { gap: ROW_GAP },
+    strip: { paddingBottom: UNDERLINE_ROOM, backgroundColor: palette.tile },
+    firstStrip: { borderTopLeftRadius: radius.tile, borderBottomLeftRadius: radius.tile },
+    lastStrip: { borderTopRightRadius: radius.tile, borderBottomRightRadius: radius.tile },
+    selected: { backgroundColor: palette.selectedTile },
+    doubtful: { paddingTop: badgeSize / 3, backgroundColor: palette.doubtfulTile },
+    unknown: {
       // An outline takes no room, so the character stays on the baseline.
       outlineWidth: 1.5,
       outlineOffset: -1.5,
@@ -107,19 +74,19 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
       outlineColor: palette.secondaryText,
       backgroundColor: palette.card,
     },
-    characters: { flexDirection: 'row' },
+    rival: { flexDirection: 'row', alignItems: 'baseline', justifyContent: 'center' },
+    cell: { alignItems: 'center' },
     character,
-    plain: { ...character, marginBottom: UNDERLINE_ROOM },
-    wrapsInside: { flexShrink: 1, minWidth: 0, maxWidth: '100%' },
-    syllable: pinyin(sizes.pinyin, palette.primaryInk),
-    stackedSyllable: { marginBottom: -overlap(sizes.pinyin) },
+    plain: { ...character, marginBottom: Number(character.marginBottom) + UNDERLINE_ROOM },
+    syllable: { ...lineBox('pinyin', sizes.pinyin, ROOM.syllable), color: palette.pinyin },
+    or: { ...lineBox('pinyin', sizes.label, ROOM.rival), color: palette.secondaryText },
+    rivalReading: { ...lineBox('pinyin', sizes.rival, ROOM.rival), color: palette.text },
     otherReadings: {
-      ...pinyin(sizes.otherReading, palette.secondaryText),
-      marginTop: -overlap(sizes.otherReading) - 1,
-      textAlign: 'center',
+      ...lineBox('pinyin', sizes.otherReading, ROOM.otherReadings),
+      color: palette.secondaryText,
     },
     wrapped: { color: palette.wrappedText },
-    underline: { position: 'absolute', left: space.xs, bottom: 1.5 },
+    underline: { position: 'absolute', alignSelf: 'center', bottom: 2.5 },
     badge: {
       width: badgeSize,
       height: badgeSize,
@@ -127,7 +94,7 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
       borderRadius: radius.pill,
       backgroundColor: palette.doubtBadge,
     },
-    cornerBadge: { position: 'absolute', top: -badgeSize / 3, right: -RUBY_SPACING.betweenWords },
+    cornerBadge: { position: 'absolute', top: -badgeSize / 2, right: -badgeSize / 3 },
     badgeSign: {
       fontSize: sizes.label,
       lineHeight: badgeSize,
@@ -143,7 +110,7 @@ export function rubyStyles(sizes: RubySizes, palette: Palette): RubyStyles {
     },
     greyLabel: { fontSize: sizes.label, fontWeight: '500', textAlign: 'center', color: palette.text },
     legend: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.lg, rowGap: space.xs },
-    legendEntry: { flexDirection: 'row', alignItems: 'center', gap: space.sm, maxWidth: '100%' },
+    legendEntry: { flexDirection: 'row', alignItems: 'center', gap: 6, maxWidth: '100%' },
     legendLabel: {
       flexShrink: 1,
       fontSize: sizes.label,
