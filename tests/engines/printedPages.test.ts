@@ -178,12 +178,12 @@ const PAGES = [
     visionShows: ONE_UNREAD,
   },
   {
-    kind: 'low scores on correct print',
+    kind: 'the lowest grade at every scan',
     lines: ['图书馆在二楼'],
     fontSize: 38,
     tilt: 1,
     fault: withLowScores(/./),
-    shows: '图书馆在二楼',
+    shows: /^\?[?_]*$/,
   },
   {
     kind: 'one lucky scan',
@@ -217,7 +217,7 @@ describe.each([
       const change = fault?.();
       const brushWidth = Math.max(24, 1.2 * fontSize);
       const words = wordsOf(
-        await tokensUnder((file) => engine(file, change), page, stroke(page, fontSize), brushWidth),
+        await tokensUnder((image) => engine(image, change), page, stroke(page, fontSize), brushWidth),
       );
       const expected = engine === vision ? visionShows : shows;
       if (expected instanceof RegExp) expect(words.join('')).toMatch(expected);

@@ -34,6 +34,16 @@ test('a chosen HEIC photo opens, and is not added to the library again', async (
   expect(phone.library).toEqual([]);
 });
 
+test.each(['image/png', 'image/gif', 'image/avif'])(
+  'an opaque %s is kept at 3000 px, and only a thumbnail of it is decoded on the JavaScript thread',
+  async (mimeType) => {
+    await launch();
+    await openPhoto({ ...PHOTO, mimeType });
+    expect(await storedSessions()).toMatchObject([{ width: 2250, height: 3000 }]);
+    expect(phone.pixelsDecodedBySkia).toBe(180 * 240);
+  },
+);
+
 test('when the library is denied, the photo is still used, with a toast', async () => {
   runOnVersion(29);
   phone.libraryAllowed = false;

@@ -1,6 +1,6 @@
 /** @jest-environment @shopify/react-native-skia/jestEnv.js */
 import sharp from 'sharp';
-import { flatten } from './flatten';
+import { flatten, hasClearParts } from './flatten';
 
 // Skia itself, in its WebAssembly build.
 jest.mock('@shopify/react-native-skia', () => ({
@@ -47,3 +47,23 @@ test.each([
   expect(await greyAt(jpeg, 0.99)).toBe(ground);
   expect(await greyAt(thumbnailJpeg, 0.99)).toBe(ground);
 });
+
+test.each([
+  ['only its print is opaque', print('#000'), true],
+  ['one corner is clear', '<path d="M20 0H960V480H0V20Z" fill="#fff"/>', true],
+  [
+    'nothing is clear, as in a screenshot',
+    `<rect width="960" height="480" fill="#fff"/>${print('#000')}`,
+    false,
+  ],
+])(
+  'a PNG with an alpha channel is told to have clear parts or none, where %s',
+  async (_, shapes, needsGround) => {
+    const png = await sharp(Buffer.from(`<svg width="960" height="480">${shapes}</svg>`))
+      .ensureAlpha()
+      .resize(240)
+      .png()
+      .toBuffer();
+    expect(hasClearParts(png)).toBe(needsGround);
+  },
+);

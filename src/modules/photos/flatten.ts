@@ -12,10 +12,18 @@ import { refuseAsUnreadable, type UprightPhoto } from './contract';
 import { GROUND_SAMPLE_SIDE, groundBehind } from './groundBehind';
 import { JPEG_QUALITY, shrunkTo, THUMBNAIL_SIDE } from './photoSizes';
 
+/** Rounding in a resize may leave an opaque picture's alpha a little short of 255. */
+const LEAST_OPAQUE = 250;
+
+export function hasClearParts(png: Uint8Array): boolean {
+  const rgba = withDecoded(png, rgbaOf);
+  for (let alpha = 3; alpha < rgba.length; alpha += 4) if (rgba[alpha]! < LEAST_OPAQUE) return true;
+  return false;
+}
+
 /** Puts a PNG on a ground that shows its print. The manipulator would turn every clear pixel black. */
 export function flatten(png: Uint8Array): UprightPhoto {
-  const image = Skia.Image.MakeImageFromEncoded(Skia.Data.fromBytes(png)) ?? refuseAsUnreadable();
-  try {
+  return withDecoded(png, (image) => {
     const size = { width: image.width(), height: image.height() };
     const ground = groundBehind(paint(image, shrunkTo(GROUND_SAMPLE_SIDE, size), 'transparent', rgbaOf));
     return {
@@ -23,6 +31,13 @@ export function flatten(png: Uint8Array): UprightPhoto {
       jpeg: paint(image, size, ground, jpegOf),
       thumbnailJpeg: paint(image, shrunkTo(THUMBNAIL_SIDE, size), ground, jpegOf),
     };
+  });
+}
+
+function withDecoded<Result>(png: Uint8Array, work: (image: SkImage) => Result): Result {
+  const image = Skia.Image.MakeImageFromEncoded(Skia.Data.fromBytes(png)) ?? refuseAsUnreadable();
+  try {
+    return work(image);
   } finally {
     image.dispose();
   }

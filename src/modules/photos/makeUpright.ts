@@ -1,9 +1,9 @@
 import { File } from 'expo-file-system';
-import { Image, type ImageRef } from 'expo-image';
-import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
-import type { Size } from '@/core/geometry';
+import { Image } from 'expo-image';
+import { ImageManipulator, SaveFormat, type ImageRef } from 'expo-image-manipulator';
 import { refuseAsUnreadable, type PickedPhoto, type UprightPhoto } from './contract';
-import { flatten } from './flatten';
+import { flatten, hasClearParts } from './flatten';
+import { render, resizeInSteps } from './manipulator';
 import {
   checkByteCount,
   checkPixelCount,
@@ -15,11 +15,6 @@ import {
 
 const OPAQUE_TYPES = ['image/jpeg', 'image/heic', 'image/heif'];
 
-interface Encoded extends Size {
-  bytes: Uint8Array<ArrayBuffer>;
-}
-
-/** expo-image decodes at reduced size, where the manipulator would hold all 48 megapixels in memory. */
 export async function makeUpright({
   uri,
   byteCount,
@@ -28,28 +23,49 @@ export async function makeUpright({
 }: PickedPhoto): Promise<UprightPhoto> {
   checkByteCount(byteCount);
   if (size) checkPixelCount(size);
-  const limit = { maxWidth: LONGEST_SIDE, maxHeight: LONGEST_SIDE };
-  const decoded = await Image.loadAsync({ uri }, limit).catch(refuseAsUnreadable);
+  const image = await decode(uri).catch(refuseAsUnreadable);
   try {
-    if (!OPAQUE_TYPES.includes(mimeType)) return flatten((await encode(decoded, SaveFormat.PNG)).bytes);
-    const { bytes: jpeg, ...kept } = await encode(decoded, SaveFormat.JPEG);
-    const thumbnail = await encode(decoded, SaveFormat.JPEG, shrunkTo(THUMBNAIL_SIDE, kept));
-    return { ...kept, jpeg, thumbnailJpeg: thumbnail.bytes };
+    // Flattening holds up the JavaScript thread, and most screenshots are opaque whatever their format allows.
+    if (
+      !OPAQUE_TYPES.includes(mimeType) &&
+      hasClearParts(await encode(image, SaveFormat.PNG, THUMBNAIL_SIDE))
+    ) {
+      return flatten(await encode(image, SaveFormat.PNG, LONGEST_SIDE));
+    }
+    return {
+      ...shrunkTo(LONGEST_SIDE, image),
+      jpeg: await encode(image, SaveFormat.JPEG, LONGEST_SIDE),
+      thumbnailJpeg: await encode(image, SaveFormat.JPEG, THUMBNAIL_SIDE),
+    };
   } finally {
-    decoded.release();
+    image.release();
+  }
+}
+
+/** expo-image decodes at reduced size, where the manipulator would hold all 48 megapixels in memory. */
+async function decode(uri: string): Promise<ImageRef> {
+  const reduced = await Image.loadAsync({ uri }, { maxWidth: LONGEST_SIDE, maxHeight: LONGEST_SIDE });
+  try {
+    return await render(ImageManipulator.manipulate(reduced));
+  } catch {
+    // Android loads a GIF, an AVIF or an animation as something that is no bitmap, and no property tells them all.
+    return await render(ImageManipulator.manipulate(uri));
+  } finally {
+    reduced.release();
     // The loader keeps a copy on disk, which would outlive a deleted session.
     await Image.clearDiskCache();
   }
 }
 
-async function encode(decoded: ImageRef, format: SaveFormat, size?: Size): Promise<Encoded> {
-  const context = ImageManipulator.manipulate(decoded);
-  if (size) context.resize(size);
-  const image = await context.renderAsync();
-  const { uri, width, height } = await image.saveAsync({ format, compress: JPEG_QUALITY }).finally(() => {
-    image.release();
-    context.release();
-  });
+async function encode(
+  image: ImageRef,
+  format: SaveFormat,
+  longestSide: number,
+): Promise<Uint8Array<ArrayBuffer>> {
+  const shrunk = await render(
+    resizeInSteps(ImageManipulator.manipulate(image), image, shrunkTo(longestSide, image)),
+  );
+  const { uri } = await shrunk.saveAsync({ format, compress: JPEG_QUALITY }).finally(() => shrunk.release());
   const saved = new File(uri);
-  return { width, height, bytes: await saved.bytes().finally(() => saved.delete()) };
+  return saved.bytes().finally(() => saved.delete());
 }

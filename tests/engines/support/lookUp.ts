@@ -1,21 +1,18 @@
-import sharp from 'sharp';
 import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import { GAP } from '@/core/text/placeholders';
 import { openPageReader } from '@/core/page/scanning/pageReader';
 import { tokenizeLine } from '@/core/language/tokenize';
 import { phoneRecognizer } from '@/modules/recognizer/phone/phoneRecognizer';
 import { realDictionary } from '../../support/realDictionary';
-import { device, saveFile } from './device';
+import { device } from './device';
+import { photoOf } from './pictures';
 
 const SIGNS = { traditional: 'T', tooSmall: 'S' };
 
 /** Opens the page as a photo, and gives the tokens under a stroke, as the workspace does. */
 export async function tokensUnder(engine, page, stroke, brushWidth) {
-  device.engine = engine;
-  const reader = openPageReader(
-    phoneRecognizer,
-    saveFile(await sharp(page.png).jpeg({ quality: 80 }).toBuffer()),
-  );
+  Object.assign(device, { engine, photo: await photoOf(page.png) });
+  const reader = openPageReader(phoneRecognizer, 'file:///photo.jpg');
   try {
     return tokenizeLine(await reader.read(paintedHighlight(stroke, brushWidth, page)), realDictionary());
   } finally {

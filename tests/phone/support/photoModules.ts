@@ -16,29 +16,40 @@ const resized = (image, size) =>
 
 function imageRef(image) {
   const { width, height } = image;
-  return {
+  const ref = {
     image,
     width,
     height,
-    release() {},
+    release: () => phone.bitmaps.delete(ref),
     saveAsync: async () => ({ uri: saveImage(image), width, height }),
   };
+  phone.bitmaps.add(ref);
+  return ref;
+}
+
+function decode(uri) {
+  phone.decodeCount++;
+  return imageAt(uri);
 }
 
 function manipulate(source) {
-  let image = typeof source === 'string' ? imageAt(source) : source.image;
-  const change = (transform) => (options) => {
+  if (source.isDrawable) throw new Error('The drawable cannot be converted to a bitmap');
+  if (typeof source !== 'string' && !phone.bitmaps.has(source))
+    throw new Error('The image has been released');
+  let image = typeof source === 'string' ? decode(source) : source.image;
+  const change = (name, transform) => (options) => {
+    phone.manipulations.push(name);
     image = transform(options);
     return context;
   };
   const context = {
-    resize: change((size) => resized(image, size)),
-    crop: change(({ originX: left, originY: top, width, height }) => {
+    resize: change('resize', (size) => resized(image, size)),
+    crop: change('crop', ({ originX: left, originY: top, width, height }) => {
       if (left < 0 || top < 0 || left + width > image.width || top + height > image.height)
         throw new Error('Invalid crop');
       return mapped(image, { width, height }, { left, top });
     }),
-    rotate: change(() => image),
+    rotate: change('rotate', () => image),
     renderAsync: async () => imageRef(image),
     release() {},
   };
@@ -54,6 +65,10 @@ export function resetPhone() {
     libraryAllowed: true,
     libraryPrompts: 0,
     decodeCount: 0,
+    pixelsDecodedBySkia: 0,
+    /** Those that have not been released. */
+    bitmaps: new Set(),
+    manipulations: [],
     pickerCount: 0,
     library: [],
     nextPick: null,
@@ -107,10 +122,11 @@ export const photoModules = {
     Image: class {},
     clearDiskCache: async () => true,
     async loadAsync({ uri }, { maxWidth, maxHeight }) {
-      phone.decodeCount++;
-      const image = imageAt(uri);
+      const image = decode(uri);
       const scale = Math.min(1, maxWidth / image.width, maxHeight / image.height);
-      return imageRef(resized(image, { width: image.width * scale, height: image.height * scale }));
+      const ref = imageRef(resized(image, { width: image.width * scale, height: image.height * scale }));
+      // As on Android, where these formats have decoders that give no bitmap.
+      return Object.assign(ref, { isDrawable: ['image/gif', 'image/avif'].includes(image.mimeType) });
     },
   },
   ExpoImageManipulator: { manipulate },

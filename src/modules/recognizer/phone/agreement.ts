@@ -1,12 +1,13 @@
 // The phones' scores are coarse, so whether several scans agree says more than the best score among them.
-import { groupBy, maxBy, orderBy } from 'es-toolkit/array';
+import { groupBy, maxBy, orderBy, partition } from 'es-toolkit/array';
 import { meanBy, sumBy } from 'es-toolkit/math';
 import { holdsChinese, type RecognizedCharacter } from '@/core/page/recognition/contract';
+import { LOWEST_GRADE } from './scales';
 
 /** What one attempt recognised on a line, in reading order. */
-export type Scan = readonly RecognizedCharacter[];
+export type ScannedText = readonly RecognizedCharacter[];
 
-/** The share of the doubt that is left after each further scan agrees. Vision's 0.3 is readable after three scans. */
+/** The share of the doubt that is left after each further scan agrees. */
 const DOUBT_LEFT = 0.7;
 /** Two scans that outvote a third are often both wrong, so at a middling score they also need a word's support. */
 const CONTESTED = 0.85;
@@ -18,9 +19,10 @@ const MISMATCH = 1.5;
 
 /** The wide and narrow forms of a bracket or a comma are one character. */
 const formOf = ({ text }: RecognizedCharacter): string => text.normalize('NFKC');
+const scoreOf = (group: RecognizedCharacter[]): number => meanBy(group, ({ confidence }) => confidence);
 
 /** Merges scans of one line, on the outline of the most typical one. A scan that found nothing has no say. */
-export function agreedCharacters(scans: readonly Scan[]): RecognizedCharacter[] {
+export function agreedCharacters(scans: readonly ScannedText[]): RecognizedCharacter[] {
   const found = scans.filter((scan) => scan.length > 0);
   const tables = found.map((outline) => {
     const rows = found.map((scan) => counterparts(outline, scan));
@@ -40,12 +42,10 @@ function voteOn(
   seen: readonly RecognizedCharacter[],
   scanCount: number,
 ): Pick<RecognizedCharacter, 'text' | 'confidence' | 'runnerUp'> {
-  const scoreOf = (group: RecognizedCharacter[]): number => meanBy(group, ({ confidence }) => confidence);
   const groups = Object.values(groupBy(seen, formOf));
   const [winners = [], others] = orderBy(groups, [({ length }) => length, scoreOf], ['desc', 'desc']);
   const lead = winners.length - (seen.length - winners.length) - SKIP_WEIGHT * (scanCount - seen.length);
-  const score = scoreOf(winners) * (others && holdsChinese(others[0]!.text) ? CONTESTED : 1);
-  const confidence = lead < 1 ? scoreOf(winners) / 2 : 1 - (1 - score) * DOUBT_LEFT ** (lead - 1);
+  const confidence = lead < 1 ? scoreOf(winners) / 2 : agreedConfidence(winners, lead, others?.[0]);
   const runnerUp = others && {
     text: others[0]!.text,
     confidence: Math.min(scoreOf(others) / 2, 1 - confidence),
@@ -53,11 +53,23 @@ function voteOn(
   return { text: winners[0]!.text, confidence, runnerUp };
 }
 
+function agreedConfidence(
+  winners: RecognizedCharacter[],
+  lead: number,
+  outvoted?: RecognizedCharacter,
+): number {
+  const [fair, poor] = partition(winners, ({ confidence }) => confidence > LOWEST_GRADE);
+  // An engine misreads handwriting alike each time, so its agreeing with itself lifts nothing that it graded as poor.
+  if (poor.length >= fair.length) return scoreOf(poor);
+  const score = scoreOf(fair) * (outvoted && holdsChinese(outvoted.text) ? CONTESTED : 1);
+  return 1 - (1 - score) * DOUBT_LEFT ** (Math.min(lead, fair.length) - 1);
+}
+
 /**
  * For each character of `outline`, the one that `scan` has in its place, by the fewest edits between the two texts.
  * Boxes cannot match them: where a line has one box, a skipped character shifts all the others.
  */
-function counterparts(outline: Scan, scan: Scan): (RecognizedCharacter | undefined)[] {
+function counterparts(outline: ScannedText, scan: ScannedText): (RecognizedCharacter | undefined)[] {
   const [own, others] = [outline.map(formOf), scan.map(formOf)];
   const edits: number[][] = [];
   const ifPaired = (row: number, column: number): number =>

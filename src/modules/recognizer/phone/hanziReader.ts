@@ -1,4 +1,5 @@
 import { requireOptionalNativeModule } from 'expo';
+import type { ImageRef } from 'expo-image-manipulator';
 
 export interface ReplyPiece {
   text: string;
@@ -21,9 +22,11 @@ export interface Reply {
   lines: ReplyLine[];
 }
 
+/** Both calls work off the JavaScript thread. */
 interface HanziReader {
-  /** Reads an upright image at a `file:` address. */
-  read(imageUri: string): Promise<Reply>;
+  read(image: ImageRef): Promise<Reply>;
+  /** One byte of brightness for each pixel, row after row. */
+  greyPixels(image: ImageRef): Promise<Uint8Array>;
 }
 
 /** Null where the app was built without `modules/hanzi-reader`, as in Expo Go. */

@@ -1,3 +1,5 @@
+import { minBy, without } from 'es-toolkit/array';
+import { range } from 'es-toolkit/math';
 import {
   boundsOf,
   boxAround,
@@ -5,7 +7,6 @@ import {
   cornersOf,
   courseOf,
   fitInside,
-  grow,
   turn,
   type Box,
   type Point,
@@ -21,64 +22,83 @@ export interface CropPlan {
   tilt: number;
 }
 
-/** One way to show a line to the engine. */
-export interface Framing {
-  /** The size to which the print is scaled, in pixels. */
-  printSize: number;
-  /** The paper on each side of the print, in characters. */
-  margin: number;
-}
-
 /** ML Kit rejects an image with a shorter side. */
 const SHORTEST_SIDE = 32;
-/** ML Kit wants characters of 24 pixels or more. */
-const USUAL_PRINT_SIZE = 32;
+/** Small print is enlarged only until its crop is about this long. */
 const LONGEST_SIDE = 3000;
-/** Android resizes by blending four pixels, so shrinking further would lose thin strokes. */
-const LEAST_ZOOM = 0.5;
+/** In radians. The engines read a line that is this nearly level, and iOS makes every turn on the UI thread. */
+const LEAST_TURN = Math.PI / 180;
+
+/** ML Kit wants characters of 24 pixels or more. */
+const SEARCHED_PRINT_SIZE = 32;
+/** The print's size in pixels, and the paper on each side of it in characters. */
+const SECOND_SCAN = { printSize: 44, margin: 0.5 };
+const THIRD_SCAN = { printSize: 30, margin: 0.9 };
+/** The zooms at which a line is scanned lie this far apart. They leave out 1, at which the whole page was. */
+const ZOOM_STEP = 1.25;
+const LINE_ZOOMS = [...range(-24, 0), ...range(1, 10)].map((step) => ZOOM_STEP ** step);
+const UNSQUEEZED: Size = { width: 1, height: 1 };
+
+export function planWholePhoto({ width, height }: Size): CropPlan {
+  return planCrop({ x: 0, y: 0, w: width, h: height }, 1, 0);
+}
 
 /** `cropBox` is turned by the tilt about its centre. */
-export function planCrop(
+export function planSearch(
   cropBox: Box,
   photo: Size,
-  { tilt, textSize, squeeze = { width: 1, height: 1 } }: CloseUp,
-  printSize = USUAL_PRINT_SIZE,
+  { tilt, textSize, squeeze = UNSQUEEZED }: CloseUp,
 ): CropPlan {
-  const box = fitInside(
-    boundsOf(cornersOf(cropBox).map((corner) => turn(corner, tilt, centreOf(cropBox)))),
-    photo,
-  );
-  const zoom = Math.max(LEAST_ZOOM, Math.min(printSize / textSize, LONGEST_SIDE / Math.max(box.w, box.h)));
-  const scaled = (side: number): number => Math.max(SHORTEST_SIDE, Math.round(side * zoom));
-  const size = { width: scaled(squeeze.width * box.w), height: scaled(squeeze.height * box.h) };
-  return { box, size, tilt };
+  const box = uprightAround(cropBox, tilt, photo);
+  // The crop is squeezed before it is turned, which steepens the tilt of its lines.
+  const squeezedTilt = Math.atan(Math.tan(tilt) / Math.min(squeeze.width, squeeze.height));
+  return planCrop(box, Math.min(SEARCHED_PRINT_SIZE / textSize, mostZoomOf(box)), squeezedTilt, squeeze);
 }
 
-export function planWholePhoto(photo: Size): CropPlan {
-  const box = { x: 0, y: 0, w: photo.width, h: photo.height };
-  return planCrop(box, photo, { tilt: 0, textSize: USUAL_PRINT_SIZE });
-}
-
-/** The crop is turned as little as makes a row level or a column plumb. */
-export function planLineCrop(
-  { spine, size }: TextLine,
-  photo: Size,
-  { printSize, margin }: Framing,
-): CropPlan {
+/**
+ * The two close-ups of a line, turned as little as makes a row level or a column plumb. A misreading seldom survives
+ * a change of scale and margin, so no two scans of a line share either.
+ */
+export function planLineCrops({ spine, size }: TextLine, photo: Size): Record<'second' | 'third', CropPlan> {
   const course = courseOf(spine);
   const tilt = course - (Math.round(course / (Math.PI / 2)) * Math.PI) / 2;
-  const room = (margin + 0.5) * size;
-  const level = grow(boundsOf(spine.map((point) => turn(point, -tilt))), room, room);
-  const cropBox = boxAround(turn(centreOf(level), tilt), level.w, level.h);
-  return planCrop(cropBox, photo, { tilt, textSize: size }, printSize);
+  const level = boundsOf(spine.map((point) => turn(point, -tilt)));
+  const boxWith = (margin: number): Box => {
+    const room = (2 * margin + 1) * size;
+    return uprightAround(boxAround(turn(centreOf(level), tilt), level.w + room, level.h + room), tilt, photo);
+  };
+  const [tight, loose] = [boxWith(SECOND_SCAN.margin), boxWith(THIRD_SCAN.margin)];
+  const zooms = LINE_ZOOMS.filter((zoom) => zoom <= ZOOM_STEP * mostZoomOf(loose));
+  const nearest = (among: number[], printSize: number): number =>
+    minBy(among, (zoom) => Math.abs(Math.log((zoom * size) / printSize)))!;
+  const second = nearest(zooms, SECOND_SCAN.printSize);
+  const third = nearest(without(zooms, second), THIRD_SCAN.printSize);
+  return { second: planCrop(tight, second, tilt), third: planCrop(loose, third, tilt) };
 }
 
-/** Turning grows an image about its centre, so `saved` is the size that the manipulator reports. */
-export function frameOf({ box, size, tilt }: CropPlan, saved: Size): CropFrame {
+function mostZoomOf({ w, h }: Box): number {
+  return LONGEST_SIDE / Math.max(w, h);
+}
+
+function uprightAround(tilted: Box, tilt: number, photo: Size): Box {
+  return fitInside(boundsOf(cornersOf(tilted).map((corner) => turn(corner, tilt, centreOf(tilted)))), photo);
+}
+
+function planCrop(box: Box, zoom: number, tilt: number, squeeze = UNSQUEEZED): CropPlan {
+  const scaled = (side: number): number => Math.max(SHORTEST_SIDE, Math.round(side * zoom));
+  return {
+    box,
+    size: { width: scaled(squeeze.width * box.w), height: scaled(squeeze.height * box.h) },
+    tilt: Math.abs(tilt) < LEAST_TURN ? 0 : tilt,
+  };
+}
+
+/** Turning grows an image about its centre, so the size is the one that the manipulator reports. */
+export function frameOf({ box, size, tilt }: CropPlan, { width, height }: Size): CropFrame {
   const centre = centreOf(box);
   const inPhoto = ({ x, y }: Point): Point => {
-    const offset = turn({ x: x - saved.width / 2, y: y - saved.height / 2 }, tilt);
+    const offset = turn({ x: x - width / 2, y: y - height / 2 }, tilt);
     return { x: centre.x + (offset.x * box.w) / size.width, y: centre.y + (offset.y * box.h) / size.height };
   };
-  return { width: saved.width, height: saved.height, inPhoto };
+  return { width, height, inPhoto };
 }

@@ -2,14 +2,14 @@ import { sortBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import { centreOf, positionOn, spanIncludes, wholeOf, widen } from '@/core/geometry';
 import type { RecognizedCharacter, TextLine } from '@/core/page/recognition/contract';
-import type { Scan } from './agreement';
+import type { ScannedText } from './agreement';
 import type { ScannedLine } from './replyLines';
 
 /** In characters: how far a character's centre may lie beside a line, or beyond its ends, and still be on it. */
 const REACH = 0.5;
 
 /** The characters of `found` that lie on `line`. An engine reads all that is in a crop, and may split a line. */
-export function scanOnLine(found: readonly ScannedLine[], { spine, size }: TextLine): Scan {
+export function scanOnLine(found: readonly ScannedLine[], { spine, size }: TextLine): ScannedText {
   const span = widen(wholeOf(spine), REACH * size);
   const alongOf = ({ box }: RecognizedCharacter): number => positionOn(spine, centreOf(box)).along;
   const isOnLine = ({ box }: RecognizedCharacter): boolean => {

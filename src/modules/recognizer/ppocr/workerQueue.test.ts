@@ -39,6 +39,19 @@ test.each([
   expect(workers.map(({ terminate }) => terminate.mock.calls.length)).toEqual([1, 0]);
 });
 
+test('cancelled jobs never reach the worker, which stays for the next', async () => {
+  const { workers, run } = setUp();
+  const closing = new AbortController();
+  const job = jest.fn(async () => closing.abort());
+  const outcomes = await Promise.allSettled([
+    run(job, closing.signal),
+    run(job, closing.signal),
+    run(async () => 'read'),
+  ]);
+  expect(outcomes.map(({ status }) => status)).toEqual(['fulfilled', 'rejected', 'fulfilled']);
+  expect([job.mock.calls.length, workers.length, workers[0].terminate.mock.calls.length]).toEqual([1, 1, 0]);
+});
+
 test('a worker that dies while idle is replaced', async () => {
   const { workers, run } = setUp();
   await run(async () => 'read');
