@@ -4,8 +4,8 @@ import { checkLine } from './checkLine';
 const check = (line) => checkLine(line, realDictionary());
 
 test.each([
-  ['学生 喝 水', []],
-  ['学 生喝 水', ['学生 crosses a cut', '喝 is only part of a word']],
+  ['学生 买 糖', []],
+  ['学 生买 糖', ['学生 crosses a cut', '买 is only part of a word']],
   ['银行(háng){bank|shop}', []],
   ['银行(xíng)', ['行 is read háng', '银行 has no warning']],
   ['行(héng)', [expect.stringContaining('行 is read')]],
@@ -17,8 +17,8 @@ test.each([
 });
 
 test('only what a line labels is counted', () => {
-  expect(check('学生喝水')).toEqual([]);
-  expect(check('学生 喝(hē) 水 。').map(({ of }) => of)).toEqual([
+  expect(check('学生买糖')).toEqual([]);
+  expect(check('学生 买(mǎi) 糖 。').map(({ of }) => of)).toEqual([
     'cuts',
     'cuts',
     'readings',
