@@ -80,7 +80,10 @@ export interface Lookup extends Highlight {
   createdAt: string;
 }
 
-export type LookupResult = Pick<Lookup, 'status' | 'tokens'>;
+export interface LookupResult extends Pick<Lookup, 'status' | 'tokens'> {
+  /** The error is that the highlight covers too much print. This is not stored, since an error is scanned again. */
+  tooMuch?: boolean;
+}
 
 export interface Session {
   id: string;

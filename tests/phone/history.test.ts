@@ -94,3 +94,11 @@ test('with nothing to redo, a highlight that finds nothing is a lookup, and so i
   await stroke(store, { status: 'done', tokens: [SMUDGE] }, SWIPE);
   expect(historyOf(await reopen(id))).toEqual({ cursor: 1, lines: ['empty', '\uFFFD'] });
 });
+
+test('a highlight that covers too much says so, and is stored as a plain error', async () => {
+  const store = await reopen(await newSession());
+  await stroke(store, { status: 'error', tokens: [], tooMuch: true });
+  const { tooMuch, id, sessionId } = shownLookup(store.getState());
+  expect(tooMuch).toBe(true);
+  expect(await AsyncStorage.getItem(`lookup/${sessionId}/${id}`)).not.toContain('tooMuch');
+});

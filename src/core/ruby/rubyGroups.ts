@@ -7,6 +7,7 @@ const OPENING = /^[“‘（《〈「『【〔〖［｛([{]/;
 const CLOSING = /^[、，。．：；！？”’）》〉」』】〕〗］｝…—～·・%％,.:;!?)\]}]/;
 const STRAIGHT_QUOTES = /^["'＂]$/;
 const PAUSE = /^[、，。：；！？…,;!?]/;
+const SIGN_IN_A_SUM = /^[\p{Sm}\-－]$/u;
 /** A lone syllable with no tone, such as de or le, is said together with the word before it. */
 const PARTICLE = /^[a-z]+$/;
 
@@ -53,12 +54,18 @@ export function rubyGroups(tokens: readonly RubyToken[]): RubyGroup[] {
 }
 
 /** Each token up to the next group's own may say more of the boundary after `last`. */
-function boundaryBefore({ text, kind, readings, inVerse }: RubyToken, last: RubyGroup): Boundary {
+function boundaryBefore(token: RubyToken, last: RubyGroup): Boundary {
+  const { text, readings, inVerse } = token;
   if (text === GAP || last.boundary === 'gap') return 'gap';
   if (inVerse === 'first') return 'verse';
   if (inVerse === 'afterPause' || PAUSE.test(text) || last.boundary === 'phrase') return 'phrase';
-  if (inVerse === 'inFoot' || kind === 'blank' || last.token.kind === 'blank') return 'bound';
+  if (inVerse === 'inFoot' || bindsBothSides(token) || bindsBothSides(last.token)) return 'bound';
   return PARTICLE.test(readings[0] ?? '') || last.token.kind === 'latin' ? 'clinging' : 'word';
+}
+
+/** A blank stays with its phrase, and a sum stays whole. */
+function bindsBothSides({ kind, text }: RubyToken): boolean {
+  return kind === 'blank' || SIGN_IN_A_SUM.test(text);
 }
 
 function hasRoomFor({ text }: RubyToken, { closing }: RubyGroup): boolean {

@@ -20,9 +20,9 @@ export const RUBY_SPACING = {
   /** In characters: between words and at a gap on the page, as a rule and when that saves a row. */
   roomy: { word: 0.225, gap: 0.6 },
   tight: { word: 0.14, gap: 0.4 },
-  /** In points, like the next two. */
-  betweenSyllables: 5,
-  /** From the end of a tile to its character, and to its syllable. */
+  /** In ems of the pinyin. */
+  betweenSyllables: 0.25,
+  /** In points: from the end of a tile to its character, and to its syllable. */
   tileEnd: 2.5,
   besideSyllable: 4,
 } as const;

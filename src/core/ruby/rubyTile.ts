@@ -62,7 +62,8 @@ function stripsWithin(room: number, columns: RubyColumn[], sizes: RubySizes): Ti
 }
 
 function stripOf(columns: RubyColumn[], sizes: RubySizes): TileStrip {
-  const { tileEnd, besideSyllable, betweenSyllables } = RUBY_SPACING;
+  const { tileEnd, besideSyllable } = RUBY_SPACING;
+  const betweenSyllables = RUBY_SPACING.betweenSyllables * sizes.pinyin;
   const toEnd = (overhang: number): number => Math.max(tileEnd, overhang + besideSyllable);
   let width = 0;
   let lastOverhang = 0;

@@ -1,3 +1,4 @@
+import { omit } from 'es-toolkit/object';
 import { uuidv7 } from 'uuidv7';
 import { createStore, type StoreApi } from 'zustand';
 import {
@@ -11,7 +12,7 @@ import {
 } from '@/core/history';
 import type { Highlight, Lookup, LookupResult, Session } from '@/core/records';
 import { logFailure } from '@/modules/logFailure';
-import { historySaver, readLookups, type HistoryChange } from '@/modules/storage/lookups';
+import { historySaver, readLookups } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';
 import type { Stored } from '@/modules/storage/storedRecord';
 
@@ -31,7 +32,7 @@ interface WorkspaceState extends History {
 
 export type WorkspaceStore = StoreApi<WorkspaceState>;
 
-export type ShownLookup = Lookup | 'none' | 'damaged' | 'photoGone';
+export type ShownLookup = (Lookup & LookupResult) | 'none' | 'damaged' | 'photoGone';
 
 export function shownLookup({ cursor, lookupIds, lookups, trial }: WorkspaceState): ShownLookup {
   if (trial) return trial;
@@ -61,9 +62,10 @@ export async function openWorkspace(
   const saveChange = historySaver(sessionId);
 
   return createStore<WorkspaceState>((set, get) => {
-    async function save(change: Omit<HistoryChange, 'shownId'>): Promise<void> {
+    async function save(changed?: Lookup & LookupResult, droppedIds?: string[]): Promise<void> {
+      const lookup = changed && omit(changed, ['tooMuch']);
       try {
-        const outcome = await saveChange({ ...change, shownId: get().lookupIds[get().cursor] });
+        const outcome = await saveChange({ lookup, droppedIds, shownId: get().lookupIds[get().cursor] });
         if (outcome === 'sessionDeleted') report('pageDeleted');
       } catch (error) {
         logFailure('Saving the lookups')(error);
@@ -82,7 +84,7 @@ export async function openWorkspace(
       const lookups = new Map(get().lookups).set(lookup.id, lookup);
       for (const id of droppedIds) lookups.delete(id);
       set({ ...history, lookups, trial: undefined });
-      await save({ lookup, droppedIds });
+      await save(lookup, droppedIds);
     }
 
     return {
@@ -101,7 +103,7 @@ export async function openWorkspace(
         if (!pending) return;
         const lookup = { ...pending, ...result };
         set({ lookups: new Map(lookups).set(id, lookup) });
-        await save({ lookup });
+        await save(lookup);
       },
 
       async step(steps) {
@@ -109,7 +111,7 @@ export async function openWorkspace(
         if (!state.lookupIds.length) return;
         // A trial stands just after the cursor.
         set(showing(state.trial && steps < 0 ? state : moveCursor(state, steps), state.lookups));
-        await save({});
+        await save();
       },
     };
   });

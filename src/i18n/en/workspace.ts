@@ -18,6 +18,7 @@ export const workspace = {
   raisePanel: 'Raise the panel',
   waiting: 'Reading',
   nothingFound: 'No printed Chinese found here. Try a clearer photo or a tighter highlight.',
+  tooMuch: 'That is too much to read at once. Highlight a line or a few lines.',
   failed: "Couldn't read this. Try again.",
   damagedLookup: "This lookup's record is damaged. Highlight the line again.",
   noRecognizer:

@@ -31,12 +31,14 @@ export function LookupOutcome({ shown, ...line }: RubyLineProps & { shown: Shown
 }
 
 function messageFor(shown: ShownLookup): string {
-  const { hint, noRecognizer, damagedLookup, noPhoto, swiped, nothingFound, failed } = strings.workspace;
+  const { hint, noRecognizer, damagedLookup, noPhoto, swiped, nothingFound, tooMuch, failed } =
+    strings.workspace;
   if (shown === 'damaged') return damagedLookup;
   if (shown === 'photoGone') return noPhoto;
   if (shown !== 'none' && shown.status === 'empty') return mayBeSwipe(shown) ? swiped : nothingFound;
   if (!recognizer.isAvailable) return noRecognizer;
-  return shown === 'none' ? hint : failed;
+  if (shown === 'none') return hint;
+  return shown.tooMuch ? tooMuch : failed;
 }
 
 function Message({ icon: Glyph, text }: { icon: Icon; text: string }): ReactElement {
