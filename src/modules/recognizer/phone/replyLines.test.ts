@@ -5,7 +5,7 @@ import { replyLines } from './replyLines';
 const FRAME = { width: 800, height: 400, inPhoto: ({ x, y }) => ({ x: x + 1000, y: y + 2000 }) };
 const BOX = { x: 100, y: 40, w: 160, h: 40 };
 
-const charactersOf = (reply) => replyLines(reply, FRAME).flatMap(({ characters }) => characters);
+const charactersOf = (reply) => replyLines(reply, FRAME).flatMap(({ characters }) => characters());
 
 const placesOf = (reply) =>
   charactersOf(reply).map(({ text, box }) => [

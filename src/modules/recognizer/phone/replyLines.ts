@@ -1,3 +1,4 @@
+import { once } from 'es-toolkit/function';
 import { sum } from 'es-toolkit/math';
 import { between, boxAround, distance, type Point, type Size } from '@/core/geometry';
 import type { RecognizedCharacter, TextLine } from '@/core/page/recognition/contract';
@@ -9,9 +10,9 @@ export interface CropFrame extends Size {
   inPhoto: (point: Point) => Point;
 }
 
-/** A line that the engine found, with its characters in reading order. */
 export interface ScannedLine extends TextLine {
-  characters: RecognizedCharacter[];
+  /** In reading order. Most of a page's lines are never asked for theirs. */
+  characters(): RecognizedCharacter[];
 }
 
 /** The middle of a box, from where its text starts to where it ends. */
@@ -41,33 +42,37 @@ export function replyLines({ engine, lines }: Reply, frame: CropFrame): ScannedL
       : { start: left, end: right, thickness: height };
   };
 
+  const charactersOf = (line: ReplyLine, size: number): RecognizedCharacter[] =>
+    runsOf(piecePerCharacter(line)).flatMap((run) => {
+      const room = roomOf(run);
+      const wholeRoom = sum(room);
+      const { start, end } = axisOf(run[0]!, wholeRoom);
+      const boxIsEstimated = room.filter(Boolean).length > 1;
+      let passed = 0;
+      return run.map(({ text, confidence }, index) => {
+        passed += room[index]!;
+        return {
+          text,
+          box: boxAround(between(start, end, (passed - room[index]! / 2) / wholeRoom), size, size),
+          confidence: confidenceOf(engine, confidence, line.confidence),
+          boxIsEstimated,
+        };
+      });
+    });
+
   return lines
     .filter((line) => hasBox(line) && !isSpace(line))
     .map((line) => {
-      const pieces = piecePerCharacter(line);
-      const { start, end, thickness: size } = axisOf(line, sum(roomOf(pieces)));
-      const characters = runsOf(pieces).flatMap((run) => {
-        const room = roomOf(run);
-        const axis = axisOf(run[0]!, sum(room));
-        const boxIsEstimated = room.filter(Boolean).length > 1;
-        return run.map(({ text, confidence }, index) => {
-          const share = (sum(room.slice(0, index)) + room[index]! / 2) / sum(room);
-          return {
-            text,
-            box: boxAround(between(axis.start, axis.end, share), size, size),
-            confidence: confidenceOf(engine, confidence, line.confidence),
-            boxIsEstimated,
-          };
-        });
-      });
-      return { spine: [start, end], size, characters };
+      const { start, end, thickness: size } = axisOf(line, sum(roomOf(split(line))));
+      return { spine: [start, end], size, characters: once(() => charactersOf(line, size)) };
     });
 }
 
 const isSpace = ({ text }: ReplyPiece): boolean => text.trim() === '';
-const split = (piece: ReplyPiece): ReplyPiece[] => Array.from(piece.text, (text) => ({ ...piece, text }));
-const sharesBox = (one?: ReplyPiece, other?: ReplyPiece): boolean =>
-  String(one?.corners) === String(other?.corners);
+const split = ({ text: whole, confidence, corners }: ReplyPiece): ReplyPiece[] =>
+  Array.from(whole, (text) => ({ text, confidence, corners }));
+const sharesBox = (one: ReplyPiece, other?: ReplyPiece): boolean =>
+  one.corners.every((value, index) => value === other?.corners[index]);
 
 function hasBox({ corners }: ReplyPiece): boolean {
   return corners.length === 8 && (corners[0] !== corners[4] || corners[1] !== corners[5]);
@@ -89,7 +94,7 @@ function piecePerCharacter(line: ReplyLine): ReplyPiece[] {
 /** Groups the neighbours that share a box. */
 function runsOf(characters: ReplyPiece[]): ReplyPiece[][] {
   const starts = characters.flatMap((character, index) =>
-    sharesBox(characters[index - 1], character) ? [] : [index],
+    sharesBox(character, characters[index - 1]) ? [] : [index],
   );
   return starts.map((start, run) => characters.slice(start, starts[run + 1]));
 }
