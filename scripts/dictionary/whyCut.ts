@@ -50,6 +50,8 @@ export function whyCut(word: Segment, dictionary: Dictionary): string | undefine
       return `a name: ${detail}`;
     case 'rule':
       return `a cut rule: ${detail}`;
+    case 'verse':
+      return `old verse has no ${detail}`;
     case 'erhua':
       return 'a noun and 儿';
   }

@@ -1,5 +1,6 @@
 import { groupBy } from 'es-toolkit/array';
 
+import type { Token } from '@/core/records';
 import type { Dictionary } from '../dictionary/contract';
 import { CONTEXT_RULES } from './rules';
 import type { ContextRule } from './rules/contextRule';
@@ -34,14 +35,22 @@ export function calledReadings(word: string): string[] {
   return IN_VERSE[word]?.map(({ reading }) => reading) ?? [];
 }
 
+/** The word that the rules know: 挑了挑 is read as its verb would be. */
+export const ruledText = ({ text, formation }: Neighbour): string =>
+  formation?.kind === 'briefAction' ? (formation.base ?? text) : text;
+
 /** What the first rule that fits `line[index]` says. */
 export function contextReading(
-  line: Neighbour[],
+  line: (Neighbour & Pick<Token, 'readings'>)[],
   index: number,
   dictionary: Dictionary,
   isVerse: boolean,
 ): ContextReading | undefined {
-  return (isVerse ? IN_VERSE : IN_PROSE)[line[index]!.text]?.find(({ patterns }) =>
-    fitsAnyPattern(patterns, line, index, dictionary),
-  );
+  const word = line[index]!;
+  for (const rule of (isVerse ? IN_VERSE : IN_PROSE)[ruledText(word)] ?? []) {
+    if (!fitsAnyPattern(rule.patterns, line, index, dictionary)) continue;
+    const reading = word.readings.find((own) => `${own.toLowerCase()} `.startsWith(`${rule.reading} `));
+    if (reading) return { ...rule, reading };
+  }
+  return undefined;
 }

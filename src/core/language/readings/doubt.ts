@@ -11,8 +11,6 @@ import { NEUTRAL_TONE, toneOf, withoutToneMarks } from '@/core/text/toneMarks';
 const PRIOR_COUNT = 2;
 /** The other readings' share of a character's uses at which its first reading is in doubt. */
 const DOUBTFUL_SHARE = 0.015;
-/** Characters whose other reading is rare today, but common in old poems. */
-const OFTEN_OTHERWISE_IN_VERSE = new Set('还将少难累省贾骑');
 
 /** Whether two readings differ only where one of them has a neutral tone: dōng xi and dōng xī. */
 function differOnlyInStress(a: string, b: string): boolean {
@@ -27,13 +25,7 @@ function differOnlyInStress(a: string, b: string): boolean {
 }
 
 /** Whether the first of a word's `readings` may really be wrong, where no rule says which is meant. */
-export function isDoubtfulWithoutContext(
-  text: string,
-  readings: string[],
-  dictionary: Dictionary,
-  isVerse: boolean,
-): boolean {
-  if (isVerse && OFTEN_OTHERWISE_IN_VERSE.has(text)) return true;
+export function isDoubtfulWithoutContext(text: string, readings: string[], dictionary: Dictionary): boolean {
   if (SELDOM_OTHERWISE.has(text)) return false;
   const [first = '', ...others] = readings.map((reading) => reading.toLowerCase());
   const counts = dictionary.readingCountsOf(text);

@@ -1,7 +1,7 @@
 import { codePointLength } from '@/core/text/codePoints';
 import type { Dictionary } from '../dictionary/contract';
 import type { Token } from '@/core/records';
-import { contextReading } from './contextReading';
+import { contextReading, ruledText } from './contextReading';
 import { sameReading } from './distinctReadings';
 import { isDoubtfulWithoutContext } from './doubt';
 import { spokenReading } from './spokenTones';
@@ -29,10 +29,15 @@ const NEARBY_WORDS = 8;
 
 const givesContext = (word?: LineWord): boolean => word?.kind === 'word' || word?.kind === 'latin';
 
-/** A character by itself or in a list has no context to go by, unlike the 说 of 他笑了，说：好。 */
-function standsAlone(line: LineWord[], index: number): boolean {
+/**
+ * A character has no context to go by when it is by itself or in a list, unlike the 说 of 他笑了，说：好。 Beside
+ * something unread it may be half of a word: the 行 of 银行.
+ */
+function lacksContext(line: LineWord[], index: number): boolean {
+  if (codePointLength(line[index]!.text) > 1) return false;
   const [before, after] = [line[index - 1], line[index + 1]];
-  if (givesContext(before) || givesContext(after) || codePointLength(line[index]!.text) > 1) return false;
+  if (before?.kind === 'unreadable' || after?.kind === 'unreadable') return true;
+  if (givesContext(before) || givesContext(after)) return false;
   if (!IN_SENTENCES.test(after?.text ?? '')) return true;
   const nearby = line.slice(Math.max(0, index - NEARBY_WORDS), index + NEARBY_WORDS);
   return !nearby.some((word, at) => word.kind === 'word' && nearby[at + 1]?.kind === 'word');
@@ -51,10 +56,10 @@ export function pronounce(
     const called = contextReading(line, index, dictionary, verse.has(word));
     const readings = ledBy(chooseFirst(word, called?.reading), word.readings);
     const doubtful =
-      standsAlone(line, index) ||
+      lacksContext(line, index) ||
       (called
         ? called.isGuess || !sameReading(called.reading, readings[0]!)
-        : isDoubtfulWithoutContext(word.text, readings, dictionary, verse.has(word)));
+        : isDoubtfulWithoutContext(ruledText(word), readings, dictionary));
     return doubtful ? { readings, doubtful } : { readings };
   });
   const ordered = line.map(({ text, formation }, index) => ({

@@ -8,17 +8,27 @@ type Word = Pick<Token, 'text' | 'kind' | 'readings'>;
 const PAUSE_BY_LENGTH: Record<number, number> = { 5: 2, 7: 4 };
 /** Before its pause, a line goes in steps of this many characters. */
 const FOOT = 2;
-/** Grammar words and everyday words of today's speech, which old poems hardly have. */
-const MODERN =
-  /[的了们这吗呢吧啊呀啦很个你她它么没爸妈就都给第些着]|他(?![乡日年人])|[可所]以|[把在].*[上里]|还[有是要剩]|老师|年级|多少.?[米元]/;
+/** Words of today's speech, which old poems do not have. */
+const MODERN = /[的们这吗呢吧啊呀啦很你她它么爸妈]|还[有是要剩]|老师|年级|多少.?[米元]/;
+/** Words that are far commoner today than in old poems. */
+const MOSTLY_MODERN =
+  /[了个没就都给第些着越]|(?<!少)小[^楼舟园桥窗庭院雨村溪荷]|[^男女健胡娇]儿|[一两三几]只|[^不未犹始何难安]得.$|(.)\1地|起来|他(?![乡日年人])|[可所]以|[把在].*[上里]/g;
+/** Characters that old poems use as words, and today's speech only inside longer ones. */
+const OLD_WORDS = new Set(
+  '君欲未犹莫独何岂唯惟皆亦兮吾汝尔之乃复此孤愁尽无寒归闻似如应须今暮客非自相曾故安遂忽始且俱徒空漫聊暂遥闲' +
+    '幽残微疏苍碧翠芳霜尘泪恨怜忆思望临逢醉眠卧啼鸣入至及于而者其夕晓昔余妾郎翁僧帝玉锦罗衣樽舟宫殿庭郭野塞胡' +
+    '汉秦楚吴雁莺溪潭峰影色意情言语识若宁宜堪春秋初终频仍必',
+);
 /** A syllable with no tone mark, after a word's first. */
 const NEUTRAL_SYLLABLE = / [a-zü]+( |$)/;
-/** One line by itself must have this many words of one character, since no second line confirms that it is verse. */
-const LEAST_SINGLE_WORDS = 3;
+/** Old words that today's speech has worn down so. */
+const WORN = /燕子|梅子|妻子|鸳鸯|琵琶|葡萄|衣裳|消息|玫瑰|胭脂|神仙|功夫|先生|夫人|朋友/;
+/** How far old words must outnumber the signs of today's speech. A line by itself has no second one to confirm it. */
+const LEAST_LEAD = { couplet: 0, alone: 1 };
 
 /** The runs of words between a line's punctuation. */
-function clausesOf(line: Word[]): Word[][] {
-  const clauses: Word[][] = [[]];
+function clausesOf<Shown extends Word>(line: Shown[]): Shown[][] {
+  const clauses: Shown[][] = [[]];
   for (const word of line) {
     if (word.kind === 'punct') clauses.push([]);
     else clauses.at(-1)!.push(word);
@@ -26,50 +36,71 @@ function clausesOf(line: Word[]): Word[][] {
   return clauses.filter((clause) => clause.length > 0);
 }
 
-const couldBeOld = ({ kind, readings }: Word): boolean =>
-  kind === 'word' && !readings.every((reading) => NEUTRAL_SYLLABLE.test(reading));
+const spelt = (words: { text: string }[]): string => words.map(({ text }) => text).join('');
 
-/** The number of characters in a clause that could be a line of an old poem, and 0 for any other clause. */
+/** The number of characters in a clause that could be a line of verse, and 0 for any other clause. */
 function metreOf(clause: Word[]): number {
-  let text = '';
-  const wordEnds = clause.map((word) => (text += word.text).length);
-  const pause = PAUSE_BY_LENGTH[text.length];
-  return pause && wordEnds.includes(pause) && !MODERN.test(text) && clause.every(couldBeOld)
-    ? text.length
-    : 0;
+  const text = spelt(clause);
+  const couldScan = text.length in PAUSE_BY_LENGTH && clause.every(({ kind }) => kind === 'word');
+  return couldScan && !MODERN.test(text) ? text.length : 0;
 }
 
-/** The words of a printed line that seem to be classical verse: a couplet, or one punctuated line by itself. */
-export function wordsInVerse(line: Word[]): Set<Word> {
+/** The word that runs over the pause of a line of five or seven characters, if one does. */
+export function wordOverPause<Shown extends Word>(clause: Shown[]): Shown | undefined {
+  const pause = PAUSE_BY_LENGTH[spelt(clause).length]!;
+  let end = 0;
+  const word = clause.find(({ text }) => (end += text.length) >= pause);
+  return end > pause ? word : undefined;
+}
+
+function modernSigns(clause: Word[]): number {
+  // A word of two characters runs over the pause by chance, even in old poems.
+  const cutsLongWord = (wordOverPause(clause)?.text.length ?? 0) > FOOT;
+  const unstressed = clause.filter(
+    ({ text, readings }) => !WORN.test(text) && readings.every((each) => NEUTRAL_SYLLABLE.test(each)),
+  );
+  return (spelt(clause).match(MOSTLY_MODERN)?.length ?? 0) + unstressed.length + (cutsLongWord ? 1 : 0);
+}
+
+const oldLead = (clause: Word[]): number =>
+  clause.filter(({ text }) => OLD_WORDS.has(text)).length - modernSigns(clause);
+
+/** The clauses of a printed line that seem to be classical verse: a couplet, or one punctuated line by itself. */
+export function linesOfVerse<Shown extends Word>(line: Shown[]): Shown[][] {
   const clauses = clausesOf(line);
   const metres = clauses.map(metreOf);
-  const isVerse = (clause: Word[], index: number): boolean => {
-    const metre = metres[index];
-    if (!metre) return false;
-    if (clauses.length > 1) return metres[index - 1] === metre || metres[index + 1] === metre;
-    // 我 is in many old poems, but in far more of today's short sentences.
-    if (clause.some(({ text }) => text.startsWith('我'))) return false;
-    const singleWords = clause.filter(({ text }) => text.length === 1);
-    return line.at(-1)!.kind === 'punct' && singleWords.length >= LEAST_SINGLE_WORDS;
-  };
-  return new Set(clauses.filter(isVerse).flat());
+  return clauses.filter((clause, index) => {
+    if (!metres[index]) return false;
+    if (clauses.length === 1) return line.at(-1)!.kind === 'punct' && oldLead(clause) >= LEAST_LEAD.alone;
+    return [index - 1, index + 1].some(
+      (other) =>
+        metres[other] === metres[index] && oldLead(clause) + oldLead(clauses[other]!) >= LEAST_LEAD.couplet,
+    );
+  });
 }
+
+export const wordsInVerse = (line: Word[]): Set<Word> => new Set(linesOfVerse(line).flat());
+
+const scans = (clause: Word[]): boolean =>
+  metreOf(clause) > 0 && modernSigns(clause) === 0 && !wordOverPause(clause);
 
 /**
  * Where each word of a line of verse stands in its metre. Only the breaking of rows hangs on this, so
- * unlike `wordsInVerse` it takes any one clause that scans.
+ * unlike `wordsInVerse` it takes any clause that scans, old or not.
  */
 export function placesInVerse(line: Word[], dictionary: Dictionary): Map<Word, PlaceInVerse> {
   const verse = wordsInVerse(line);
   const clauses = clausesOf(line);
   const places = new Map<Word, PlaceInVerse>();
-  for (const clause of clauses) {
+  for (const [index, clause] of clauses.entries()) {
     const text = spelt(clause);
     const pause = PAUSE_BY_LENGTH[text.length];
     if (!pause) continue;
-    const scansAlone = clauses.length === 1 && metreOf(clause) > 0;
-    if (!scansAlone && !verse.has(clause[0]!) && spelt(dictionary.longestCanonClause(text)) !== text)
-      continue;
+    const isPaired = [clauses[index - 1], clauses[index + 1]].some(
+      (other) => other && scans(other) && spelt(other).length === text.length,
+    );
+    const isRhyme = scans(clause) && (clauses.length === 1 || isPaired);
+    if (!isRhyme && !verse.has(clause[0]!) && spelt(dictionary.longestCanonClause(text)) !== text) continue;
     const placeAt: Record<number, PlaceInVerse> = { 0: 'first', [FOOT]: 'afterFoot', [pause]: 'afterPause' };
     let start = 0;
     for (const word of clause) {
@@ -79,5 +110,3 @@ export function placesInVerse(line: Word[], dictionary: Dictionary): Map<Word, P
   }
   return places;
 }
-
-const spelt = (words: { text: string }[]): string => words.map(({ text }) => text).join('');

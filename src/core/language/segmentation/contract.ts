@@ -4,7 +4,7 @@ import type { Glyph } from './glyphs';
 
 /** The step that decided where a word ends, for `annotate --why`. `detail` is the longer match, or the pattern. */
 export interface CutCause {
-  step: 'match' | 'parts' | 'canon' | 'number' | 'name' | 'rule' | 'erhua';
+  step: 'match' | 'parts' | 'canon' | 'number' | 'name' | 'rule' | 'erhua' | 'verse';
   detail?: string;
 }
 

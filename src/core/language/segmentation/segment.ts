@@ -7,6 +7,7 @@ import type { CutCause, FoundWord, Segment } from './contract';
 import { withErhua } from './erhua';
 import type { Glyph } from './glyphs';
 import { latinRunEnds } from './latinRuns';
+import { modernWordsIn } from './modernWords';
 import { nameAt } from './names/nameAt';
 import { numberAt } from './numbers';
 import { cutByRule } from './ruleCuts';
@@ -167,5 +168,13 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
     if (quoted.length === 0) takeMatch();
     for (const found of quoted) take(word(found, position));
   }
-  return segments;
+
+  const modern = modernWordsIn(segments);
+  if (modern.size === 0) return segments;
+  const positions = new Map(glyphs.map((glyph, index) => [glyph, index]));
+  return segments.flatMap((whole) => {
+    if (!modern.has(whole)) return whole;
+    const cause: CutCause = { step: 'verse', detail: whole.text };
+    return whole.glyphs.map((glyph) => word({ text: glyph.text, cause }, positions.get(glyph)!));
+  });
 }

@@ -1,31 +1,32 @@
 import type { ContextRule } from './contextRule';
-import { AFTER_VERB, ANIMAL, BEFORE_VERB, COUNT, INSIDE, PEOPLE } from './vocabulary';
+import { AFTER_VERB, ANIMAL, BEFORE_VERB, COUNT, CROP, INSIDE, MANNER, PEOPLE } from './vocabulary';
 
-const CROP =
-  '*菜|*瓜|*豆|*花|*树|*麦|*稻|*米|*果|*椒|*薯|*茶|*葵|*葱|*蒜|*苗|*草|萝卜|西红柿|庄稼|粮食|竹子|葡萄|葫芦|种子';
+/** What happens by itself and takes its course, unlike a match or a show. */
+const EVENT =
+  '*雨|*雪|*风|*雾|*霜|*雹|*暴|*火|*水|*灾|灾难|地震|*祸|*病|感冒|瘟疫|*梦|*战|*仗|战斗|战争|战役|搏斗|厮杀|斗争|风波|官司|误会|虚惊|争吵|争论|纠纷|寒|暖';
 
 /** Words that have one reading as a measure word, and another as an adverb, a verb or a noun. */
 export const MEASURE_WORD_RULES: ContextRule[] = [
   {
     read: { 只: 'zhī' },
     when: [
-      [`这|那 _ <verb> … 的 ${ANIMAL}|小*`, '那只在树上的鸟飞走了'],
-      [`!#|<adverb> _ ${ANIMAL}`, '他养了只小狗'],
+      [`这|那 _ <verb> … 的 ${ANIMAL}|小*`, '那只会唱歌的小鸟飞走了'],
+      [`!#|<adverb> _ ${ANIMAL}`, '来了只猫'],
     ],
     counterExamples: ['这只对他的身体有害'],
   },
   {
     read: { 只: 'zhǐ' },
-    when: [['这|那 _ 会|能|需要|需|不过|对|在|适用|适合|花|用|有|算', '这只会让他生气']],
+    when: [['这|那 _ 会|能|需要|需|不过|对|适用|适合|花|用|有|算', '这只对他有好处']],
     counterExamples: ['这只猫很乖'],
   },
   {
     read: { 只: 'zhī' },
     when: [
-      [`${COUNT}|数|*多|*余|*半|<blank>|）|) _ !能|会|剩|剩下|需|需要`, '我家有三只猫'],
+      [`${COUNT}|数|*多|*余|*半|*万|*千|*百|<blank>|）|) _ !能|会|剩|剩下|需|需要`, '这只大，那只小'],
       ['<number> _', '五只能飞的鸟'],
       [
-        '了|着|有|是|像|养|买|抓|捉|来|画|成|变成|到|看见|看到 _ <noun>|小*|大*|<adjective>&!<verb>',
+        '了|着|有|是|像|养|买|抓|捉|来|画|做|变|成|变成|到|看见|看到 _ <noun>|小*|大*|<adjective>&!<verb>',
         '笼子里有只漂亮的鹦鹉',
       ],
     ],
@@ -39,9 +40,11 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
   {
     read: { 行: 'háng' },
     when: [
-      ['<number>|这|哪|该|本|末|上|下|同|各|数|每|<blank>|换|隔 _ !吗|不行|了|不', '请读第三行'],
+      ['<number>|这|该|本|末|上|下|同|各|数|每|<blank>|换|隔 _ !吗|不行|了|不', '请读第三行'],
       ['_ 字|诗|代码|文字|白鹭|大雁|脚印|*泪', '纸上留下了行字'],
       ['*银|*商|*车|*米|*金|*表|*布|一行 _', '街上有家钟表行'],
+      ['_ 与|和 行', '行与行之间要留空'],
+      ['行 与|和 _', '行和行要对齐'],
     ],
     counterExamples: ['这样做行吗', '三行吗'],
   },
@@ -88,13 +91,20 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
   {
     read: { 种: 'zhòng' },
     when: [
-      [`_ ${AFTER_VERB}|在|上|到|些|点|一*|<number>|什么`, '院子里种着桃树'],
+      [`_ ${AFTER_VERB}|在|上|到|些|点|一*|<number>|什么`, '一共种了多少棵'],
       [`!有|是 _ ${CROP}`, '小灰兔种白菜'],
-      [`${BEFORE_VERB}|${INSIDE}|农民 _ !的`, '我们一起种向日葵吧'],
+      [`${BEFORE_VERB}|${INSIDE}|农民 _ !的`, '菜园里种有黄瓜'],
       [`${PEOPLE}|亲手|新|刚|两岸|${INSIDE} _ 的`, '这是我种的花'],
       ['*年|*天|*月|*季|时候 _ 的|#', '去年种的桃树开花了'],
+      ['_ 活|不了', '树苗种活了'],
     ],
     counterExamples: ['这是种很常见的花'],
+  },
+  {
+    read: { 种: 'zhòng' },
+    when: [[`#|${PEOPLE}|${ANIMAL}|<name>|学|门前 _ !#|的|是`, '小猫种鱼']],
+    counterExamples: ['这是种美德'],
+    isGuess: true,
   },
   {
     read: { 弄: 'lòng' },
@@ -107,6 +117,16 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
     counterExamples: ['他一打就哭'],
   },
   {
+    read: { 卷: 'juǎn', 扇: 'shān', 弹: 'tán', 钻: 'zuān' },
+    when: [[`${MANNER}|鼻子|舌头|尾巴|翅膀|耳朵|手指|身子|里|上|扇 一 _`, '大象鼻子一卷']],
+    counterExamples: ['书架上只剩一卷'],
+  },
+  {
+    read: { 卷: 'juǎn' },
+    when: [['<number>|几 _ *纸|*带|*线|*丝|*布|*绳|绳子|*胶|胶卷|席子|行李|铺盖', '他买了两卷胶带']],
+    counterExamples: ['他读过万卷书'],
+  },
+  {
     read: {
       宿: 'xiǔ',
       担: 'dàn',
@@ -116,11 +136,27 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
       载: 'zǎi',
       扇: 'shàn',
       曲: 'qǔ',
-      间: 'jiān',
       重: 'chóng',
       觉: 'jiào',
+      扎: 'zā',
     },
-    when: [['<number>|数 _ !了|着|就|<number>', '他两宿没睡']],
+    when: [['<number>|数 _ !了|着|就|下|<number>', '他两宿没睡']],
     counterExamples: ['他把纸一卷就走了'],
+  },
+  {
+    read: { 担: 'dàn', 扇: 'shàn' },
+    when: [['这|那|每|哪|副|着 _ !了|着|起', '他挑着担上山']],
+    counterExamples: ['他担着两桶水'],
+  },
+  {
+    read: { 场: 'cháng' },
+    when: [
+      [`${COUNT}|一*|了|*次 _ !比赛|*赛… ${EVENT}`, '昨夜下了一场鹅毛大雪'],
+      ['*哭|*病|*闹|*干|*吵|*战|欢喜|高兴|虚惊 了… 一 _', '她回家大哭了一场'],
+      ['*雨|*雪|*风 … <number> _', '今年的雪只下了两场'],
+      ['谷|麦|稻|晒|打谷 _', '晒谷场上一片金黄'],
+      ['_ 上|边|里 … 晒|*麦|麦子|稻子|谷子|*垛|粮食', '场上晒着谷子'],
+    ],
+    counterExamples: ['我们看了一场电影', '操场上有一场比赛'],
   },
 ];

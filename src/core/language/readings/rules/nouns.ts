@@ -1,12 +1,12 @@
 import type { ContextRule } from './contextRule';
-import { COUNT, DEGREE } from './vocabulary';
+import { ANIMAL, COUNT, CROP, DEGREE, PEOPLE } from './vocabulary';
 
 /** Words that have another reading as a noun, or as one of two nouns. */
 export const NOUN_RULES: ContextRule[] = [
   {
     read: { 觉: 'jiào' },
     when: [
-      ['睡* … _', '我去睡个觉'],
+      ['睡* … _', '睡个安稳觉'],
       ['个|的 _ #|吧|了', '周末补个觉'],
       ['_ 也|都 … 睡*', '他急得觉也睡不好'],
       [`的 _ ${DEGREE}`, '小猫的觉真多'],
@@ -65,7 +65,7 @@ export const NOUN_RULES: ContextRule[] = [
   {
     read: { 传: 'zhuàn' },
     when: [
-      ['_ 》', '我在读《孔子传》'],
+      ['_ 》', '我在读《高僧传》'],
       ['<name> _ #', '这本书是鲁迅传'],
     ],
     counterExamples: ['这件事很快传遍全村，越传越远'],
@@ -82,14 +82,15 @@ export const NOUN_RULES: ContextRule[] = [
   {
     read: { 藏: 'zàng' },
     when: [
-      ['汉|蒙|驻|援|康|滇|满|回|羌|川 _', '驻藏部队'],
+      ['_ 袍|靴|刀|文|胞|区', '他穿着藏袍'],
+      ['汉|蒙|驻|援|康|滇|满|回|羌|川|进|入 _ !在|到|着|了|起*', '驻藏部队'],
       ['、 _ 、', '这里有汉、藏、回等民族'],
     ],
     counterExamples: ['小猫藏在门后'],
   },
   {
     read: { 藏: 'zàng' },
-    when: [['_ <noun>|<name>', '这是一台藏歌舞晚会']],
+    when: [[`!#|${PEOPLE}|${ANIMAL}|<adverb> _ <noun>|<name>&!东西|${CROP}`, '这是一台藏歌舞晚会']],
     counterExamples: ['他在藏东西'],
     isGuess: true,
   },
@@ -127,5 +128,26 @@ export const NOUN_RULES: ContextRule[] = [
       ['_ 的 房间|屋子|窗户|卧室|山坡|一面', '朝阳的房间很暖和'],
     ],
     counterExamples: ['东方升起一轮朝阳'],
+  },
+  {
+    read: { 塞上: 'sāi shang' },
+    when: [
+      ['!#|在|的|到|去|是 _', '耳朵里塞上棉花'],
+      ['# _ <noun>&!江南|*风|*原', '塞上耳朵'],
+    ],
+    counterExamples: ['他住在塞上'],
+  },
+  {
+    read: { 累累: 'léi léi' },
+    when: [
+      ['*果|果实|果子 _', '枝头果子累累'],
+      ['_ 的 *果|果实|果子', '枝头挂着累累的果实'],
+    ],
+    counterExamples: ['他身上的伤疤累累'],
+  },
+  {
+    read: { 参: 'shēn' },
+    when: [['采|挖|棵|支|根|野|老 _', '他进山采参']],
+    counterExamples: ['他参了军'],
   },
 ];

@@ -4,7 +4,10 @@ import { ASSET_PATH } from '../../../../../scripts/dictionary/builtDictionary';
 import { realDictionary } from '../../../../../tests/support/realDictionary';
 import { CUT_RULES } from '../../segmentation/cutRules';
 import { tokenizeText } from '../../tokenize';
+import { ruledText } from '../contextReading';
 import { distinctReadings } from '../distinctReadings';
+import { isDoubtfulWithoutContext } from '../doubt';
+import { wordsInVerse } from '../verse';
 import { fitsAnyPattern } from '../wordPatterns';
 import { CONTEXT_RULES } from './';
 import { VERSE_RULES } from './verse';
@@ -15,6 +18,19 @@ const readingsOf = (word) =>
   distinctReadings(dictionary.lookup(word)).map((reading) => reading.toLowerCase());
 const describeLine = (tokens) =>
   tokens.map(({ text, readings }) => (readings.length > 1 ? `${text}(${readings[0]})` : text)).join(' ');
+
+/** A word's first reading and its doubt, if the rules lacked the `skipped` pattern. */
+function outcomeOf(line, index, isVerse, skipped) {
+  const text = ruledText(line[index]);
+  const rule = [...(isVerse ? VERSE_RULES : []), ...CONTEXT_RULES].find(({ read, when }) => {
+    const patterns = when.filter((each) => each !== skipped).map(([pattern]) => pattern);
+    return text in read && fitsAnyPattern(patterns, line, index, dictionary);
+  });
+  const readings = readingsOf(text);
+  return rule
+    ? `${rule.read[text]} ${rule.isGuess ?? false}`
+    : `${readings[0]} ${isDoubtfulWithoutContext(text, readings, dictionary)}`;
+}
 
 describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).join(' '), rule]))(
   '%s',
@@ -35,6 +51,19 @@ describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).
       );
       expect(fitting.length > 0 && fitting.every(leads) ? 'right' : describeLine(line)).toBe('right');
     });
+
+    test.each(when)(
+      '%s decides its example, which without it reads otherwise or is in doubt',
+      (pattern, example) => {
+        const line = tokenizeText(example, dictionary);
+        const verse = wordsInVerse(line);
+        const changed = line.filter((word, index) => {
+          const outcome = (skipped) => outcomeOf(line, index, verse.has(word), skipped);
+          return ruledText(word) in read && outcome() !== outcome(when.find(([each]) => each === pattern));
+        });
+        expect(changed).not.toEqual([]);
+      },
+    );
 
     test('has counter-examples, whose word has another reading', () => {
       const wrong = counterExamples

@@ -14,6 +14,7 @@ const SURNAMES = {
   缪: 'miào',
   覃: 'qín',
   薄: 'bó',
+  朴: 'piáo',
 };
 /** These are as often a verb or a noun before a title: 查老师的电话. */
 const WORDLIKE_SURNAMES = { 区: 'ōu', 查: 'zhā', 任: 'rén', 盖: 'gě' };
@@ -37,6 +38,12 @@ export const SURNAME_RULES: ContextRule[] = [
       ['#|<noun>|与|和|、 _ ?&!<verb>|<adverb>|与|和|因|对|给|跟|一|两|三|多|数 ?', '队长曾宝仪来了'],
     ],
     counterExamples: ['他曾在北京工作', '曾有人来过'],
+    isGuess: true,
+  },
+  {
+    read: { 朴: 'piáo', 覃: 'qín', 缪: 'miào' },
+    when: [['#|<verb>|<adverb>|和|与 _ !#|的|素|实', '朴正男来了']],
+    counterExamples: ['为人要抱朴'],
     isGuess: true,
   },
 ];

@@ -31,6 +31,19 @@ export const GRAMMAR_WORD_CUTS: CutRule[] = [
     counterExamples: ['你看看地上有什么', '突然地上裂开一道口子', '他恨不得找条地缝钻进去'],
   },
   {
+    cuts: '地·? 地·下水',
+    whole: '!地区|地方|地位|地球|地震|地形|地图|地址|地铁|地质',
+    when: [
+      [
+        `<adjective>|<adverb>|????&??&!${PERSON}|${ADVERB}|突然|忽然|原来|因为 _ <verb>&??`,
+        '他勇敢地面对困难',
+      ],
+      ['一* 一* _ <verb>', '鸭子一个一个地下水'],
+      ['????&!<name> _ 下 #', '雨不紧不慢地下'],
+    ],
+    counterExamples: ['我们住在同一地区', '忽然地面震动起来'],
+  },
+  {
     cuts: '高·地 重·地 大·地',
     when: [[`${DEGREE}&!真 _ 地 <verb>`, '他很重地摔了一跤']],
     counterExamples: ['春风吹绿了大地'],

@@ -48,6 +48,16 @@ export const QUANTITY_CUTS: CutRule[] = [
     counterExamples: ['这只是一个玩笑'],
   },
   {
+    cuts: '担·水',
+    when: [['<number> _', '他挑来一担水']],
+    counterExamples: ['他去河边担水'],
+  },
+  {
+    cuts: '只·有 只·能 只·要 只·好',
+    when: [['的 这|那 _', '小的那只能飞']],
+    counterExamples: ['这只能怪他'],
+  },
+  {
     cuts: '排·长 道·长 场·长 股·长 团·长 行·长',
     when: [['<number>|每 _ 长*', '门前有两排长凳子']],
     counterExamples: ['他是我们的排长'],

@@ -1,4 +1,4 @@
-import { ACTION, ADVERB, ASPECT, MODAL, PEOPLE, PERSON } from '../../readings/rules/vocabulary';
+import { ACTION, ADVERB, ASPECT, BODY, FLOOD, MODAL, PEOPLE, PERSON } from '../../readings/rules/vocabulary';
 import { after, type CutRule } from './cutRule';
 
 /** A verb of one character that can take a direction. The others take a whole verb as their object: 怕下水. */
@@ -35,7 +35,7 @@ export const VERB_CUTS: CutRule[] = [
     cuts: '多·长 边·长',
     when: [
       ['_ 长 着', '池塘边长着青苔'],
-      ['_ 长 了|点儿|一些|几', '今年多长了两厘米'],
+      ['_ 长 了|个|点儿|一些|几', '今年多长了两厘米'],
     ],
     counterExamples: ['这条河有多长', '边长是三厘米'],
   },
@@ -46,7 +46,7 @@ export const VERB_CUTS: CutRule[] = [
   },
   {
     cuts: '没·了',
-    when: [['_ 了 *膝盖|*脚背|*脚踝|*脚面|*腿|腰|头顶|屋顶|脖子|胸口', '雪深得没了膝盖']],
+    when: [[`${FLOOD} … _ 了 <noun>|${BODY}`, '雪深得没了膝盖']],
     counterExamples: ['我的橡皮没了'],
   },
   {
@@ -80,4 +80,49 @@ export const VERB_CUTS: CutRule[] = [
   },
   { cuts: '学·生', when: [[`${PERSON}|${MODAL}|在 _ 生物`, '我喜欢学生物']], counterExamples: ['他是学生'] },
   { cuts: '题·写', when: [['为 _', '以春天为题写一段话']], counterExamples: ['他题写了校名'] },
+  {
+    cuts: '画·卷 书·卷 上·卷 下·卷',
+    when: [['把|向|往|朝 _', '松鼠的尾巴向上卷']],
+    counterExamples: ['他打开画卷'],
+  },
+  {
+    cuts: '背·起',
+    when: [['_ 起* 了… 课文|*诗|单词|口诀', '他大声背起课文来']],
+    counterExamples: ['他背起书包'],
+  },
+  {
+    cuts: '长·出',
+    when: [['_ 出* 了… 一口气|口气', '他长出了一口气']],
+    counterExamples: ['小树长出了新叶'],
+  },
+  {
+    cuts: '各·种',
+    when: [['_ 种 了|<number>|几*|多少', '两个班各种五棵']],
+    counterExamples: ['这里有各种花'],
+  },
+  {
+    cuts: '转·去',
+    when: [['向|往|朝 !#… _', '小船向山后转去']],
+    counterExamples: ['他在屋里转来转去'],
+  },
+  {
+    cuts: '正·中',
+    when: [['*箭|箭|*枪|*弹|*球|*拳 _ 中 !#', '一箭正中它的眼睛']],
+    counterExamples: ['桌子摆在正中'],
+  },
+  {
+    cuts: '和·好',
+    when: [['_ 好 了… 面|泥', '妈妈和好了面']],
+    counterExamples: ['他俩和好了'],
+  },
+  {
+    cuts: '倒·下',
+    when: [['_ 下 <number>|一* 杯|碗|勺|桶|盆', '他往锅里倒下一碗水']],
+    counterExamples: ['大树倒下了'],
+  },
+  {
+    cuts: '钉·钉',
+    when: [['_ 钉子', '他在墙上钉钉子']],
+    counterExamples: ['这事板上钉钉'],
+  },
 ];
