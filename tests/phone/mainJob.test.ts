@@ -53,10 +53,12 @@ test('a slow earlier result never replaces a newer one', async () => {
     const isFirstLineAlone = reply.lines.map(({ text }) => text).join() === PHOTO.lines[0].text;
     return isFirstLineAlone ? released.then(() => reply) : reply;
   });
-  await openWorkspace();
-  await highlight(PHOTO.lines[0]);
+  // A line waits for its neighbours, which its words may wrap into.
+  const photo = photoOf('他长高了', '今天下雨', '头发变长');
+  await openWorkspace(photo);
+  await highlight(photo.lines[0]);
   expect(await screen.findByLabelText('Reading')).toBeOnTheScreen();
-  await highlight(PHOTO.lines[1]);
+  await highlight(photo.lines[2]);
   await screen.findByText('biàn');
   await act(async () => release());
   expect(screen.getByText('biàn')).toBeOnTheScreen();

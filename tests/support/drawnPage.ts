@@ -4,6 +4,8 @@ import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import { isReadable } from '@/core/text/confidence';
 import { GAP } from '@/core/text/placeholders';
 import { openPageReader } from '@/core/page/scanning/pageReader';
+import { settleLineBreaks } from '@/core/language/lineBreaks';
+import { realDictionary } from './realDictionary';
 
 const PHOTO = { width: 1200, height: 1200 };
 const SIZE = 30;
@@ -122,11 +124,11 @@ export function drawnPage(lines, { layout = level, oneBox = false } = {}) {
     recognizer,
     strokeThrough,
     read,
-    show: async (...corners) => spell(await read(...corners)),
+    show: async (...corners) => spell(settleLineBreaks(await read(...corners), realDictionary())),
   };
 }
 
-/** What is highlighted is in brackets and what is wrapped in braces. A gap is |, a blank _ and "can't read" ?. */
+/** What is highlighted is in brackets and what a word may wrap into in braces. A gap is |, a blank _ and "can't read" ?. */
 export function spell(line) {
   return line
     .map((character) => {
@@ -137,5 +139,6 @@ export function spell(line) {
     })
     .join('')
     .replace(/\]\[|\}\{/g, '')
+    .replace(/^\{.*?\}\||\|\{.*?\}$/g, '')
     .replace(/_+/g, '_');
 }

@@ -1,2 +1,3 @@
+export * from './nearby';
 export * from './path';
 export * from './plane';

@@ -50,7 +50,17 @@ function legsOf(path: Path): Leg[] {
 }
 
 export function pathLength(path: Path): number {
-  return sumBy(legsOf(path), ({ length }) => length);
+  let length = 0;
+  for (let index = 1; index < path.length; index++) length += distance(path[index - 1]!, path[index]!);
+  return length;
+}
+
+/** How far a path moves along a course, there and back. */
+export function travelAlong(path: Path, course: number): number {
+  return sumBy(
+    legsOf(path),
+    ({ from, to, length }) => length * Math.abs(Math.cos(heading(from, to) - course)),
+  );
 }
 
 /** Gives the point at any distance along a path, which carries on straight past either end. */
@@ -72,20 +82,26 @@ export function spreadAlong(path: Path, count: number): Point[] {
   return Array.from({ length: count }, (_, index) => pointAt(index * step));
 }
 
+/** Everything that is laid out calls this, so it makes no lists. */
 export function positionOn(path: Path, point: Point): PathPosition {
-  const legs = legsOf(path);
-  let position: PathPosition = { along: 0, aside: distance(startOf(path), point) };
-  let nearest = Infinity;
-  legs.forEach(({ from, to, length, walked }, index) => {
+  const position: PathPosition = { along: 0, aside: distance(startOf(path), point) };
+  let [walked, nearest] = [0, Infinity];
+  for (let index = 1; index < path.length; index++) {
+    const from = path[index - 1]!;
+    const to = path[index]!;
+    const length = distance(from, to);
+    if (length === 0) continue;
     const ahead = ((point.x - from.x) * (to.x - from.x) + (point.y - from.y) * (to.y - from.y)) / length;
     const aside = ((point.y - from.y) * (to.x - from.x) - (point.x - from.x) * (to.y - from.y)) / length;
-    const away = Math.hypot(ahead - clamp(ahead, 0, length), aside);
+    const away = (ahead - clamp(ahead, 0, length)) ** 2 + aside ** 2;
     if (away < nearest) {
       nearest = away;
-      const onLeg = clamp(ahead, index === 0 ? -Infinity : 0, index === legs.length - 1 ? Infinity : length);
-      position = { along: walked + onLeg, aside };
+      const isLast = to.x === endOf(path).x && to.y === endOf(path).y;
+      position.along = walked + clamp(ahead, walked === 0 ? -Infinity : 0, isLast ? Infinity : length);
+      position.aside = aside;
     }
-  });
+    walked += length;
+  }
   return position;
 }
 

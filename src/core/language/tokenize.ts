@@ -1,6 +1,7 @@
 import type { Dictionary } from './dictionary/contract';
 import { entryKey } from './dictionary/entryKey';
 import { GAP } from '@/core/text/placeholders';
+import { settleLineBreaks } from './lineBreaks';
 import { proofread } from './proofreading/proofread';
 import { type Pronunciation, pronounce } from './readings/pronounce';
 import type { LineCharacter, Token } from '@/core/records';
@@ -53,7 +54,8 @@ function gapToken(start: number): Token {
  * `punct` token, at which the ruby line starts a new row, so by default one is kept only between two shown tokens.
  */
 export function tokenizeLine(characters: readonly LineCharacter[], dictionary: Dictionary): Token[] {
-  return tokensOf(withAnswerBlanks(proofread(characters, dictionary)), dictionary, { keepsEveryGap: false });
+  const line = withAnswerBlanks(proofread(settleLineBreaks(characters, dictionary), dictionary));
+  return tokensOf(line, dictionary, { keepsEveryGap: false });
 }
 
 function tokensOf(

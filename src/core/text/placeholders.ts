@@ -8,3 +8,6 @@ export const GAP = '\u200B';
 
 /** A worksheet's ruled blank or empty box. No word crosses it. */
 export const BLANK = '＿';
+
+/** The end of a printed line that a word may wrap across. The words around it make it nothing or a gap. */
+export const LINE_BREAK = '\u2028';

@@ -125,7 +125,19 @@ describe('several rows', () => {
   test('a block that is taller than it is wide is taken row by row, by a zigzag or a stroke down it', async () => {
     const list = pageOf(['学生', '老师', '医生']);
     expect(await list.show(...zigzag(3, 1.3))).toBe('[学生]|[老师]|[医生]');
-    expect(await list.show([0.5, 2.2], [0.4, -0.2])).toBe('[学生]|[老师]|[医生]');
+    expect(await list.show([0.1, 2.2], [0, -0.2])).toBe('[学生]|[老师]|[医生]');
+  });
+
+  test.each([
+    ['seven characters', ['远上寒山石径斜，', '白云生处有人家。', '停车坐爱枫林晚，']],
+    ['two clauses', ['空山不见人，但闻人语响。', '返景入深林，复照青苔上。']],
+  ])('a stroke down verses of %s takes them whole, even if it wavers', async (_, verses) => {
+    const page = pageOf(verses, level, { step: 1.3 });
+    const foot = verses.length - 0.8;
+    expect((await page.show([2, -0.2], [2, foot])).replace(/[[\]|]/g, '')).toBe(verses.join(''));
+    expect(await page.show([2, -0.2], [3, 0.3], [2, 0.7], [3, foot])).toBe(
+      await page.show([2, -0.2], [2, foot]),
+    );
   });
 
   test('a swipe down rows of running text takes nothing', async () => {
@@ -161,6 +173,11 @@ describe('printed pinyin', () => {
     ['on pinyin that the engine is unsure of', 0.48, 0.3],
   ])('is dropped from a stroke %s', async (_, row, confidence) => {
     expect(await readerWith(confidence).show([-0.3, row], [4.3, row])).toBe('[我们去银行]');
+  });
+
+  test.each(['25+17=', 'Readit'])('a stroke on %s takes neither Chinese line beside it', async (text) => {
+    const page = drawnPage([typeset('算一算', 0.25), typeset(text, 1), typeset('连一连', 1.75)]);
+    expect(await page.show([-0.3, 1], [5.3, 1])).toBe('');
   });
 
   test('a line with no Chinese near it finds nothing', async () => {

@@ -1,4 +1,5 @@
-import { minBy, sortBy } from 'es-toolkit/array';
+import { maxBy, minBy, sortBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
 import {
   endOf,
   overlap,
@@ -23,17 +24,28 @@ import { linesNear, lineUnder, rowAlong } from './rowUnder';
 /** One row of print that a stroke takes, and the passes of the stroke that say how much of it. */
 export interface SelectedRow {
   pieces: TextLine[];
-  passes: Path[];
+  /** With none, it is taken whole. */
+  passes?: Path[];
 }
 
-/** A stroke that runs across rows of running text selects none of them. */
-export type Selection = SelectedRow[] | 'acrossText';
+type PassedRow = Required<SelectedRow>;
+
+/** A finger's path, and how wide it paints. */
+export interface Gesture {
+  stroke: Path;
+  brushWidth: number;
+}
+
+/** Rows that a stroke runs across may not be rows at all, so the longest is named as a `sample` to scan first. */
+export type Selection = { rows: SelectedRow[]; sample?: SelectedRow } | 'tooMuch';
 
 // Lengths are in characters.
 /** A single pass runs across the print if it moves this far over the lines, at this slope or more. */
 const ACROSS = { distance: 1.2, slope: 0.6 };
-/** A stroke down rows up to this long takes them whole. They are verse or a list. */
-const LONGEST_SHORT_ROW = 10;
+/** A stroke across the print may waver by this much, and is still no zigzag. */
+const WAVER = 1.5;
+/** The most that one stroke may take. A full page of a novel has about 800. */
+const MOST_CHARACTERS = 2000;
 /** A pass is the finger's way back to the next row if it drifts by this much, from one line to another. */
 const SWEEP_DRIFT = 0.6;
 /** How far short of a character's centre a stroke may stop and still take it. */
@@ -41,28 +53,35 @@ const SHORTFALL = 0.3;
 const SAMPLES = 48;
 
 /** The rows that a stroke takes, from the top. As in a text editor, it takes all between its first row and its last. */
-export function selectRows(stroke: Path, brushWidth: number, page: readonly TextLine[]): Selection {
+export function selectRows({ stroke, brushWidth }: Gesture, page: readonly TextLine[]): Selection {
   const lines = linesNear(stroke, brushWidth, page);
   const anchor = lineUnder(stroke, brushWidth, lines);
-  if (!anchor) return [];
+  if (!anchor) return { rows: [] };
   const passes = passesOf(stroke, anchor.spine, brushWidth);
   const parallel = lines.filter((line) => areParallel(anchor, line));
-  if (passes.length === 1 && runsAcross(stroke, anchor)) {
-    const crossed = parallel.filter((line) => isCrossedBy(stroke, line));
-    if (crossed.length > 1) {
-      if (crossed.some((line) => lengthInCharacters(line) > LONGEST_SHORT_ROW)) return 'acrossText';
-      return fromTheTop(
-        crossed.map((line) => ({ pieces: [line], passes: [line.spine] })),
-        anchor,
-      );
-    }
+  const isNarrow = spanLength(spanBeside(anchor.spine, stroke)) < WAVER * anchor.size;
+  if ((passes.length === 1 || isNarrow) && runsAcross(stroke, anchor)) {
+    const crossed = parallel.filter((line) => isCrossedBy(stroke, line)).map((line) => ({ pieces: [line] }));
+    // By area, or pinyin would be the sample.
+    const sample = maxBy(crossed, ({ pieces: [line] }) => line!.size * pathLength(line!.spine));
+    if (crossed.length > 1) return { rows: fromTheTop(crossed, anchor), sample };
   }
-  const rows: SelectedRow[] = [];
+  if (passes.length > 1 && charactersBeside(stroke, parallel, anchor) > MOST_CHARACTERS) return 'tooMuch';
+  const rows: PassedRow[] = [];
   for (const pass of withoutSweeps(passes, brushWidth, parallel, anchor)) {
     const line = lineUnder(pass, brushWidth, parallel);
     if (line) addRow(rows, rowAlong(line, pass, brushWidth, parallel), pass);
   }
-  return withRowsBetween(fromTheTop(rows, anchor), stroke, brushWidth, parallel, anchor);
+  return { rows: withRowsBetween(fromTheTop(rows, anchor), stroke, brushWidth, parallel, anchor) };
+}
+
+/** The length of the lines from the stroke's first row to its last. Each would be recognised whole. */
+function charactersBeside(stroke: Path, lines: readonly TextLine[], anchor: TextLine): number {
+  const asides = stroke.map((point) => positionOn(anchor.spine, point).aside);
+  const covered = { from: Math.min(...asides), to: Math.max(...asides) };
+  return sumBy(lines, (line) =>
+    spanIncludes(covered, offsetOf(line, anchor)) ? lengthInCharacters(line) : 0,
+  );
 }
 
 /** The part of a row that its passes cover. A pass shorter than a character still takes the one that it lies on. */
@@ -121,7 +140,7 @@ function isSweep(
   return !line || line !== lineAt(late!.point);
 }
 
-function addRow(rows: SelectedRow[], pieces: TextLine[], pass: Path): void {
+function addRow(rows: PassedRow[], pieces: TextLine[], pass: Path): void {
   const known = rows.find((row) => row.pieces.some((piece) => pieces.includes(piece)));
   if (!known) return void rows.push({ pieces, passes: [pass] });
   const taken = rows.flatMap((row) => row.pieces);
@@ -144,17 +163,18 @@ function withRowsBetween(
   if (rows.length < 2) return rows;
   const [first, last] = [rows[0]!, rows.at(-1)!];
   const [top, foot] = [first.pieces[0]!, last.pieces[0]!];
+  const free = new Set(
+    lines.filter((line) => offsetOf(line, top) > top.size / 2 && offsetOf(line, foot) < -foot.size / 2),
+  );
+  for (const piece of [...first.pieces, ...last.pieces]) free.delete(piece);
   const between: SelectedRow[] = [];
-  for (const line of lines) {
-    const isBetween = offsetOf(line, top) > top.size / 2 && offsetOf(line, foot) < -foot.size / 2;
-    const isTaken = [first, last, ...between].some(({ pieces }) => pieces.includes(line));
+  for (const line of free) {
     const stroked = spanBeside(line.spine, stroke);
-    if (!isBetween || isTaken || overlap(stroked, wholeOf(line.spine)) <= 0) continue;
+    if (overlap(stroked, wholeOf(line.spine)) <= 0) continue;
     const pass = partOf(line.spine, stroked);
-    const free = lines.filter(
-      (other) => ![first, last, ...between].some(({ pieces }) => pieces.includes(other)),
-    );
-    between.push({ pieces: rowAlong(line, pass, brushWidth, free), passes: [pass] });
+    const pieces = rowAlong(line, pass, brushWidth, [...free]);
+    for (const piece of pieces) free.delete(piece);
+    between.push({ pieces, passes: [pass] });
   }
   return [first, ...fromTheTop(between, anchor), last];
 }

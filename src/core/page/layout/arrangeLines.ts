@@ -1,6 +1,16 @@
-import { maxBy, minBy } from 'es-toolkit/array';
-import { sumBy } from 'es-toolkit/math';
-import { courseOf, distance, endOf, isSteep, pathLength, startOf, turn, type Point } from '@/core/geometry';
+import { maxBy, minBy, sortBy, without } from 'es-toolkit/array';
+import { median, sumBy } from 'es-toolkit/math';
+import {
+  courseOf,
+  distance,
+  endOf,
+  isSteep,
+  nearbyFinder,
+  pathLength,
+  startOf,
+  turn,
+  type Point,
+} from '@/core/geometry';
 import type { TextLine } from '../recognition/contract';
 import {
   areParallel,
@@ -25,22 +35,33 @@ const SHORTEST_WITH_DIRECTION = 1.8;
 const SHORTEST_WITH_TILT = 6;
 /** In radians. Lines that differ by more belong to different surfaces. */
 const SAME_TILT = 0.15;
+/** Only the longest lines guide the others, so that the time grows in step with the pieces. */
+const MOST_GUIDES = 24;
 /** A line this far away counts half in another's direction. */
 const NEARBY = 6;
 /** How far two pieces of one line may be apart, overlap, be out of line and differ in size. */
 const JOINT = { gap: 4, overlap: 1.2, offset: 0.5, sizeRatio: 1.6 };
-/** Two lines this long and this far apart are in different columns of the page. */
+/** A line this long and one this far from it may be in different columns of the page. */
 const COLUMNS = { length: 8, gutter: 1 };
 
 /** Gives short lines the direction of the print around them, and joins the pieces of each line. */
 export function arrangeLines(found: readonly TextLine[], tilt = 0): TextLine[] {
   const lines = found.filter(({ spine, size }) => size > 0 && pathLength(spine) > 0).map(measured);
-  const directed = lines.filter(({ length }) => length >= SHORTEST_WITH_DIRECTION);
-  const guides = directed.filter((line) => !isNarrowCharacter(line, directed));
-  return joinNearPieces(lines.map((line) => alignedWith(guides, line, tilt)));
+  const longest = sortBy(lines.filter(isDirected), [({ length }) => -length]).slice(0, MOST_GUIDES);
+  const showsDirection = (line: MeasuredLine): boolean =>
+    isDirected(line) && !isNarrowCharacter(line, longest);
+  const guides = longest.filter(showsDirection);
+  return joinNearPieces(
+    lines.map((line) =>
+      line.length >= SHORTEST_WITH_TILT
+        ? { spine: line.spine, size: line.size }
+        : alignedWith(showsDirection(line) ? [line, ...without(guides, line)] : guides, line, tilt),
+    ),
+  );
 }
 
-/** Every short line consults every other, so each is measured only once. */
+const isDirected = ({ length }: MeasuredLine): boolean => length >= SHORTEST_WITH_DIRECTION;
+
 function measured(line: TextLine): MeasuredLine {
   return {
     ...line,
@@ -63,10 +84,9 @@ function isNarrowCharacter(line: MeasuredLine, lines: readonly MeasuredLine[]): 
 }
 
 function alignedWith(guides: readonly MeasuredLine[], line: MeasuredLine, tilt: number): TextLine {
-  if (line.length >= SHORTEST_WITH_TILT) return { spine: line.spine, size: line.size };
   const { centre } = line;
   const weight = (guide: MeasuredLine): number => weightOf(guide, line);
-  const model = guides.includes(line) ? line : maxBy(guides, weight);
+  const model = guides[0] === line ? line : maxBy(guides, weight);
   const alike = guides.filter((guide) => model && Math.abs(guide.course - model.course) < SAME_TILT);
   const course = model ? sumBy(alike, (guide) => weight(guide) * guide.course) / sumBy(alike, weight) : tilt;
   const isTurned = isSteep(course - line.course);
@@ -80,8 +100,12 @@ function alignedWith(guides: readonly MeasuredLine[], line: MeasuredLine, tilt: 
 function joinNearPieces(pieces: readonly TextLine[]): TextLine[] {
   const nextOf = new Map<TextLine, TextLine>();
   const followers = new Set<TextLine>();
+  const reachOf = ({ size }: TextLine): number => JOINT.gap * JOINT.sizeRatio * size;
+  const startingNear = nearbyFinder(pieces, ({ spine }) => startOf(spine), median(pieces.map(reachOf)));
   for (const piece of pieces) {
-    const candidates = pieces.filter((other) => !followers.has(other) && continues(piece, other));
+    const candidates = startingNear(endOf(piece.spine), reachOf(piece)).filter(
+      (other) => !followers.has(other) && continues(piece, other),
+    );
     const next = minBy(candidates, (other) => distance(endOf(piece.spine), startOf(other.spine)));
     if (!next) continue;
     nextOf.set(piece, next);
@@ -104,6 +128,7 @@ function continues(piece: TextLine, next: TextLine): boolean {
   const gap = -sharedLength(piece, next) / size;
   const shorter = Math.min(lengthInCharacters(piece), lengthInCharacters(next));
   if (gap < -Math.min(JOINT.overlap, shorter / 2)) return false;
-  if (shorter >= COLUMNS.length && gap > COLUMNS.gutter) return false;
+  const longer = Math.max(lengthInCharacters(piece), lengthInCharacters(next));
+  if (longer >= COLUMNS.length && gap > COLUMNS.gutter) return false;
   return Math.abs(offsetOf(next, piece)) < JOINT.offset * size;
 }

@@ -16,7 +16,9 @@ import {
 import type { TextLine } from '../recognition/contract';
 
 /** Printed pinyin is under this share of the size of its characters, and at most this many characters above them. */
-const ANNOTATION = { size: 0.75, distance: 1.3 };
+const ANNOTATION = { size: 0.8, distance: 1.3 };
+/** In characters. */
+const SHORTEST_COLUMN = 1.5;
 
 export function lengthInCharacters({ spine, size }: TextLine): number {
   return pathLength(spine) / size;
@@ -48,12 +50,18 @@ export function offsetOf(other: TextLine, line: TextLine): number {
 }
 
 /** Small print that sits directly on a larger line, as pinyin does. */
+export function annotates(line: TextLine, other: TextLine): boolean {
+  if (line.size > ANNOTATION.size * other.size || !areParallel(line, other)) return false;
+  const height = -offsetOf(line, other);
+  return height > 0 && height < ANNOTATION.distance * other.size && sharedLength(other, line) > 0;
+}
+
 export function isAnnotation(line: TextLine, lines: readonly TextLine[]): boolean {
-  return lines.some((other) => {
-    if (line.size > ANNOTATION.size * other.size || !areParallel(line, other)) return false;
-    const height = -offsetOf(line, other);
-    return height > 0 && height < ANNOTATION.distance * other.size && sharedLength(other, line) > 0;
-  });
+  return lines.some((other) => annotates(line, other));
+}
+
+export function isColumn(line: TextLine): boolean {
+  return isSteep(courseOf(line.spine)) && lengthInCharacters(line) > SHORTEST_COLUMN;
 }
 
 /** One line through pieces that are in reading order. It has the size of the longest. */

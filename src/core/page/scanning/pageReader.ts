@@ -1,17 +1,19 @@
-import { arrangeLines } from '../layout/arrangeLines';
-import { facing } from '../layout/lines';
-import type { Recognizer, TextLine } from '../recognition/contract';
 import type { Highlight, LineCharacter } from '@/core/records';
-import { closerSearches, HALF_SURE, linesAlong, SURE, surenessOf, type Search } from './closerSearch';
+import type { Gesture } from '../highlight/selectRows';
+import { arrangeLines } from '../layout/arrangeLines';
+import { isColumn } from '../layout/lines';
+import type { Recognizer, TextLine } from '../recognition/contract';
 import { joinRows } from './joinRows';
-import { lineScanner, type ScanTarget } from './lineScanner';
-import type { Page } from './page';
+import { keptUnlessFailed } from './keptUnlessFailed';
 import { likelyLines, linesAfter, linesUnderDraft } from './readAhead';
-import { strokedRows, type StrokedRow } from './strokedRows';
+import { rowScanner } from './rowScanner';
+import { isNearColumns, squeezedSearch, type Search } from './searches';
+import { rowsToShow } from './strokedRows';
+import { surestAttempt, type Page } from './surestAttempt';
 
 export interface PageReader {
   /** The printed rows under a highlight, whole and in reading order, with the characters that it crosses highlighted. */
-  read(highlight: Highlight): Promise<LineCharacter[]>;
+  read(highlight: Highlight): Promise<LineCharacter[] | 'tooMuch'>;
   /** Starts to recognise the lines under a stroke that is still being drawn. */
   anticipate(draft: Highlight): void;
   /** Where the page's print lies. Empty until it has been found. */
@@ -20,95 +22,70 @@ export interface PageReader {
   close(): void;
 }
 
-/** The rows of a closer search must be surer by this much, or the luckiest of several guesses would win. */
-const CLEARLY_SURER = 0.08;
-const KEPT_SEARCHES = 8;
+const gestureOf = ({ strokes, brushWidth }: Highlight): Gesture => ({ stroke: strokes.flat(), brushWidth });
 
 /** Finds the lines of a photo at once, and recognises the likeliest of them while the user aims. */
 export function openPageReader(recognizer: Recognizer, imageUri: string): PageReader {
   const photo = recognizer.open(imageUri);
-  const searches = new Map<string, TextLine[]>();
-  let opening: Promise<Page> | undefined;
   let opened: Page | undefined;
-  let plan: (page: Page) => ScanTarget[] = likelyLines;
+  /** The page laid out again as rows, if it has columns. */
+  let asRows: TextLine[] | undefined;
+  let plan = (found: TextLine[]): TextLine[] => likelyLines(found.some(isColumn) ? (asRows ?? []) : found);
   let readsInProgress = 0;
   let isClosed = false;
 
   function readAhead(newPlan = plan): void {
     plan = newPlan;
-    opened?.scanner.readAhead(isClosed || readsInProgress > 0 ? [] : plan(opened));
+    if (isClosed) opened?.scanner.close();
+    else opened?.scanner.readAhead(readsInProgress > 0 ? [] : plan(opened.lines));
   }
 
-  async function open(): Promise<Page> {
-    try {
-      const { lines, image } = await photo.prepare();
-      opened = {
-        lines: arrangeLines(lines),
-        image,
-        scanner: lineScanner(photo, recognizer.concurrency, image),
-      };
-    } catch (error) {
-      opening = undefined;
-      throw error;
+  const search = keptUnlessFailed(async ({ cropBox, ...closeUp }: Search) =>
+    arrangeLines(await photo.findLines(cropBox, closeUp), closeUp.tilt),
+  );
+
+  const open = keptUnlessFailed(async (): Promise<Page> => {
+    const { lines: found, image } = await photo.prepare();
+    const lines = arrangeLines(found);
+    opened = { lines, image, search, scanner: rowScanner(photo, recognizer.concurrency, image) };
+    if (lines.some(isColumn) && !isClosed) {
+      search(squeezedSearch(image, lines, 'rows'))
+        .then((rows) => ((asRows = rows), readAhead()))
+        .catch(() => undefined);
     }
     readAhead();
     return opened;
-  }
-
-  async function search({ cropBox, ...closeUp }: Search): Promise<TextLine[]> {
-    const key = JSON.stringify([cropBox, closeUp]);
-    const lines = searches.get(key) ?? arrangeLines(await photo.findLines(cropBox, closeUp), closeUp.tilt);
-    searches.set(key, lines);
-    if (searches.size > KEPT_SEARCHES) searches.delete(searches.keys().next().value!);
-    return lines;
-  }
-
-  async function surestRows(
-    wholePage: Page,
-    { strokes, brushWidth }: Highlight,
-  ): Promise<{ page: Page; rows: StrokedRow[] }> {
-    const stroke = strokes.flat();
-    const rows = await strokedRows(wholePage, stroke, brushWidth);
-    if (rows === 'acrossText') return { page: wholePage, rows: [] };
-    let best = { page: wholePage, rows };
-    for (const closer of closerSearches(rows, stroke, brushWidth)) {
-      if (surenessOf(best.rows) >= SURE) break;
-      const page = { ...wholePage, lines: await search(closer) };
-      const found = await strokedRows(page, stroke, brushWidth);
-      if (found === 'acrossText') continue;
-      if (best.rows.length === 0 || surenessOf(found) > surenessOf(best.rows) + CLEARLY_SURER)
-        best = { page, rows: found };
-    }
-    for (const line of linesAlong(stroke, brushWidth)) {
-      if (surenessOf(best.rows) >= HALF_SURE) break;
-      const page = { ...wholePage, lines: [line] };
-      const found = await strokedRows(page, stroke, brushWidth);
-      // Nothing but the recognition shows that there is print here, so it must be sure.
-      if (found !== 'acrossText' && surenessOf(found) >= SURE) best = { page, rows: found };
-    }
-    return best;
-  }
+  });
 
   // If this fails, the first stroke opens the page again and reports the failure.
-  (opening = open()).catch(() => undefined);
+  open(imageUri).catch(() => undefined);
 
   return {
     async read(highlight) {
       readsInProgress++;
       readAhead(() => []);
       try {
-        const { page, rows } = await surestRows(await (opening ??= open()), highlight);
+        const page = await open(imageUri);
+        const attempt = await surestAttempt(page, gestureOf(highlight));
+        if (attempt === 'tooMuch') return attempt;
+        const rows = await rowsToShow(attempt, page.scanner);
         const last = rows.at(-1);
-        if (last) plan = (wholePage) => linesAfter(wholePage, facing(last, last.pieces[0]!));
-        return await joinRows(page, rows);
+        if (last) plan = () => linesAfter(last, attempt.lines);
+        return await joinRows(rows, attempt.lines, page.scanner);
       } finally {
         readsInProgress--;
         readAhead();
       }
     },
-    anticipate: ({ strokes, brushWidth }) =>
-      readAhead((page) => linesUnderDraft(page, strokes.flat(), brushWidth)),
-    knownLines: () => opened?.lines ?? [],
+    anticipate(draft) {
+      const gesture = gestureOf(draft);
+      readAhead((found) =>
+        [asRows && isNearColumns(gesture, found) ? asRows : [], found].flatMap((lines) =>
+          linesUnderDraft(gesture, lines),
+        ),
+      );
+    },
+    knownLines: () => asRows ?? opened?.lines ?? [],
     close() {
       isClosed = true;
       readAhead();

@@ -53,6 +53,7 @@ async function resultOf(
     const dictionary = await loadDictionary();
     if (!reader.current) throw new Error('The page has been left');
     const characters = await reader.current.read(highlight);
+    if (characters === 'tooMuch') return { status: 'empty', tokens: [] };
     // A line that was read ahead is ready at once, and drawing it in the lift's own task would make that task long.
     await delay(0);
     const tokens = tokenizeLine(characters, dictionary);

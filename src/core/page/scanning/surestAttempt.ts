@@ -1,0 +1,83 @@
+// The page's layout is a guess and the stroke is evidence, so other layouts are tried until one accounts for it.
+import { travelAlong } from '@/core/geometry';
+import type { Gesture } from '../highlight/selectRows';
+import { areParallel } from '../layout/lines';
+import type { GreyImage, TextLine } from '../recognition/contract';
+import type { RowScanner } from './rowScanner';
+import {
+  bandsUnder,
+  isNearColumns,
+  searchAroundRows,
+  searchesAroundStroke,
+  squeezedSearch,
+  type Search,
+} from './searches';
+import { attemptOn, type Attempt } from './strokedRows';
+import { fitOf, HALF_SURE, isSolid, missOf, realLineOf, SURE, surenessOf } from './sureness';
+
+/** A photo whose lines have been found, and the means to look at it again. */
+export interface Page {
+  lines: TextLine[];
+  image: GreyImage;
+  scanner: RowScanner;
+  search(search: Search): Promise<TextLine[]>;
+}
+
+/** A later attempt must be surer by this much, or the luckiest of several guesses would win. */
+const CLEARLY_SURER = 0.08;
+
+export async function surestAttempt(page: Page, gesture: Gesture): Promise<Attempt | 'tooMuch'> {
+  const first = await attemptOn(page.lines, gesture, page.scanner);
+  if (first === 'tooMuch') return first;
+  let best = first;
+  let isTooMuch = false;
+  const failures: unknown[] = [];
+  const isSure = (): boolean => isTooMuch || surenessOf(best.rows) >= SURE;
+
+  async function challenge(
+    layout: Promise<TextLine[]> | TextLine[],
+    lead = CLEARLY_SURER,
+    least = 0,
+  ): Promise<void> {
+    try {
+      const attempt = await attemptOn(await layout, gesture, page.scanner);
+      if (attempt === 'tooMuch') isTooMuch = surenessOf(best.rows) < HALF_SURE;
+      else if (surenessOf(attempt.rows) >= least && beats(attempt, best, gesture, lead)) best = attempt;
+    } catch (error) {
+      failures.push(error);
+    }
+  }
+
+  const liesOnRows = (): boolean => !best.crossed && fitOf(best.rows) >= SURE;
+  const isSureAndSolid = (): boolean => isSure() && best.rows.every(isSolid);
+  const runsDown = travelAlong(gesture.stroke, Math.PI / 2) > travelAlong(gesture.stroke, 0);
+
+  // The rows are preferred even to a sure line, since a word may wrap into the columns beside it.
+  if (isNearColumns(gesture, page.lines) && !(runsDown && isSureAndSolid()))
+    await challenge(page.search(squeezedSearch(page.image, page.lines, 'rows')), -CLEARLY_SURER);
+  if (runsDown && best.crossed && !isSureAndSolid())
+    await challenge(page.search(squeezedSearch(page.image, page.lines, 'columns')));
+
+  const closer = liesOnRows()
+    ? [searchAroundRows(best.rows)]
+    : searchesAroundStroke(gesture, best.rows[0]?.size);
+  for (const search of closer) if (!isSure()) await challenge(page.search(search));
+
+  // Nothing but its recognition shows that a band holds print, so it must be sure.
+  for (const band of bandsUnder(gesture, best.crossed && best.rows[0]?.size))
+    if (best.crossed || !(liesOnRows() || isSure())) await challenge([band], CLEARLY_SURER, SURE);
+
+  if (isTooMuch) return 'tooMuch';
+  if (failures.length > 0 && surenessOf(best.rows) < HALF_SURE) throw failures[0];
+  return best;
+}
+
+function beats(attempt: Attempt, best: Attempt, { stroke }: Gesture, lead: number): boolean {
+  const [row, bestRow] = [attempt.rows[0], best.rows[0]];
+  if (!row || !bestRow) return !bestRow;
+  const [sureness, bestSureness] = [surenessOf(attempt.rows), surenessOf(best.rows)];
+  const areRivals = Math.min(sureness, bestSureness) >= SURE * Math.max(sureness, bestSureness);
+  if (areRivals && !areParallel(row, bestRow)) return realLineOf(row, bestRow, stroke) === row;
+  const isNeighbour = bestSureness >= HALF_SURE && missOf(row) > missOf(bestRow) + bestRow.size / 2;
+  return !isNeighbour && sureness > bestSureness + lead;
+}
