@@ -8,7 +8,7 @@ import { likeliestWords, readableTexts } from './proofreading/wordsAround';
 /** How many characters on each side of a break are asked. It holds a line of verse. */
 const CONTEXT = 7;
 /** In powers of ten: how much likelier the text must be with a word across the break than without. */
-const LEAST_GAIN = 2;
+const LEAST_GAIN = 0.9;
 
 /**
  * A line runs on where that makes a word of pieces that are less likely apart, as 蛋 and 糕 are. Verse and lists

@@ -16,7 +16,7 @@ export interface PageReader {
   read(highlight: Highlight): Promise<LineCharacter[] | 'tooMuch'>;
   /** Starts to recognise the lines under a stroke that is still being drawn. */
   anticipate(draft: Highlight): void;
-  /** Where the page's print lies. Empty until it has been found. */
+  /** Where the page's print lies, as it was laid out for the last result. Empty until it has been found. */
   knownLines(): readonly TextLine[];
   /** Stops reading ahead, and cancels what the engine has not begun. */
   close(): void;
@@ -30,6 +30,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
   let opened: Page | undefined;
   /** The page laid out again as rows, if it has columns. */
   let asRows: TextLine[] | undefined;
+  let lastLayout: readonly TextLine[] | undefined;
   let plan = (found: TextLine[]): TextLine[] => likelyLines(found.some(isColumn) ? (asRows ?? []) : found);
   let readsInProgress = 0;
   let isClosed = false;
@@ -70,7 +71,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
         if (attempt === 'tooMuch') return attempt;
         const rows = await rowsToShow(attempt, page.scanner);
         const last = rows.at(-1);
-        if (last) plan = () => linesAfter(last, attempt.lines);
+        if (last) [lastLayout, plan] = [attempt.lines, () => linesAfter(last, attempt.lines)];
         return await joinRows(rows, attempt.lines, page.scanner);
       } finally {
         readsInProgress--;
@@ -85,7 +86,7 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
         ),
       );
     },
-    knownLines: () => asRows ?? opened?.lines ?? [],
+    knownLines: () => lastLayout ?? opened?.lines ?? [],
     close() {
       isClosed = true;
       readAhead();

@@ -16,7 +16,6 @@ import { strings } from '@/i18n/en';
 import { usePhotoUri } from '@/modules/photos/usePhotoUri';
 import { useFingers } from '../hooks/useFingers';
 import { useLookUp } from '../hooks/useLookUp';
-import { usePageScanner } from '../hooks/usePageScanner';
 import { RESTING_PANEL_HEIGHT } from '../hooks/usePanelHeight';
 import { shownLookup, type WorkspaceStore } from '../workspaceStore';
 import { PhotoStage } from './PhotoStage';
@@ -37,11 +36,10 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
   const [panel, setPanel] = useState<PanelPlace>({ height: 0, lowered: false });
   const restingHeight = RESTING_PANEL_HEIGHT + insets.bottom;
 
-  const scanner = usePageScanner(uri);
-  const onHighlight = useLookUp(store, scanner);
+  const lookUp = useLookUp(store, uri);
   const focus = useMemo(
-    () => panel.lookup && focusOf(panel.lookup, session, scanner?.knownLines() ?? []),
-    [panel.lookup, session, scanner],
+    () => panel.lookup && focusOf(panel.lookup, session, lookUp.knownLines()),
+    [panel.lookup, session, lookUp],
   );
 
   const onPressWord = useCallback(
@@ -73,9 +71,9 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
                 focus={focus}
                 isPanelLowered={panel.lowered}
                 fingers={fingers}
-                onDraft={scanner?.anticipate}
+                onDraft={lookUp.anticipate}
                 covered={Math.max(0, panel.height - restingHeight)}
-                onHighlight={onHighlight}
+                onHighlight={lookUp.start}
               />
             )}
             {uri === null && (
