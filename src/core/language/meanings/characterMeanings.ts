@@ -4,12 +4,13 @@ import { codePointLength } from '@/core/text/codePoints';
 import type { Dictionary } from '../dictionary/contract';
 import { sameReading } from '../readings/distinctReadings';
 import type { Token } from '@/core/records';
+import { orderSensesByContext } from './context/senseInContext';
+import { wordInLine } from './context/wordInLine';
 import { entriesOfPart } from './entriesOfPart';
 import { isPlainMeaning, orderedSenses } from './orderedSenses';
 import { plainSense } from './plainSense';
 import { preferring } from './preferring';
 import { senseNamed } from './sense';
-import { orderSensesByContext, wordInLine } from './senseInContext';
 import { syllablesByCharacter } from './syllablesByCharacter';
 
 /** The dictionary has no entry for it, since 儿 by itself is never read so. */
@@ -31,9 +32,9 @@ export function characterMeanings(
 ): CharacterMeaning[] {
   const [reading] = token.readings;
   if (!reading || codePointLength(token.text) < 2) return [];
-  const characters = Array.from(token.text, (text) => ({ text, kind: token.kind }));
   const { before, after } = wordInLine(token, line);
   const syllables = syllablesByCharacter(token.text, reading);
+  const characters = Array.from(token.text, (text, index) => ({ text, kind: token.kind, readings: syllables.slice(index, index + 1) }));
   const spoken = syllablesByCharacter(token.text, token.spoken ?? reading);
   // The traditional spelling tells which of a character's entries is meant: 麵, noodles, in 面条.
   const entry = dictionary.lookup(token.text).find(({ pinyinMarked }) => sameReading(pinyinMarked, reading));

@@ -7,10 +7,9 @@ import { numberValue } from './numberValue';
 import { isNote, isPlainMeaning, orderedSenses } from './orderedSenses';
 import type { Lexicon } from './pointer';
 import { preferring } from './preferring';
-import type { Sense } from './sense';
+import { isVerb, type Sense } from './sense';
 import { syllablesByCharacter } from './syllablesByCharacter';
 
-const VERB = /^(\([^)]*\) ?)*to /;
 const UNIT = /[十百千万亿]/;
 
 function ordinalEnding(value: number): string {
@@ -38,11 +37,14 @@ function nameSense(reading: string): string {
   return `${words.map((word) => capitalize(word.replaceAll(' ', ''))).join(' ')} (a person's name)`;
 }
 
-function baseSenses(text: string, reading: string, base: string, lexicon: Lexicon): Sense[] {
+export function readingOfBase(text: string, reading: string, base: string): string {
   const characters = Array.from(text);
   const syllables = syllablesByCharacter(text, reading);
-  const baseReading = Array.from(base, (character) => syllables[characters.indexOf(character)]).join(' ');
-  const senses = orderedSenses(entriesOfPart(base, baseReading, lexicon), lexicon);
+  return Array.from(base, (character) => syllables[characters.indexOf(character)]).join(' ');
+}
+
+function baseSenses(text: string, reading: string, base: string, lexicon: Lexicon): Sense[] {
+  const senses = orderedSenses(entriesOfPart(base, readingOfBase(text, reading, base), lexicon), lexicon);
   // The base's surname and its other notes are not true of the word made from it.
   return senses.some(isPlainMeaning) ? senses.filter((sense) => !isNote(sense)) : senses;
 }
@@ -58,6 +60,6 @@ export function formedSenses(
   if (kind === 'number' || kind === 'ordinal') return [{ text: numberSense(text) }];
   const senses = base ? baseSenses(text, reading, base, lexicon) : [];
   return kind === 'briefAction'
-    ? preferring(senses, (sense) => !sense.adult && VERB.test(sense.text))
+    ? preferring(senses, (sense) => !sense.adult && isVerb(sense))
     : senses;
 }

@@ -3,12 +3,13 @@ import { differenceWith, intersectionWith, partition } from 'es-toolkit/array';
 import type { Dictionary } from '../dictionary/contract';
 import { distinctReadings, sameReading } from '../readings/distinctReadings';
 import type { DictEntry, Token } from '@/core/records';
-import { formedSenses } from './formedSenses';
+import { orderSensesByContext } from './context/senseInContext';
+import { type WordInLine, wordInLine } from './context/wordInLine';
+import { formedSenses, readingOfBase } from './formedSenses';
 import { isPlainMeaning, orderedSenses } from './orderedSenses';
 import { plainSense } from './plainSense';
 import { isPointer } from './pointer';
 import type { Sense } from './sense';
-import { orderSensesByContext, type WordInLine, wordInLine } from './senseInContext';
 
 export interface Meaning {
   reading: string;
@@ -54,12 +55,21 @@ function contextOf(token: Token, line: readonly Token[]): WordInLine {
   const base = token.formation?.base;
   if (!base) return context;
   const prefix = token.text.slice(0, token.text.indexOf(base.charAt(0)));
-  const before = prefix ? [...context.before, { text: prefix, kind: token.kind }] : context.before;
-  return { ...context, before, word: { ...token, text: base } };
+  const before = prefix ? [...context.before, { text: prefix, kind: token.kind, readings: [] }] : context.before;
+  const readings = [readingOfBase(token.text, token.readings[0] ?? '', base)];
+  return { ...context, before, word: { ...token, text: base, readings } };
 }
 
+/** A line is left out where those above it have said all of it, as "will; can" has said "can". */
 function inPlainNotation(senses: Sense[]): string[] {
-  return [...new Set(senses.map(({ text }) => plainSense(text)))];
+  const said = new Set<string>();
+  return senses
+    .map(({ text }) => plainSense(text))
+    .filter((line) => {
+      const sizeBefore = said.size;
+      for (const part of line.split('; ')) said.add(part);
+      return said.size > sizeBefore;
+    });
 }
 
 interface ReadingSenses {
@@ -71,9 +81,9 @@ interface ReadingSenses {
 function sensesByReading(token: Token, dictionary: Dictionary, line: readonly Token[]): ReadingSenses[] {
   if (token.kind !== 'word') return [];
   const context = contextOf(token, line);
-  const all = currentReadings(token, dictionary.lookup(token.text)).map((reading) => {
+  const all = currentReadings(token, dictionary.lookup(token.text)).map((reading, index) => {
     const senses = sensesOfReading(token, reading, dictionary);
-    return { reading, senses: orderSensesByContext(senses, context, dictionary) };
+    return { reading, senses: index === 0 ? orderSensesByContext(senses, context, dictionary) : senses };
   });
 
   const hasPlainMeaning = all.some(({ senses }) => senses.some(isPlainMeaning));

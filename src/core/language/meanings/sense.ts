@@ -24,7 +24,7 @@ export function decodeSense(encoded: string): Sense {
   return tag === 'adult' ? { text, adult: true } : { text, rank: Number(tag) };
 }
 
-/** Data and rules name a sense by its whole text, or else by words that it is the first to contain. */
+/** The rows of data/senses name a sense by its whole text, or else by words that it is the first to contain. */
 export function senseNamed(name: string, senses: Sense[]): Sense | undefined {
   return senses.find(({ text }) => text === name) ?? senses.find(({ text }) => text.includes(name));
 }
@@ -32,4 +32,22 @@ export function senseNamed(name: string, senses: Sense[]): Sense | undefined {
 /** In place of a name they may give a wording of our own, after an equals sign: `=will; can`. */
 export function ownWording(name: string): string | undefined {
   return name.startsWith('=') ? name.slice(1) : undefined;
+}
+
+/** The wordings of a sense, without labels: `(coll.) to chat; to talk` has `to chat` and `to talk`. */
+export function wordingsOf({ text }: Sense): string[] {
+  return text
+    .replace(/\([^()]*\)/g, '')
+    .split(';')
+    .map((wording) => wording.trim())
+    .filter(Boolean);
+}
+
+export function isVerbWording(wording: string): boolean {
+  return /^to (?!an? |the |some )/.test(wording);
+}
+
+/** Whether a sense begins as a verb does. */
+export function isVerb(sense: Sense): boolean {
+  return isVerbWording(wordingsOf(sense)[0] ?? '');
 }

@@ -1,0 +1,72 @@
+import { range } from 'es-toolkit/math';
+
+import { PERSON } from '../../readings/rules/vocabulary';
+import { isPlainMeaning, orderedSenses } from '../orderedSenses';
+import { isVerb, type Sense } from '../sense';
+import { DEED, SOMEONE } from './rules/terms';
+import type { Setting } from './wordInLine';
+
+const LONGEST_GAP = 5;
+
+/** A verb's first half may be one word with what follows it: 洗完, 睡不着. */
+const FIRST_HALF = /^(.)([得不]?[了着过完好起上成到]|[得不][出下])?$/u;
+/** These follow a verb as its complement or preposition, and are never its other half. */
+const NO_HALF = new Set('来去上下出进起回到为给在于了着过得的地开住成是有不一个就也都说看多大长好点天年中支');
+
+const NO_FIRST_HALF = '在|把|给|*到|到了|了|着|的|有|是|不|同|试*|好|不*';
+const COMPLEMENT = '过|住|上|下|起|出|开|进|回|掉|成|走|倒|得';
+/** After a number these count something, as in 打一场球. */
+const COUNTING = ['下 一 _', '<number> _ !#|了', '<number>&!一 _'];
+
+const firstSyllable = (reading: string): string | undefined => reading.toLowerCase().split(' ')[0];
+
+const ASPECTS = '了|着|过|完|好|起|上|不了|不着|不成';
+const AMOUNTS =
+  '个|一个|一下|下|一会儿|一会|会儿|半天|一次|次|一阵|点|点儿|一点|什么|<number>|几个|天|年|小时|分钟|回|场|顿|口|一口|声|一声|不少|整天|一天';
+const SIZES = '很|多|大|长|好|这么|那么|久|半';
+
+/** What may stand between the halves, as patterns about the second: 生[了一会儿]气, 帮[他的]忙. */
+function gapsAfter(first: string): string[] {
+  const end = '_ !<noun>&!的';
+  return [
+    `${first} ${ASPECTS}|${AMOUNTS} ${ASPECTS}|${AMOUNTS}|${SIZES}… ${end}`,
+    `${first} ${ASPECTS}… ${AMOUNTS}|${SIZES} ${AMOUNTS}|${SIZES}… 的 ${end}`,
+    `${first} ${ASPECTS}… ${SOMEONE} ${AMOUNTS}|的 ${AMOUNTS}|${SIZES}… ${end}`,
+    `${first} ${ASPECTS}… ${PERSON} _ #|了|吗|吧`,
+    ...(first.length > 1 ? [`${first} ${AMOUNTS}… ${end}`] : []),
+  ];
+}
+
+/** The meaning of the verb that the words at two offsets make, if what stands between them only parts it. */
+function joined(setting: Setting, firstAt: number, secondAt: number): Sense | undefined {
+  const { before, word, after, dictionary, is, fitting } = setting;
+  const line = [...before, word, ...after];
+  const { text: first = '', readings = [] } = line[before.length + firstAt] ?? {};
+  const second = line[before.length + secondAt]?.text ?? '';
+  const verb = FIRST_HALF.exec(first)?.[1];
+  if (!verb || second.length !== 1 || second === verb || NO_HALF.has(second)) return undefined;
+  const entry = dictionary
+    .lookup(verb + second)
+    .find(({ pinyinMarked }) => firstSyllable(pinyinMarked) === firstSyllable(readings[0] ?? ''));
+  const sense = entry && orderedSenses([entry], dictionary).find(isPlainMeaning);
+  if (!sense || !fitting(gapsAfter(first), secondAt)) return undefined;
+  if (is(NO_FIRST_HALF, firstAt) || is('<noun>&!<verb>|花', firstAt) || is('<pronoun>', secondAt) || fitting(COUNTING, secondAt)) return undefined;
+  // In 游过了河 and 拉住我的手, what would be the first half ends another verb.
+  if (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) return undefined;
+  if (!isVerb(sense) && !dictionary.classesOf(entry.simplified).includes('verb')) return undefined;
+  return {
+    text: `${entry.simplified}[${entry.pinyinNumbered}]: ${sense.text}`,
+    chosenBy: `the split verb ${verb}…${second}`,
+  };
+}
+
+/** Either half of a verb that other words have parted means what the whole does: 洗了个澡. */
+export function asHalfOfVerb(setting: Setting): Sense | undefined {
+  // 洗完 has a meaning of its own.
+  if (setting.word.text.length > 1) return undefined;
+  for (const distance of range(1, LONGEST_GAP + 2)) {
+    const sense = joined(setting, 0, distance) ?? joined(setting, -distance, 0);
+    if (sense) return sense;
+  }
+  return undefined;
+}
