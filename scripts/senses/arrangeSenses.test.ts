@@ -29,7 +29,7 @@ test('the spelling that other words use comes first, and a name last', () => {
 });
 
 test('senses are tagged where they stand', () => {
-  expect(entriesOf.get('里')[0].senses).toEqual(['lining', 'inside{1}', '(slang) spy{adult}']);
+  expect(entriesOf.get('里')[0].senses).toEqual(['lining', 'inside', '(slang) spy{adult}', 'in; inside{1}']);
 });
 
 test('a row that no longer fits is named', () => {

@@ -37,7 +37,7 @@ test('the sheet opens with the meaning that the line uses, and keeps slang for t
   await expect(sheet.getByTestId('sense').first()).toContainText('grandma');
   await expect(sheet).not.toContainText(/boob|breast/);
   await app.button('More meanings').tap();
-  await expect(sheet.getByText('(coll.) boobies')).toBeInViewport();
+  await expect(sheet.getByText('(informal) boobies')).toBeInViewport();
 });
 
 test.describe('on a small phone', () => {

@@ -1,4 +1,4 @@
-import { uniqBy } from 'es-toolkit/array';
+import { difference, uniqBy } from 'es-toolkit/array';
 
 import { codePointLength } from '@/core/text/codePoints';
 import type { Dictionary } from '../dictionary/contract';
@@ -10,11 +10,29 @@ import { entriesOfPart } from './entriesOfPart';
 import { isPlainMeaning, orderedSenses } from './orderedSenses';
 import { plainSense } from './plainSense';
 import { preferring } from './preferring';
-import { senseNamed } from './sense';
+import { type Sense, senseNamed, wordingsOf } from './sense';
 import { syllablesByCharacter } from './syllablesByCharacter';
 
 /** The dictionary has no entry for it, since 儿 by itself is never read so. */
 const ERHUA_SENSE = 'an ending that adds an r sound to the syllable before';
+
+const EMPTY_WORDS = /^(the|and|for|with|from|sth|one|etc|not|out|something|someone)$/;
+
+function tellingWords(sense: Sense): string[] {
+  const words =
+    wordingsOf(sense)
+      .join(' ')
+      .toLowerCase()
+      .match(/[a-z]{3,}/g) ?? [];
+  return words.filter((word) => !EMPTY_WORDS.test(word));
+}
+
+/** A character's sense that shares an English word with the whole word's is the one in it: "meeting" in 会议. */
+function sharingWords(senses: Sense[], ofWord: string[]): Sense | undefined {
+  return senses.find(
+    (sense) => isPlainMeaning(sense) && tellingWords(sense).some((word) => ofWord.includes(word)),
+  );
+}
 
 export interface CharacterMeaning {
   character: string;
@@ -24,7 +42,7 @@ export interface CharacterMeaning {
   sense?: string;
 }
 
-/** The distinct characters of a word of several, each with the meaning that it would have if it were a word. */
+/** The distinct characters of a word of several, each with its meaning in that word or, failing that, in that place. */
 export function characterMeanings(
   token: Token,
   dictionary: Dictionary,
@@ -34,32 +52,47 @@ export function characterMeanings(
   if (!reading || codePointLength(token.text) < 2) return [];
   const { before, after } = wordInLine(token, line);
   const syllables = syllablesByCharacter(token.text, reading);
-  const characters = Array.from(token.text, (text, index) => ({ text, kind: token.kind, readings: syllables.slice(index, index + 1) }));
+  const characters = Array.from(token.text, (text, index) => ({
+    text,
+    kind: token.kind,
+    readings: syllables.slice(index, index + 1),
+  }));
   const spoken = syllablesByCharacter(token.text, token.spoken ?? reading);
   // The traditional spelling tells which of a character's entries is meant: 麵, noodles, in 面条.
   const entry = dictionary.lookup(token.text).find(({ pinyinMarked }) => sameReading(pinyinMarked, reading));
   const traditional = Array.from(entry?.traditional ?? '');
-
-  function firstSense(character: string, index: number): string | undefined {
-    if (syllables[index] === 'r') return ERHUA_SENSE;
+  const sensesOf = characters.map(({ text }, index) => {
     const entries = preferring(
-      entriesOfPart(character, syllables[index]!, dictionary),
+      entriesOfPart(text, syllables[index] ?? '', dictionary),
       (own) =>
         own.traditional === traditional[index] && orderedSenses([own], dictionary).some(isPlainMeaning),
     );
-    const senses = orderedSenses(entries, dictionary).filter((sense) => !sense.adult);
+    return orderedSenses(entries, dictionary).filter((sense) => !sense.adult);
+  });
+  const ofWord = entry ? orderedSenses([entry], dictionary).slice(0, 2).flatMap(tellingWords) : [];
+
+  function firstSense(index: number): string | undefined {
+    if (syllables[index] === 'r') return ERHUA_SENSE;
+    const senses = sensesOf[index]!;
     const surname = token.formation?.kind === 'name' && index === 0 && senseNamed('surname ', senses);
+    // 发 has said "hair" in 头发, so 头 need not.
+    const saidByOthers = sensesOf.flatMap(([first], at) =>
+      first && characters[at]!.text !== characters[index]!.text ? tellingWords(first) : [],
+    );
     const context = {
       before: [...before, ...characters.slice(0, index)],
       word: characters[index]!,
       after: [...characters.slice(index + 1), ...after],
     };
-    const first = surname || orderSensesByContext(senses, context, dictionary)[0];
+    const first =
+      surname ||
+      (sharingWords(senses, difference(ofWord, saidByOthers)) ??
+        orderSensesByContext(senses, context, dictionary)[0]);
     return first && plainSense(first.text);
   }
 
   const voiced = characters.flatMap(({ text }, index) =>
-    spoken[index] ? [{ character: text, syllable: spoken[index], sense: firstSense(text, index) }] : [],
+    spoken[index] ? [{ character: text, syllable: spoken[index], sense: firstSense(index) }] : [],
   );
   return uniqBy(voiced, ({ character }) => character);
 }

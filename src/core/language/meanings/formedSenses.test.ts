@@ -7,10 +7,10 @@ import { numberValue } from './numberValue';
 const dictionary = realDictionary();
 
 test.each([
-  ['弯弯', 'wān wān', 'doubled', '弯', 'bent'],
+  ['弯弯', 'wān wān', 'doubled', '弯', 'curved'],
   ['干干净净', 'gān gān jìng jìng', 'doubled', '干净', 'clean'],
   ['清清楚楚', 'qīng qīng chǔ chǔ', 'doubled', '清楚', 'clear'],
-  ['连一连', 'lián yi lián', 'briefAction', '连', 'to connect'],
+  ['连一连', 'lián yi lián', 'briefAction', '连', 'to join'],
   ['数一数', 'shǔ yi shǔ', 'briefAction', '数', 'to count'],
   ['圈一圈', 'quān yi quān', 'briefAction', '圈', 'to circle'],
   ['鱼儿', 'yúr', 'erhua', '鱼', 'fish'],

@@ -59,7 +59,5 @@ export function formedSenses(
   if (kind === 'name') return [{ text: nameSense(reading) }];
   if (kind === 'number' || kind === 'ordinal') return [{ text: numberSense(text) }];
   const senses = base ? baseSenses(text, reading, base, lexicon) : [];
-  return kind === 'briefAction'
-    ? preferring(senses, (sense) => !sense.adult && isVerb(sense))
-    : senses;
+  return kind === 'briefAction' ? preferring(senses, (sense) => !sense.adult && isVerb(sense)) : senses;
 }

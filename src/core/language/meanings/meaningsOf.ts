@@ -55,7 +55,9 @@ function contextOf(token: Token, line: readonly Token[]): WordInLine {
   const base = token.formation?.base;
   if (!base) return context;
   const prefix = token.text.slice(0, token.text.indexOf(base.charAt(0)));
-  const before = prefix ? [...context.before, { text: prefix, kind: token.kind, readings: [] }] : context.before;
+  const before = prefix
+    ? [...context.before, { text: prefix, kind: token.kind, readings: [] }]
+    : context.before;
   const readings = [readingOfBase(token.text, token.readings[0] ?? '', base)];
   return { ...context, before, word: { ...token, text: base, readings } };
 }

@@ -8,7 +8,8 @@ import { decodeSense, type Sense } from './sense';
 const NOTE =
   /^(\([^)]*\) ?)?(surname |Kangxi radical |CL:|(also|Taiwan|colloquial) pr\. |(see also|also written|abbr\. to) )/;
 /** An idiom's literal sense is among them, since a sentence means its other one. */
-const UNUSUAL = /^\((literary|old|archaic|classical|dialect|Cantonese|Tw|HK|neologism)\b|^\(?lit\.(?! and )(?!.*fig\.)/;
+const UNUSUAL =
+  /^\((literary|old|archaic|classical|dialect|Cantonese|Tw|HK|neologism)\b|^\(?lit\.(?! and )(?!.*fig\.)/;
 
 /** A note says something about a word, such as its measure word, and is no meaning of it. */
 export function isNote({ text, rank }: Sense): boolean {

@@ -4,7 +4,8 @@ const TRADITIONAL_FORM = /[^\s|,:("]+\|/g;
 const NUMBERED_PINYIN = /(pr\. )? ?\[([^\]]*[a-z:][1-5][^\]]*)\]/gi;
 
 /** These say what kind of word it is, and nothing of its meaning. */
-const SCHOLARLY_LABEL = /^\((loanword|idiom|bird species of China)\) | \((loanword|idiom|bird species of China)\)/g;
+const SCHOLARLY_LABEL =
+  /^\((loanword|idiom|bird species of China)\) | \((loanword|idiom|bird species of China)\)/g;
 
 const SPELLED_OUT: Record<string, string> = {
   sb: 'someone',

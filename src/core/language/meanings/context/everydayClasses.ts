@@ -5,14 +5,20 @@ import { orderedSenses } from '../orderedSenses';
 import { isVerbWording, wordingsOf } from '../sense';
 
 const FUNCTION_WORDS = new Set(
-  [ADVERB, DEGREE, MODAL, PREPOSITION, '有|上|下|以前|以后|所有|可是|可能|真的|无法|最好'].join('|').split('|'),
+  [ADVERB, DEGREE, MODAL, PREPOSITION, '有|上|下|以前|以后|所有|可是|可能|真的|无法|最好']
+    .join('|')
+    .split('|'),
 );
 
 /**
  * The parts of speech that a word plays in its everyday meaning. The dictionary's classes allow all that it can
  * be, so that 猫 and 花 are verbs there.
  */
-export function everydayClasses(text: string, reading: string | undefined, dictionary: Dictionary): WordClass[] {
+export function everydayClasses(
+  text: string,
+  reading: string | undefined,
+  dictionary: Dictionary,
+): WordClass[] {
   const senses = orderedSenses(entriesOfPart(text, reading ?? '', dictionary), dictionary);
   const wordings = senses[0] ? wordingsOf(senses[0]) : [];
   const onlyVerb = wordings.length > 0 && wordings.every(isVerbWording);

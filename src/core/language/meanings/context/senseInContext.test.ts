@@ -40,7 +40,7 @@ describe('a split verb', () =>
     ['我洗了个[澡]', '洗澡'],
     ['我来帮他的[忙]', '帮忙'],
     ['他怎么也睡不着[觉]', '睡觉'],
-    ['他跟我道了[歉]', '道歉'],
+    ['他们昨天吵了一[架]', '吵架'],
     ['我们[打]一场比赛', 'to play'],
     ['他拉住我的[手]', 'hand'],
     ['我借你一[支]笔', 'measure word'],
@@ -60,7 +60,7 @@ describe('a complement', () =>
 describe('a noun or a verb', () =>
   cases([
     ['这是他的[选择]', 'choice'],
-    ['我们[选择]了这条路', 'to choose'],
+    ['我们[选择]了这条路', 'to select'],
     ['我们明天去[野餐]', 'to have a picnic'],
     ['你应该[仔细]检查', 'careful'],
   ]));

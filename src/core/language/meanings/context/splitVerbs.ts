@@ -50,7 +50,13 @@ function joined(setting: Setting, firstAt: number, secondAt: number): Sense | un
     .find(({ pinyinMarked }) => firstSyllable(pinyinMarked) === firstSyllable(readings[0] ?? ''));
   const sense = entry && orderedSenses([entry], dictionary).find(isPlainMeaning);
   if (!sense || !fitting(gapsAfter(first), secondAt)) return undefined;
-  if (is(NO_FIRST_HALF, firstAt) || is('<noun>&!<verb>|花', firstAt) || is('<pronoun>', secondAt) || fitting(COUNTING, secondAt)) return undefined;
+  if (
+    is(NO_FIRST_HALF, firstAt) ||
+    is('<noun>&!<verb>|花', firstAt) ||
+    is('<pronoun>', secondAt) ||
+    fitting(COUNTING, secondAt)
+  )
+    return undefined;
   // In 游过了河 and 拉住我的手, what would be the first half ends another verb.
   if (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) return undefined;
   if (!isVerb(sense) && !dictionary.classesOf(entry.simplified).includes('verb')) return undefined;
