@@ -67,25 +67,22 @@ function zoomFor({ box, brushWidth }: Focus, zoom: number, stage: Stage): number
   return zoom >= Math.max(1, LEAST_SHARE * drawnAt) && zoom <= fitting ? zoom : Math.min(drawnAt, fitting);
 }
 
-/** The least change that shows the focus above the panel. A photo raised for a taller panel does not come back. */
+/** The least change that shows the focus above the panel. A photo raised for a taller panel stays up until it must come down. */
 export function reveal(view: Viewport, focus: Focus, stage: Stage): Viewport {
   const { box, below } = focus;
   const zoom = zoomFor(focus, view.zoom, stage);
   const scale = pointsPerPixel(stage, zoom);
-  const isStill = zoom === view.zoom;
-  const x = isStill ? view.x : stage.width / 2 - centreOf(box).x * scale;
-  const y = isStill ? view.y : footOf(stage) / 2 - centreOf(box).y * scale;
+  const keepsZoom = zoom === view.zoom;
+  const x = keepsZoom ? view.x : stage.width / 2 - centreOf(box).x * scale;
+  const y = keepsZoom ? view.y : footOf(stage) / 2 - centreOf(box).y * scale;
   const boxAtTop = PANEL_MARGIN - box.y * scale;
   const nextLinesClear = footOf(stage) - (box.y + box.h + below) * scale;
-  return keepInReach(
-    {
-      zoom,
-      x: clamp(x, -box.x * scale, stage.width - (box.x + box.w) * scale),
-      y: Math.max(boxAtTop, Math.min(y, nextLinesClear)),
-    },
-    stage,
-    isStill ? view : undefined,
-  );
+  const moved = {
+    zoom,
+    x: clamp(x, -box.x * scale, stage.width - (box.x + box.w) * scale),
+    y: Math.max(boxAtTop, Math.min(y, nextLinesClear)),
+  };
+  return keepInReach(moved, stage, keepsZoom && moved.y <= view.y ? view : undefined);
 }
 
 /** With nothing to keep in view, the photo takes back the room that it gave up for the panel. */

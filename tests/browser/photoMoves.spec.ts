@@ -3,37 +3,37 @@ import { straight } from './support/AppDriver';
 import { goToHistory, openWithHistory } from './support/browserStorage';
 import { levelAt, tokensOf } from './support/lines';
 import { printPage } from './support/printedPage';
-import { expect, test } from './support/test';
+import { expect, test, warmTest } from './support/test';
 
 const LONG = '她的好朋友都说这种糖很好吃呢';
 
-test('going down a page, the photo only rises, and the next line stays clear even beyond a picture', async ({
-  app,
-  page: tab,
-}) => {
-  await tab.setViewportSize({ width: 375, height: 667 });
-  const lines = ['', '', '', LONG, '很好吃呢', '', '', '', '', LONG, '她的好朋友', LONG];
-  const page = await printPage(lines, { fontSize: 64, leading: 1.8 });
-  await app.choosePhoto(page);
-  const tops = await app.shown('photo').evaluateHandle((photo) => {
-    const seen = [];
-    setInterval(() => seen.push(photo.getBoundingClientRect().y), 10);
-    return seen;
-  });
-  for (const [line, next] of [
-    [3, 4],
-    [4, 9],
-    [9, 10],
-    [10, 11],
-  ]) {
-    await app.highlight(page, page.along(line));
-    const panel = await app.settledBox('sheet-handle');
-    const [highlighted, following] = await app.onScreen(page, [page.along(line)[0], page.along(next)[0]]);
-    expect(highlighted.y - 12).toBeGreaterThanOrEqual((await app.settledBox('stage')).y);
-    expect(following.y + 20).toBeLessThan(panel.y);
-  }
-  expect(await tops.evaluate((seen) => seen.filter((y, index) => y > seen[index - 1] + 0.5))).toEqual([]);
-});
+warmTest(
+  'going down a page, the photo only rises, and the next line stays clear even beyond a picture',
+  async ({ app, page: tab }) => {
+    await tab.setViewportSize({ width: 375, height: 667 });
+    const lines = ['', '', '', LONG, '很好吃呢', '', '', '', '', LONG, '她的好朋友', LONG];
+    const page = await printPage(lines, { fontSize: 64, leading: 1.8 });
+    await app.choosePhoto(page);
+    const tops = await app.shown('photo').evaluateHandle((photo) => {
+      const seen = [];
+      setInterval(() => seen.push(photo.getBoundingClientRect().y), 10);
+      return seen;
+    });
+    for (const [line, next] of [
+      [3, 4],
+      [4, 9],
+      [9, 10],
+      [10, 11],
+    ]) {
+      await app.highlight(page, page.along(line));
+      const panel = await app.settledBox('sheet-handle');
+      const [highlighted, following] = await app.onScreen(page, [page.along(line)[0], page.along(next)[0]]);
+      expect(highlighted.y - 12).toBeGreaterThanOrEqual((await app.settledBox('stage')).y);
+      expect(following.y + 20).toBeLessThan(panel.y);
+    }
+    expect(await tops.evaluate((seen) => seen.filter((y, index) => y > seen[index - 1] + 0.5))).toEqual([]);
+  },
+);
 
 test('the photo stays where it was zoomed while the panel is lowered, and a tap raises the panel', async ({
   app,

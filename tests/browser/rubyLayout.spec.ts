@@ -98,6 +98,7 @@ for (const width of [320, 390, 768]) {
   for (const [size, sizes] of Object.entries(SIZES)) {
     test(`awkward lines are set cleanly at ${width} points, size ${size}`, async ({ app, page }) => {
       await page.setViewportSize({ width, height: width === 320 ? 640 : 844 });
+      await page.emulateMedia({ reducedMotion: 'reduce' });
       await storeRecords(page, { settings: JSON.stringify({ format: 1, pinyinSize: size }) });
       await openWithHistory(app, AWKWARD_LINES.map(tokensOf).reverse());
 

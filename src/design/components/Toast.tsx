@@ -11,11 +11,16 @@ import { TOP_BAR_HEIGHT } from './TopBar';
 const LEAST_MS = 2600;
 const MS_PER_LETTER = 70;
 
-const useToast = create<{ toast?: { message: string } }>(() => ({}));
+const useToast = create<{ toast?: { message: string; isHint: boolean } }>(() => ({}));
 
-export function showToast(message: string): void {
-  useToast.setState({ toast: { message } });
+export function showToast(message: string, { isHint = false } = {}): void {
+  useToast.setState({ toast: { message, isHint } });
   AccessibilityInfo.announceForAccessibility(message);
+}
+
+/** A hint goes as soon as the user tries again. News of a failure stays its full time. */
+export function hideHint(): void {
+  if (useToast.getState().toast?.isHint) useToast.setState({ toast: undefined });
 }
 
 /** Below the top bar, where it covers no control. */

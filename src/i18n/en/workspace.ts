@@ -12,7 +12,7 @@ export const workspace = {
     tooShortZoomedIn: 'Too short. Drag a little further along the line.',
     swipe: 'Two fingers move the page. One finger highlights a line.',
   },
-  swiped: 'No line to read there. To move the page, use two fingers.',
+  swiped: 'No line there. Two fingers move the page.',
   more: 'More',
   moreBelow: 'More below',
   raisePanel: 'Raise the panel',

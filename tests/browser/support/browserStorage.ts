@@ -54,8 +54,6 @@ const blankPhoto = once(() =>
 interface HistoryOptions {
   /** Loading the recogniser's models would be most of a test's work, so its workers are kept waiting without this. */
   recognizes?: boolean;
-  /** A picture the size of `STORED_PHOTO`, in place of blank paper. */
-  photo?: Buffer;
   /** For each lookup, the fields that differ from those of a level stroke that has been read. */
   lookups?: Partial<Lookup>[];
 }
@@ -70,7 +68,7 @@ export async function goToHistory(
   for (const [index, key] of Object.keys(records).slice(0, lines.length).entries())
     records[key] = JSON.stringify({ ...JSON.parse(records[key]!), ...options.lookups?.[index] });
   if (!options.recognizes) await app.page.route('**/ppocr-*.js', noop);
-  await storeFile(app.page, photoName(id), options.photo ?? (await blankPhoto()));
+  await storeFile(app.page, photoName(id), await blankPhoto());
   await storeRecords(app.page, records);
   await app.page.goto(new URL(`/session/${id}`, app.page.url()).href);
 }

@@ -3,6 +3,7 @@ import { Gesture, type PanGesture } from 'react-native-gesture-handler';
 import { useSharedValue, type SharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 import { createStore, type StoreApi } from 'zustand';
+import { hideHint } from '@/design/components/Toast';
 
 /** The fingers on the whole screen, the panel included. */
 export interface Fingers {
@@ -25,6 +26,7 @@ export function useFingers(): Fingers {
       .onTouchesDown(({ numberOfTouches }) => {
         several.set(numberOfTouches > 1);
         scheduleOnRN(setTouching, true);
+        scheduleOnRN(hideHint);
       })
       .onFinalize(() => scheduleOnRN(setTouching, false));
     return { several, touching, counter };

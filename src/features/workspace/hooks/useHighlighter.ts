@@ -47,7 +47,7 @@ export function useHighlighter(options: HighlighterOptions): Highlighter {
     const finish = ({ points, width }: Ink): void =>
       onHighlight(paintedHighlight(points, width, stage.photo));
     const hint = (kind: Exclude<StrokeKind, 'highlight'>): void =>
-      showToast(strings.workspace.strokeHints[kind]);
+      showToast(strings.workspace.strokeHints[kind], { isHint: true });
     const extend = (touch: Point, { points, width }: Ink): void => {
       'worklet';
       const point = toPhoto(touch, view.get(), stage);
