@@ -70,13 +70,9 @@ test('every clause of the canon is shown with its own words and readings', () =>
   const clauses = filesIn('canon', '.txt').flatMap(readRows).flatMap(parseClauses);
   const wrong = clauses.filter((words) => {
     const tokens = tokenizeText(words.map(({ text }) => text).join(''), dictionary);
-    return words.some(({ text, reading }, index) => {
+    return words.some(({ text, reading = dictionary.lookup(text)[0].pinyinMarked }, index) => {
       const token = tokens[index];
-      return (
-        token?.text !== text ||
-        token.doubtful ||
-        !sameReading(token.readings[0], reading ?? token.readings[0])
-      );
+      return token?.text !== text || token.doubtful || !sameReading(token.readings[0], reading);
     });
   });
   expect(clauses.length).toBeGreaterThan(2000);

@@ -3,7 +3,7 @@ import { AFTER_VERB, ANIMAL, BEFORE_VERB, COUNT, CROP, INSIDE, MANNER, PEOPLE } 
 
 /** What happens by itself and takes its course, unlike a match or a show. */
 const EVENT =
-  '*雨|*雪|*风|*雾|*霜|*雹|*暴|*火|*水|*灾|灾难|地震|*祸|*病|感冒|瘟疫|*梦|*战|*仗|战斗|战争|战役|搏斗|厮杀|斗争|风波|官司|误会|虚惊|争吵|争论|纠纷|寒|暖';
+  '*雨|*雪|*风|*雾|*霜|*雹|*暴|*火|*水|*灾|灾难|地震|*祸|*病|感冒|瘟疫|*梦|*战|*仗|战斗|战争|战役|搏斗|厮杀|斗争|风波|官司|误会|虚惊|争吵|争论|纠纷|较量|危机|骗局|悲剧|*洪|*旱|旱|寒|暖';
 
 /** Words that have one reading as a measure word, and another as an adverb, a verb or a noun. */
 export const MEASURE_WORD_RULES: ContextRule[] = [
@@ -29,6 +29,7 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
         '了|着|有|是|像|养|买|抓|捉|来|画|做|变|成|变成|到|看见|看到 _ <noun>|小*|大*|<adjective>&!<verb>',
         '笼子里有只漂亮的鹦鹉',
       ],
+      ['的 _ 数', '鸭的只数比鸡多'],
     ],
     counterExamples: ['有的只开花不结果', '我只吃了一个'],
   },
@@ -123,7 +124,9 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
   },
   {
     read: { 卷: 'juǎn' },
-    when: [['<number>|几 _ *纸|*带|*线|*丝|*布|*绳|绳子|*胶|胶卷|席子|行李|铺盖', '他买了两卷胶带']],
+    when: [
+      ['<number>&!第*|*万 _ <noun>&!的|是|中|里|本|*书|*经|*诗|诗*|*画|*集|<number>|《', '他买了两卷胶带'],
+    ],
     counterExamples: ['他读过万卷书'],
   },
   {
@@ -144,15 +147,18 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
     counterExamples: ['他把纸一卷就走了'],
   },
   {
-    read: { 担: 'dàn', 扇: 'shàn' },
-    when: [['这|那|每|哪|副|着 _ !了|着|起', '他挑着担上山']],
+    read: { 担: 'dàn', 杆: 'gǎn', 扇: 'shàn' },
+    when: [
+      ['这|那|每|副|着 _ !了|着|起', '他挑着担上山'],
+      ['哪 _ !#|哪|走', '哪扇门开着'],
+    ],
     counterExamples: ['他担着两桶水'],
   },
   {
     read: { 场: 'cháng' },
     when: [
       [`${COUNT}|一*|了|*次 _ !比赛|*赛… ${EVENT}`, '昨夜下了一场鹅毛大雪'],
-      ['*哭|*病|*闹|*干|*吵|*战|欢喜|高兴|虚惊 了… 一 _', '她回家大哭了一场'],
+      ['*哭|*病|*闹|*干|*吵|*战|*忙|打|欢喜|高兴|虚惊|朋友|夫妻|师生|相识 了… 一 _ #', '她回家大哭了一场'],
       ['*雨|*雪|*风 … <number> _', '今年的雪只下了两场'],
       ['谷|麦|稻|晒|打谷 _', '晒谷场上一片金黄'],
       ['_ 上|边|里 … 晒|*麦|麦子|稻子|谷子|*垛|粮食', '场上晒着谷子'],

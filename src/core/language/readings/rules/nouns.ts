@@ -45,12 +45,31 @@ export const NOUN_RULES: ContextRule[] = [
     counterExamples: ['快去请大夫'],
   },
   {
+    read: { 数: 'shǔ' },
+    when: [
+      [`最 … 的 _ ${PEOPLE}|${ANIMAL}|<name>|<place>`, '最高兴的数弟弟'],
+      ['怎样|怎么|头 _', '他低着头数地上的蚂蚁'],
+    ],
+    counterExamples: ['最大的数是几'],
+  },
+  {
+    read: { 数: 'shǔ' },
+    when: [[`#|${PEOPLE}|${ANIMAL}|<name> _ ??|<number>&!年|月|日|天|人|次|米|里|倍|位|字`, '小熊数苹果']],
+    counterExamples: ['这个数太大'],
+    isGuess: true,
+  },
+  {
     read: { 数: 'shù', 量: 'liàng' },
     when: [
       [`的|*个|*位|${COUNT} _`, '这个数是多少'],
       ['<noun>|<verb> _ #|的|是|为|和|与|有|<number>|<adjective>', '今年的降雪量是去年的两倍'],
     ],
     counterExamples: ['从一数到十'],
+  },
+  {
+    read: { 缝: 'fèng' },
+    when: [[`!${PEOPLE} _ 里|中|间`, '它躲在崖缝里']],
+    counterExamples: ['奶奶在缝扣子'],
   },
   {
     read: { 缝: 'fèng', 钉: 'dīng', 镐: 'gǎo', 铺: 'pù', 磨: 'mò' },
@@ -149,5 +168,20 @@ export const NOUN_RULES: ContextRule[] = [
     read: { 参: 'shēn' },
     when: [['采|挖|棵|支|根|野|老 _', '他进山采参']],
     counterExamples: ['他参了军'],
+  },
+  {
+    read: { 子: 'zi' },
+    when: [['??&<noun>&!<name> _ !曰', '花园子里真热闹']],
+    counterExamples: ['孔融是孔宙之子'],
+  },
+  {
+    read: { 扒: 'pá' },
+    when: [['烧|炒|炖|煮|焖|熘|蒸 、 _', '这道菜可以烧、扒、炒']],
+    counterExamples: ['他扒着窗台'],
+  },
+  {
+    read: { 口角: 'kǒu jué' },
+    when: [['发生|起|闹|有|因 了|过… _', '邻居之间起了口角']],
+    counterExamples: ['他的口角流着血'],
   },
 ];

@@ -41,6 +41,17 @@ export const SURNAME_RULES: ContextRule[] = [
     isGuess: true,
   },
   {
+    read: { 少: 'shào' },
+    when: [['<name>&? _ ?&!<verb>|<number>|了|的|得', '蔡少芬来了']],
+    counterExamples: ['他少了一个'],
+    isGuess: true,
+  },
+  {
+    read: { 汗: 'hán' },
+    when: [['<name> _ #|的|是|也|<verb>&!流|出|湿', '巴图汗的军队来了']],
+    counterExamples: ['他急得满头是汗'],
+  },
+  {
     read: { 朴: 'piáo', 覃: 'qín', 缪: 'miào' },
     when: [['#|<verb>|<adverb>|和|与 _ !#|的|素|实', '朴正男来了']],
     counterExamples: ['为人要抱朴'],

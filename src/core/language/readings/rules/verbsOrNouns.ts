@@ -142,7 +142,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   {
     read: { 卷: 'juǎn' },
     when: [
-      [`被|把|${DEGREE} … _`, '她的头发有点卷'],
+      [`被|把|用|向上|${DEGREE} … _`, '她的头发有点卷'],
       ['_ 毛|边|尾巴|舌头|头发|叶|帘|裤腿|袖子', '小狗长着一身卷毛'],
       ['打 着|了|个 _', '叶子打着卷'],
       ['*肉|*菜|*鱼|*虾|*薯|*油|*果|*牛|*蛋|*纸|*风|*浪|浪花|行李|铺盖|春 _', '紫薯卷'],
@@ -152,7 +152,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   {
     read: { 数: 'shǔ' },
     when: [
-      ['_ 到|不*|看|清|清楚|错|一二|下去', '数也数不完'],
+      ['_ 到|不*|看|清|清楚|错|一二|下去 !多|少|大|小', '数也数不完'],
       ['_ 也|都|来|呀|啊 数*', '天上的星星数也数不清'],
       ['呀|啊|边|来 _ #|去|边', '他数呀数'],
       ['往|向|从 !# _', '从左往右数第三个'],
@@ -206,7 +206,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   },
   {
     read: { 扇: 'shān' },
-    when: [['_ 耳光|巴掌|风|扇子|翅膀|火|炉子', '他拿着帽子扇炉子']],
+    when: [[`_ 耳光|巴掌|风|扇子|翅膀|火|炉子|灭|${PERSON}`, '他拿着帽子扇炉子']],
     counterExamples: ['打开一扇窗'],
   },
   {
@@ -221,7 +221,10 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   },
   {
     read: { 撒: 'sā', 撒下: 'sā xià' },
-    when: [['_ … 谎|*娇|尿|*网|*腿|*手|欢|*蹄|野', '他撒了一个谎']],
+    when: [
+      ['_ … 谎|*娇|尿|*网|*腿|*手|欢|*蹄|野', '他撒了一个谎'],
+      ['*气|怨气|怒火 … _', '别把怨气撒到别人头上'],
+    ],
     counterExamples: ['地上撒了一些米'],
   },
   {
@@ -235,7 +238,7 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   {
     read: VERBS,
     when: [
-      [`!<name>|的 _ ${AFTER_VERB}|${DIRECTION}|在|好|住|紧|不*|一*|些|点|个|呀|啊`, '奶奶缝了一个布包'],
+      [`!<name>|的 _ ${AFTER_VERB}|${DIRECTION}|在|好|住|紧|不*|一*|些|点|个|呀|啊|哪`, '奶奶缝了一个布包'],
       [`${BEFORE_VERB}|在|边|学|${INSIDE}&!<name> _ !#|的|里|中`, '我来缝扣子'],
       [`${MANNER}|开始|呀|啊|边 _`, '缝呀缝'],
       ['用|往|向 !#|的… _ #', '他把东西往嘴里塞'],
@@ -255,7 +258,10 @@ export const VERB_OR_NOUN_RULES: ContextRule[] = [
   {
     read: { ...VERBS, 量: 'liáng' },
     when: [
-      [`#|${PEOPLE}|${ANIMAL}|*上|*里 _ <noun>|??&!<name>|<place>|<adverb>|<adjective>`, '缝扣子要用针'],
+      [
+        `#|${PEOPLE}|${ANIMAL}|*上|*里 _ <noun>|??&!<name>|<place>|<adverb>|<adjective>|状|形`,
+        '缝扣子要用针',
+      ],
       [`${PEOPLE}|*子|*头|*石|*板|*砖 _ 的|地|路`, '这是一条石子铺的小路'],
     ],
     counterExamples: ['墙上有一道缝'],

@@ -110,12 +110,6 @@ const IN_CONTEXT: ContextRule[] = [
     isGuess: true,
   },
   {
-    read: { 乘: 'shèng' },
-    when: [['<number> _', '九重城阙烟尘生，千乘万骑西南行']],
-    counterExamples: ['闲来垂钓碧溪上，忽复乘舟梦日边'],
-    isGuess: true,
-  },
-  {
     read: { 将: 'jiàng' },
     when: [['<number>|汉|胡|飞|名|诸|猛|老|边|上|大|主|故|宿|降|骁 _', '凭君莫话封侯事，一将功成万骨枯']],
     counterExamples: ['唯将旧物表深情，钿合金钗寄将去'],

@@ -22,7 +22,8 @@ export const MODAL =
 export const ADVERB =
   '还|就|也|都|总|可|才|又|再|先|却|只|一定|至少|起码|还是|总是|一直|一起|常常|经常|已经|刚|没|没有|不|赶紧|连忙|马上|终于|正|便|一边|亲手';
 /** How an action is done, said with or without 地. */
-export const MANNER = '地|轻轻|慢慢|悄悄|紧紧|狠狠|用力|使劲|使劲儿|拼命|不停|不断|随手|顺手|硬|乱|直|猛';
+export const MANNER =
+  '地|轻轻|慢慢|悄悄|紧紧|狠狠|用力|使劲|使劲儿|拼命|不停|不断|一个劲儿|随手|顺手|硬|乱|直|猛';
 /** States whose degree 得 introduces: 急得直哭. */
 export const STATE =
   '急|吓|冻|累|气|疼|痛|忙|饿|热|烫|冷|乐|羞|紧张|激动|高兴|兴奋|害怕|感动|惊讶|吃惊|伤心|难过|着急|后悔|惭愧|害羞|快活|开心|得意';

@@ -10,6 +10,11 @@ const DONE_FOR_SOMEONE =
 /** 为 is wèi, "for", when its object is followed by the clause's main verb. It is wéi, "to be", when it is that verb. */
 export const WEI_RULES: ContextRule[] = [
   {
+    read: { 为: 'wèi' },
+    when: [['是|就是|只是 _ <verb>&??', '他以步代车就是为锻炼身体']],
+    counterExamples: ['我们以他为榜样'],
+  },
+  {
     read: { 为: 'wéi' },
     when: [
       ['以|被|称|视|封|任命|尊|奉|誉|评|拜|立|更名|改名|命名 … _', '我们以他为榜样'],
@@ -25,6 +30,11 @@ export const WEI_RULES: ContextRule[] = [
     read: { 为: 'wéi' },
     when: [['疑|世代 _', '他家世代为农']],
     counterExamples: ['老师为我们讲课'],
+  },
+  {
+    read: { 为: 'wéi' },
+    when: [[`${QUANTITY_OR_NAME}|*者|*收入 _ <name>|<place>|人民币|其`, '总收入为人民币五万元']],
+    counterExamples: ['志愿者为老人理发'],
   },
   {
     read: { 为: 'wèi' },
