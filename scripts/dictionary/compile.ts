@@ -20,7 +20,7 @@ import { standardReadings } from './standardReadings';
 import { addSupplement } from './supplement';
 import { addUnihanReadings, readingCountsOf, readUnihan } from './unihan';
 import { wordClasses } from './wordClasses';
-import { countHeadwords, LEAST_COMMON_COUNT, readWordCounts } from './wordCounts';
+import { countHeadwords, readWordCounts } from './wordCounts';
 import { MODELLED, wordModel } from './wordModel';
 
 export interface CompiledDictionary {
@@ -41,7 +41,7 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   const standard = standardReadings(unihan, report);
 
   const headwords: Headwords = new Map(Object.entries(groupBy(cedict, (entry) => entry.simplified)));
-  const assumedCounts = new Map(addSupplement(headwords, report).map((text) => [text, LEAST_COMMON_COUNT]));
+  const assumedCounts = addSupplement(headwords, report);
   const scripts = scriptSets([...headwords.values()].flat(), unihan.keys());
   standard.correct(headwords);
   addUnihanReadings(headwords, unihan);
@@ -78,7 +78,7 @@ export function compileDictionary(cedict: DictEntry[]): CompiledDictionary {
   standard.reportStaleRows(headwords);
 
   const arranged = arrangeSenses(headwords, (text) => seen.get(text)?.count ?? 0);
-  const parted = partWords(arranged.entriesOf, model, (text) => made.has(text), report);
+  const parted = partWords(arranged.entriesOf, model, (text) => assumedCounts.has(text), report);
   const vocabulary: Vocabulary = {
     total: model.total,
     words: [...model.counts].map(([text, count]) => [

@@ -7,16 +7,16 @@ const LISTED = 'parted-words.txt';
 
 /**
  * The headwords that are cut inside a clause, with their parts: the listed ones, and the rare ones that everyday words
- * spell by chance. They are taken out of `model`. `isMade` tells the words of a pattern, whose counts are guesses.
+ * spell by chance. They are taken out of `model`. `isOurs` tells the words that this build added, which are meant.
  */
 export function partWords(
   headwords: Headwords,
   model: WordModel,
-  isMade: (text: string) => boolean,
+  isOurs: (text: string) => boolean,
   report: ReportStale,
 ): Map<string, string[]> {
   const isByChance = chanceJudge(headwords, model);
-  const parted = new Set([...model.counts.keys()].filter((text) => isByChance(text) && !isMade(text)));
+  const parted = new Set([...model.counts.keys()].filter((text) => isByChance(text) && !isOurs(text)));
   for (const { text } of readWordList(LISTED, report)) {
     if (!model.counts.has(text)) report(LISTED, `${text} is no headword.`);
     else if (parted.has(text)) report(LISTED, `${text} is parted without being listed.`);

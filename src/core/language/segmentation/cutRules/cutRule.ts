@@ -17,3 +17,6 @@ export interface CutRule {
 export function after(characters: Iterable<string>): string {
   return Array.from(characters, (character) => `${character}·?`).join(' ');
 }
+
+/** A verb of one character. The dictionary classes a character by its first reading, so some are listed. */
+export const ONE_VERB = '?&<verb>|数|长|种|背|盛|系|量|弹|铺';

@@ -1,5 +1,5 @@
-import { ASPECT } from '../../readings/rules/vocabulary';
-import { after, type CutRule } from './cutRule';
+import { ASPECT, PEOPLE } from '../../readings/rules/vocabulary';
+import { after, type CutRule, ONE_VERB } from './cutRule';
 
 const PLACE_WORD = '*面|*边|*方|*头|*空|*部|*间|*心|*央|*来|*去|*午|*游|*层|<name>|<place>';
 
@@ -11,6 +11,20 @@ export const PLACE_CUTS: CutRule[] = [
     when: [['在|从|往|向|朝 ?|*子&<noun>&!家|校|车|船|楼|班|店 _', '往墙上铺一层纸']],
     counterExamples: ['他在家上网', '我睡在上铺'],
   },
+  {
+    cuts: after('上下里中前后'),
+    when: [
+      [`<noun>|*面|*子|*顶|*头&!${PEOPLE} _ ${ONE_VERB} 着|满|过`, '葡萄架上吊着葫芦'],
+      [`往|朝 _ ${ONE_VERB} #|着|了|去|来`, '泪水直往下流'],
+    ],
+    counterExamples: ['我们住在河的下游'],
+  },
+  {
+    cuts: '前·来',
+    when: [['点|*点|*天|*周|*年|*月|分钟|小时 _', '请在九点前来学校']],
+    counterExamples: ['客人前来祝贺'],
+  },
+  { cuts: '心·里 心·中', when: [['手|脚|掌 _', '手心里全是汗']], counterExamples: ['我心里很高兴'] },
   {
     cuts: '上·铺',
     when: [[`<noun> _ 铺* ${ASPECT}|<noun>|<number>|一*`, '院子的地面上铺石板']],

@@ -4,7 +4,10 @@ import { after, type CutRule } from './cutRule';
 
 const UNIT = '米|厘米|分米|毫米|公里|千米|斤|公斤|克|千克|吨|岁|倍';
 /** Longer units that begin with a measure word, and doubled measure words. */
-const LONGER_UNIT = '年级|年代|年度|年份|位数|次方|克拉|元钱|块钱|层楼|节课|句话|台币|个位|年间|<doubled>';
+const LONGER_UNIT = '年级|年代|年度|年份|位数|次方|克拉|元钱|块钱|节课|句话|台币|个位|年间|<doubled>';
+/** Measure words that begin many other words, and so count only where the number is surely theirs. */
+const CONTAINERS_AND_GROUPS =
+  '盆串堆滴缕阵盏扇株束簇筐篮桶锅盘壶罐箱碟捆枚栋幢顿趟遍寸尺亩套副顶把担户排团场';
 const NUMBER = '<number>&!半|万一|千万|一一';
 
 /** A number stays whole, and apart from what it counts. */
@@ -19,6 +22,12 @@ export const QUANTITY_CUTS: CutRule[] = [
     counterExamples: ['他上五年级', '万一天气不好'],
   },
   {
+    cuts: after(CONTAINERS_AND_GROUPS),
+    whole: '!*子|<doubled>',
+    when: [[`!这|那|第 ${NUMBER}&!第* _`, '窗台上有几盆花']],
+    counterExamples: ['摘了两篮子桃', '这一场面很感人'],
+  },
+  {
     cuts: '多·? 余·?',
     when: [
       [
@@ -31,7 +40,7 @@ export const QUANTITY_CUTS: CutRule[] = [
   {
     cuts: '多·?',
     whole: '!多余|多么|多彩|多疑|多情|多样|多变|多少|<doubled>',
-    when: [['很|太|这么|那么 _', '我有很多事要做']],
+    when: [['很|太|这么|那么 _', '天上有很多云']],
     counterExamples: ['这句话很多余'],
   },
   {
@@ -48,19 +57,14 @@ export const QUANTITY_CUTS: CutRule[] = [
     counterExamples: ['这只是一个玩笑'],
   },
   {
-    cuts: '担·水',
-    when: [['<number> _', '他挑来一担水']],
-    counterExamples: ['他去河边担水'],
-  },
-  {
     cuts: '只·有 只·能 只·要 只·好',
     when: [['的 这|那 _', '小的那只能飞']],
     counterExamples: ['这只能怪他'],
   },
   {
-    cuts: '排·长 道·长 场·长 股·长 团·长 行·长',
-    when: [['<number>|每 _ 长*', '门前有两排长凳子']],
-    counterExamples: ['他是我们的排长'],
+    cuts: '道·长 股·长 行·长',
+    when: [['<number>|每 _ 长*', '画两道长线']],
+    counterExamples: ['他是银行的行长'],
   },
   {
     cuts: '高·? 大·? 小·? 重·? 长·?',

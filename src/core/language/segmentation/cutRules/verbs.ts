@@ -1,11 +1,9 @@
-import { ACTION, ADVERB, ASPECT, BODY, FLOOD, MODAL, PEOPLE, PERSON } from '../../readings/rules/vocabulary';
-import { after, type CutRule } from './cutRule';
+import { ACTION, ADVERB, ASPECT, BODY, FINAL, FLOOD, MODAL, PEOPLE, PERSON } from '../../readings/rules/vocabulary';
+import { after, type CutRule, ONE_VERB } from './cutRule';
 
 /** A verb of one character that can take a direction. The others take a whole verb as their object: 怕下水. */
 const MOVES = `?&${ACTION}&!${MODAL}|${ADVERB}|点|怕|等|说|叫|让|学|快|到|给|比|跟|和|对|当|像|忙|见|看|听|须|应|需|可|已|未|将|曾`;
-/** The dictionary classes a character by its first reading, and these are verbs in another. */
-const ONE_VERB = '?&<verb>|数|长|种|背|盛|系|量|弹|铺';
-const BODY_OR_PLACE = '头|手|身|眼|口|脚|脸|腰|嘴|门|水|天';
+const BODY_OR_PLACE = '头|头上|手|身|眼|口|脚|脸|腰|嘴|门|水|天';
 /** Many nouns have no class in the dictionary, so they are known by what they are not. */
 const ONLY_NOUN = '!<verb>|<adjective>|<adverb>|<pronoun>|<number>|<name>';
 
@@ -21,8 +19,20 @@ export const VERB_CUTS: CutRule[] = [
     counterExamples: ['他微笑着', '到秋天了'],
   },
   {
-    cuts: after('上下出起过开'),
-    whole: '!开门|开水|出门',
+    cuts: '?·?得',
+    whole: ONLY_NOUN,
+    when: [['_ ?&<adjective>|长 得 像|很|真|发*|厉害|直|不得了|出奇', '今天排的队长得很']],
+    counterExamples: ['队长得先到'],
+  },
+  {
+    cuts: '?·起来 ?·出来 ?·下来 ?·过来 ?·上来 ?·下去 ?·出去 ?·过去 ?·上去',
+    whole: '<verb>&!一起|*来|*去',
+    when: [[`_ *来|*去 ${FINAL}`, '请把头抬起来']],
+    counterExamples: ['他抬起头来'],
+  },
+  {
+    cuts: after('上下出进回起过开'),
+    whole: '!开门|开水|出门|进门',
     when: [[`${MOVES} _ ${BODY_OR_PLACE}`, '小鱼探出头']],
     counterExamples: ['他不敢下水', '我们坐车回家'],
   },
@@ -125,4 +135,5 @@ export const VERB_CUTS: CutRule[] = [
     when: [['_ 钉子', '他在墙上钉钉子']],
     counterExamples: ['这事板上钉钉'],
   },
+  { cuts: '水·平', when: [['_ 平 得|如', '湖水平得像镜子']], counterExamples: ['他的水平很高'] },
 ];

@@ -22,7 +22,7 @@ export function isFree(text: string, dictionary: Dictionary): boolean {
 
 /** Names also end in characters that are too rare to be words by themselves: 卢秀栋. */
 function mayEndName(character: string, dictionary: Dictionary): boolean {
-  if (GIVEN_NAME_CHARACTERS.has(character)) return character !== '小';
+  if (GIVEN_NAME_CHARACTERS.has(character)) return character !== '小' && character !== '一';
   const { classes, commonness } = dictionary.factsOf(character);
   return (
     commonness <= UNCOMMON &&
@@ -39,7 +39,7 @@ function givenName(text: string, surname: string, dictionary: Dictionary): strin
     const pair = first + second;
     const { classes, commonness } = dictionary.factsOf(pair);
     const isWord = firstWordOf(text, dictionary) === pair;
-    const mayBeName = classes.includes('name') || (isPlain && commonness <= UNCOMMON);
+    const mayBeName = classes.includes('name') || (isPlain && (commonness <= UNCOMMON || first === '小'));
     if (isWord ? mayBeName : isFree(text, dictionary) && isFree(text.slice(1), dictionary)) return pair;
   }
   return isPlain && !ONLY_IN_PAIRS.has(first) && isFree(text, dictionary) ? first : '';

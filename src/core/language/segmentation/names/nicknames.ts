@@ -36,7 +36,7 @@ const SURELY_NAMED = [
 ];
 /** Where one is a name unless it can be an adverb, as 天天 and 明明 can. */
 const LIKELY_NAMED = [
-  `${ANIMAL} _ <verb>|<adverb>|和|在|把|#&!叫|地`,
+  `${ANIMAL} _ !的|地|叫|<noun>`,
   `# _ <verb>|<adverb>|和|在|把|比&${NO_MODIFIER}`,
   `和|跟|比|给|对|帮|问|告诉|送给 _ ${NO_MODIFIER}`,
   `# _ 的 ${PEOPLE}&!*人|*孩`,
