@@ -1,4 +1,14 @@
-import { ACTION, ADVERB, ASPECT, BODY, FINAL, FLOOD, MODAL, PEOPLE, PERSON } from '../../readings/rules/vocabulary';
+import {
+  ACTION,
+  ADVERB,
+  ASPECT,
+  BODY,
+  FINAL,
+  FLOOD,
+  MODAL,
+  PEOPLE,
+  PERSON,
+} from '../../readings/rules/vocabulary';
 import { after, type CutRule, ONE_VERB } from './cutRule';
 
 /** A verb of one character that can take a direction. The others take a whole verb as their object: 怕下水. */
@@ -17,12 +27,6 @@ export const VERB_CUTS: CutRule[] = [
       [`_ ${ONE_VERB} 了 <number>|一*|许多`, '地上铺了一层雪'],
     ],
     counterExamples: ['他微笑着', '到秋天了'],
-  },
-  {
-    cuts: '?·?得',
-    whole: ONLY_NOUN,
-    when: [['_ ?&<adjective>|长 得 像|很|真|发*|厉害|直|不得了|出奇', '今天排的队长得很']],
-    counterExamples: ['队长得先到'],
   },
   {
     cuts: '?·起来 ?·出来 ?·下来 ?·过来 ?·上来 ?·下去 ?·出去 ?·过去 ?·上去',

@@ -24,6 +24,8 @@ function piecesAhead({ ahead, matched, dictionary }: Position): string[] {
     length += piece.length;
     if (length > MAX_WORD_LENGTH || (piece.length > 1 && commonness > RARE && !classes.includes('name')))
       break;
+    // A longer name is whole already, and what stands before it is another name.
+    if (piece.length > 2 && pieces.length > 0) break;
     pieces.push(piece);
   }
   return pieces;
