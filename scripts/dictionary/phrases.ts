@@ -40,7 +40,8 @@ function attestedPairs(compounds: Iterable<string>, model: WordModel): Phrases {
     if (expected === 0) continue;
     for (let index = 1; index < words.length; index++) {
       const pair = words.slice(index - 1, index + 1);
-      if (pair[1]!.length > 1) pairs.set(pair.join(''), pair);
+      if (pair[1]!.length > 1 && model.likeliest(pair.join('')).words[0] === pair[0])
+        pairs.set(pair.join(''), pair);
     }
   }
   return pairs;

@@ -181,5 +181,4 @@ export const GRAMMAR_WORD_CUTS: CutRule[] = [
     when: [[`!${DEGREE} _ 真 冷|热|蓝|黑|好|高|晴|美|亮`, '今天的天真蓝']],
     counterExamples: ['孩子很天真'],
   },
-  { cuts: '话·说', when: [['!# _', '把话说清楚']], counterExamples: ['话说天下大事'] },
 ];

@@ -63,7 +63,7 @@ export const QUANTITY_CUTS: CutRule[] = [
   },
   {
     cuts: '道·长 股·长 行·长',
-    when: [['<number>|每 _ 长*', '脸上有一道长疤']],
+    when: [['<number>|每 _ 长*', '脸上有三道长疤']],
     counterExamples: ['他是银行的行长'],
   },
   {
