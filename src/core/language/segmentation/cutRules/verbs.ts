@@ -30,7 +30,7 @@ export const VERB_CUTS: CutRule[] = [
   },
   {
     cuts: '?·起来 ?·出来 ?·下来 ?·过来 ?·上来 ?·下去 ?·出去 ?·过去 ?·上去',
-    whole: '<verb>&!一起|*来|*去',
+    whole: '<verb>&!一起|挑起|*来|*去',
     when: [[`_ *来|*去 ${FINAL}`, '请把头抬起来']],
     counterExamples: ['他抬起头来'],
   },
