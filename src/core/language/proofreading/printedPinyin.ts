@@ -12,7 +12,7 @@ const LONGEST_WORD = 6;
 /** The share of a spelling that may be wrong. */
 const GARBLED = 0.26;
 /** A tone mark makes a letter look like others, so a wrong letter counts for less there. */
-const WRONG_LETTER = { underToneMark: 0.6, unread: 0.3 };
+const WRONG_LETTER = { underToneMark: 0.6, thinAndMissing: 0.5, unread: 0.3 };
 
 const isSpace = ({ text }: LineCharacter): boolean => text === GAP || text === ' ';
 const isChinese = ({ text }: LineCharacter): boolean => holdsChinese(text);
@@ -89,13 +89,12 @@ function misspelling(letters: LineCharacter[], word: string[][]): number {
   const plain = (letter: string): string => letter.toLowerCase().normalize('NFD')[0]!;
   const weights = letters.map((letter) => (isReadable(letter) ? 1 : WRONG_LETTER.unread));
   const afterLetter = (costs: number[], wanted: string): number[] => {
-    const next = [costs[0]! + 1];
+    const plainness = plain(wanted) === wanted ? 1 : WRONG_LETTER.underToneMark;
+    const missing = /[il]/.test(wanted) ? WRONG_LETTER.thinAndMissing : plainness;
+    const next = [costs[0]! + missing];
     letters.forEach(({ text }, index) => {
-      const wrong =
-        plain(text) === plain(wanted)
-          ? 0
-          : weights[index]! * (plain(wanted) === wanted ? 1 : WRONG_LETTER.underToneMark);
-      next.push(Math.min(costs[index]! + wrong, costs[index + 1]! + 1, next[index]! + weights[index]!));
+      const wrong = plain(text) === plain(wanted) ? 0 : weights[index]! * plainness;
+      next.push(Math.min(costs[index]! + wrong, costs[index + 1]! + missing, next[index]! + weights[index]!));
     });
     return next;
   };

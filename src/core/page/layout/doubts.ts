@@ -1,11 +1,14 @@
 import { meanBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
+import type { LineInk } from './lineInk';
 import type { PrintedCharacter } from './printedCharacter';
 import { pitchOf } from './wordGaps';
-import { UNREAD_INK } from '@/core/text/placeholders';
+import { GAP, UNREAD_INK } from '@/core/text/placeholders';
 import { READABLE_CONFIDENCE } from '../recognition/contract';
 
 const NEIGHBOURS = 3;
+/** The edges of a blurred row rise by less than this share of its contrast in a pixel. */
+const BLURRED_ROW = 0.4;
 /** A character this sure stands whatever lies beside it, as print does beside a handwritten answer. */
 const BEYOND_DOUBT = 0.95;
 /** A character this sure stands beside ink that gave no character, as print does beside a smudge. */
@@ -14,6 +17,17 @@ const FAIRLY_SURE = 0.75;
 const TINY = { illegible: 7.5, doubtful: 10, small: 12 };
 
 const isWriting = ({ text }: PrintedCharacter): boolean => holdsChinese(text) || text === UNREAD_INK;
+
+/** Blur of a whole row leaves no sharp print to compare a character with, and engines misread it with confidence. */
+export function doubtBlurredRow(
+  row: readonly PrintedCharacter[],
+  { crispness, contrast }: LineInk,
+): readonly PrintedCharacter[] {
+  const isDoubted =
+    crispness < BLURRED_ROW * contrast &&
+    row.some((each) => isWriting(each) && each.confidence < BEYOND_DOUBT);
+  return isDoubted ? row.map((each) => (each.text === GAP ? each : { ...each, doubt: 'smudge' })) : row;
+}
 
 /** Some tangle in a scrawl always looks like a character, so one in an unreadable stretch is unreadable too. */
 export function doubtScrawl(row: readonly PrintedCharacter[]): PrintedCharacter[] {

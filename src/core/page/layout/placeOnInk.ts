@@ -1,73 +1,141 @@
-import { maxBy } from 'es-toolkit/array';
-import { sumBy } from 'es-toolkit/math';
-import { middleOf, type Span } from '@/core/geometry';
-import { edgesOf, type Ink } from './ink';
-import { CELL, quantile } from './strip';
+import { clamp, type Span } from '@/core/geometry';
+import { holdsChinese } from '@/core/text/chinese';
+import { columnsOf, type LineInk } from './lineInk';
+import { isStroke } from './marks';
+import type { PlacedCharacter, PrintedCharacter } from './printedCharacter';
+import { CELL } from './strip';
+import { pitchOf } from './wordGaps';
 
-/** Where a character is thought to be, in columns of the ink. */
-export interface RoughPlace {
+/** Where a character is thought to be, and the least and the most width that its ink can have, in columns. */
+interface RoughPlace {
   centre: number;
-  width: number;
+  least: number;
+  most: number;
 }
 
-/** One place for a character, with the score of the best places for it and those before it. */
-interface Option extends Span {
-  score: number;
-  before?: Option;
-}
+// Lengths are in characters.
+/** The room that one character has in solid print, and the most that its ink is given in any. */
+const ROOM = { solid: 1.12, widest: 1.4 };
+/** How far a character's ink may be from where the engine puts it, and from its even share of one box for several. */
+const LEEWAY = { measured: 0.7, estimated: 5 };
 
-/** In columns: how far a character may be from its even share of a box, and from a neighbour that it is set beside. */
-const LEEWAY = 5 * CELL;
-const SET_SOLID = 0.25 * CELL;
-/** A character's strokes fill this share of its room. */
-const INKED_SHARE = 0.85;
-/** In columns of ink covered: an edge that lies in ink, a space between two characters, and a move by the whole leeway. */
-const COST = { cut: 0.25 * CELL, space: 0.12 * CELL, move: 0.15 * CELL };
+/** The least and the most width of a sign's ink. The first pattern that fits counts. */
+const WIDTHS: [RegExp, number, number][] = [
+  [/\s/, 0, 0],
+  [/\p{Script=Han}|[＿…]/u, 0.87, 1.02],
+  [/—/, 0.8, 2.1],
+  [/[.,:;'’‘“”"，。、：；！!·ijltfI|()（）]/, 0.2, 0.5],
+  [/\d/, 0.4, 0.58],
+  [/./u, 0.35, 1],
+];
+
+/** In hundredths of a column of ink covered: an edge that lies in ink, and a move by the whole leeway. */
+const COST = { cut: 300, move: 350 };
+const CRISP = 100;
+
+export function leewayOf(isEstimated: boolean): number {
+  return CELL * (isEstimated ? LEEWAY.estimated : LEEWAY.measured);
+}
 
 /**
- * The centres of characters that an engine gave one box for. They are slid, in order and without overlap, to cover
- * as much sharp ink as they can and none of the `avoided` columns. What is left is a gap or a skipped character.
+ * Finds each character's ink. The characters are slid, in order and without overlap, to cover as much sharp ink as
+ * they can that is not `ruling`. What is left is a gap or was skipped.
  */
-export function placeOnInk(ink: Ink, places: readonly RoughPlace[], avoided: readonly Span[]): number[] {
-  const scoreOf = coverageScorer(ink, avoided);
-  const room = (places.at(-1)?.centre ?? 0) - (places[0]?.centre ?? 0) + CELL;
-  // Condensed print is narrower than it is high.
-  const squeeze = Math.min(1, Math.abs(room) / sumBy(places, ({ width }) => width));
-  let options: Option[] = [{ from: -Infinity, to: -Infinity, score: 0 }];
-  for (const { centre, width } of places) {
-    const columns = Math.round(INKED_SHARE * squeeze * width);
-    const wanted = Math.round(centre - columns / 2);
-    const first = Math.max(wanted - LEEWAY, options[0]!.to);
-    const earlier = options;
-    let [bestFar, next] = [earlier[0]!, 0];
-    options = Array.from({ length: 2 * LEEWAY + 1 }, (_, shift) => {
-      const span = { from: first + shift, to: first + shift + columns };
-      for (; next < earlier.length && earlier[next]!.to <= span.from; next++) {
-        if (earlier[next]!.score > bestFar.score) bestFar = earlier[next]!;
-      }
-      const scoreAfter = ({ score, to }: Option): number =>
-        score - (span.from - to > SET_SOLID ? COST.space : 0);
-      const before = maxBy([bestFar, ...earlier.slice(Math.max(0, next - SET_SOLID - 1), next)], scoreAfter)!;
-      const moved = Math.abs(span.from - wanted) / LEEWAY;
-      return { ...span, before, score: scoreAfter(before) + scoreOf(span) - COST.move * moved };
-    });
-  }
-  const centres: number[] = [];
-  for (let last = maxBy(options, ({ score }) => score)!; last.before; last = last.before)
-    centres.push(middleOf(last));
-  return centres.reverse();
+export function placeOnInk(
+  recognized: readonly PrintedCharacter[],
+  ink: LineInk,
+  isEstimated: boolean,
+  ruling: readonly Span[],
+): PlacedCharacter[] {
+  const sharpness = new Int32Array(ink.width);
+  for (let column = 0, crisp = 0.6 * ink.crispness + 1; column < ink.width; column++)
+    if (isStroke(ink, column)) sharpness[column] = Math.min(CRISP, (CRISP * ink.edges[column]!) / crisp);
+  for (const { from, to } of ruling) sharpness.fill(0, from, to);
+  const places = roughPlaces(recognized, ink, isEstimated);
+  const spans = slide(sharpness, places, leewayOf(isEstimated));
+  return recognized.map(({ along, ...character }, index) => {
+    const room = { from: spans[index - 1]?.to ?? 0, to: spans[index + 1]?.from ?? ink.width };
+    const widest = places[index]!.most;
+    return { ...character, ...(spans[index] = ownInk(ink, sharpness, spans[index]!, room, widest)), widest };
+  });
 }
 
-function coverageScorer({ columns }: Ink, avoided: readonly Span[]): (span: Span) => number {
-  const edges = edgesOf(columns);
-  const crisp = 0.7 * quantile(edges, 0.9) || 1;
-  // This is 1 for a column of crisp strokes, and near 0 for paper, blur or a thin line.
-  const sharpness = edges.map((edge) => Math.min(1, edge / crisp));
-  for (const { from, to } of avoided) sharpness.fill(-1, Math.max(0, from), to);
-  const totals = [0];
-  for (const value of sharpness) totals.push(totals.at(-1)! + value);
-  const totalUpTo = (x: number): number => totals[Math.min(Math.max(x, 0), sharpness.length)]!;
-  const inkAt = (x: number): number =>
-    Math.max(0, Math.min(sharpness[x - 1] ?? 0, sharpness[x] ?? 0, sharpness[x + 1] ?? 0));
-  return ({ from, to }) => totalUpTo(to) - totalUpTo(from) - COST.cut * (inkAt(from - 1) + inkAt(to));
+function roughPlaces(
+  recognized: readonly PrintedCharacter[],
+  ink: LineInk,
+  isEstimated: boolean,
+): RoughPlace[] {
+  const row = recognized.map(({ text, along }) => ({
+    text,
+    along: ink.columnAt(along),
+    isChinese: holdsChinese(text),
+  }));
+  // A few steps do not show how much room a character has, and nor do even shares, which a skipped character stretches.
+  const isAttested = row.filter(({ isChinese }) => isChinese).length > 4;
+  const pitch = clamp(
+    pitchOf(row, CELL),
+    isAttested ? 0 : ROOM.solid * CELL,
+    (isEstimated ? ROOM.solid : ROOM.widest) * CELL,
+  );
+  return row.map(({ text, along }, index) => {
+    const [, least, most] = WIDTHS.find(([pattern]) => pattern.test(text))!;
+    // A line that curves away into a book's spine is narrower at that end.
+    const around = row.slice(Math.max(0, index - 2), index + 3);
+    const step = (around.at(-1)!.along - around[0]!.along) / (around.length - 1);
+    const room =
+      around.length > 2 && step < 0.85 * pitch && around.every(({ isChinese }) => isChinese) ? step : pitch;
+    return { centre: along, least: Math.round(least * Math.min(room, ROOM.solid * CELL)), most: most * room };
+  });
+}
+
+/** For each column, the best score of the characters so far if they end there or before, and where the last starts. */
+function slide(sharpness: Int32Array, places: readonly RoughPlace[], leeway: number): Span[] {
+  const totals = new Int32Array(sharpness.length + 1);
+  sharpness.forEach((value, column) => (totals[column + 1] = totals[column]! + value));
+  const cuts = sharpness.map(
+    (value, column) => (Math.min(sharpness[column - 1] ?? 0, value) * COST.cut) / CRISP,
+  );
+  const last = sharpness.length - 1;
+  const [count, moveCost] = [2 * leeway + 1, Math.round(COST.move / leeway)];
+  let earlier = { firstEnd: -Infinity, scores: new Int32Array(count) };
+  const steps = places.map(({ centre, least }) => {
+    const wanted = Math.round(centre - least / 2);
+    const first = Math.max(wanted - leeway, earlier.firstEnd);
+    const [scores, bestShifts] = [new Int32Array(count), new Uint8Array(count)];
+    for (let shift = 0; shift < count; shift++) {
+      const from = first + shift;
+      const start = from < 0 ? 0 : from < last ? from : last;
+      const end = from + least < 0 ? 0 : from + least < last ? from + least : last;
+      const before = earlier.scores[from - earlier.firstEnd] ?? earlier.scores[count - 1]!;
+      const moved = from < wanted ? wanted - from : from - wanted;
+      const score = before + totals[end]! - totals[start]! - cuts[start]! - cuts[end]! - moveCost * moved;
+      const isBest = shift === 0 || score > scores[shift - 1]!;
+      scores[shift] = isBest ? score : scores[shift - 1]!;
+      bestShifts[shift] = isBest ? shift : bestShifts[shift - 1]!;
+    }
+    earlier = { firstEnd: first + least, scores };
+    return { first, least, bestShifts };
+  });
+  let limit = Infinity;
+  return steps
+    .reverse()
+    .map(({ first, least, bestShifts }) => {
+      limit = first + bestShifts[Math.min(count - 1, limit - least - first)]!;
+      return { from: limit, to: limit + least };
+    })
+    .reverse();
+}
+
+/** Grows a character's place over the nearest sharp ink for as long as it is not too wide, and trims it to that ink. */
+function ownInk(ink: LineInk, sharpness: Int32Array, core: Span, room: Span, most: number): Span {
+  const isOwn = (column: number): boolean => sharpness[column]! > CRISP / 2;
+  let { from, to } = columnsOf(ink, core);
+  while (from < to && !isOwn(from)) from++;
+  while (from < to && !isOwn(to - 1)) to--;
+  if (from === to) return core;
+  for (let away = 1; away <= 0.25 * CELL && to - from + away <= most; away++) {
+    if (to + away <= room.to && isOwn(to + away - 1)) [to, away] = [to + away, 0];
+    else if (from - away >= room.from && isOwn(from - away)) [from, away] = [from - away, 0];
+  }
+  return { from, to };
 }

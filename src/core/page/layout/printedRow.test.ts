@@ -51,7 +51,7 @@ test.each([
   ['a sentence in squares', '你好，老师。', { step: 1.4, inSquares: true }, '你好，老师。'],
   ['a line found too thin', '今天下午开会', { foundSize: 0.7 }, '今天下午开会'],
   ['a leader that the engine spells', '米饭......两元', {}, '米饭|两元'],
-  ['an ellipsis', '我说..好吧', {}, '我说..好吧'],
+  ['an ellipsis', '我说..好吧', {}, '我说……好吧'],
   ['a box in a sum, taken for 口', '算算3+口=8', {}, '算算3+_=8'],
   ['a scrawl', '女张长#风', { confidence: [0.2, 0.4, 0.8, 0, 0.3] }, '?????'],
   ['print beside a smudge', '我们下午去***', { confidence: 0.8 }, '我们下午去???'],

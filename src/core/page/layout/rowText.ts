@@ -1,63 +1,77 @@
-import { holdsChinese } from '@/core/text/chinese';
+// What an engine spells unreliably, put right from the text alone.
 import { centreOf, positionOn } from '@/core/geometry';
+import { holdsChinese } from '@/core/text/chinese';
+import { isReadable } from '@/core/text/confidence';
 import { BLANK } from '@/core/text/placeholders';
-import { READABLE_CONFIDENCE, type RecognizedCharacter, type TextLine } from '../recognition/contract';
-
-export interface RowCharacter extends Omit<RecognizedCharacter, 'box'> {
-  /** The distance of its centre along the row. */
-  along: number;
-}
+import type { RecognizedCharacter, TextLine } from '../recognition/contract';
+import type { PrintedCharacter } from './printedCharacter';
 
 /** An ellipsis is two characters long, so dots that part their neighbours by more than this are a leader. */
-const SHORTEST_LEADER = 3.5;
+const SHORTEST_LEADER = 4.5;
 
-const DOT = /[.·…‥⋯•・．‧'`‘]/;
-const PAUSE = /[，。、,]/;
+const DOT = /[.·…‥⋯•・．‧'`]/;
 const UNDERSCORE = /[_＿]/;
-const BOX = /[□▢☐]/;
 const ARITHMETIC = /[+＋\-−－×÷=＝<>＜＞]/;
+const BOX = /[□▢☐]/;
 
-/** Punctuation with too little ink to be mistaken for a character. */
-export function isSmallPunctuation(text: string): boolean {
-  return DOT.test(text) || PAUSE.test(text);
-}
-
-/** An engine's characters along a row, without what it spells unreliably: spaces, leaders and ruled blanks. */
+/** An engine's characters along a row, without its spaces, leaders and ruled blanks, which the ink shows better. */
 export function rowText(
   { spine, size }: TextLine,
   recognized: readonly RecognizedCharacter[],
-): RowCharacter[] {
-  const row = recognized.map(({ box, ...character }) => ({
-    ...character,
+): PrintedCharacter[] {
+  const row = recognized.map(({ text, confidence, runnerUp, box }) => ({
+    text: BOX.test(text) ? BLANK : text,
+    confidence,
+    runnerUp,
     along: positionOn(spine, centreOf(box)).along,
   }));
-  return row
-    .filter(({ text }, index) =>
-      text.trim() === ''
-        ? isBetweenWesternWords(row, index)
-        : !UNDERSCORE.test(text) && !isInLeader(row, index, size),
-    )
-    .map((character, index, kept) => {
-      const { text, along } = character;
-      const isInSum = [kept[index - 1], kept[index + 1]].some((other) => ARITHMETIC.test(other?.text ?? ''));
-      if (BOX.test(text) || (text === '口' && isInSum)) return { text: BLANK, confidence: 1, along };
-      // It is not read aloud, so it matters little if a comma is shown for a full stop.
-      return isSmallPunctuation(text) ? { ...character, confirmedBy: 'ink' as const } : character;
-    });
+  return row.flatMap((character, index): PrintedCharacter[] => {
+    const { text } = character;
+    if (text.trim() === '') return isBetweenWesternWords(row, index) ? [character] : [];
+    if (UNDERSCORE.test(recognized[index]!.text)) return [];
+    if (isDot(character)) return dotsAt(row, index, size);
+    const isInSum = [row[index - 1], row[index + 1]].some((other) => ARITHMETIC.test(other?.text ?? ''));
+    if (text === '口' && isInSum) return [{ ...character, text: BLANK }];
+    return [{ ...character, text: upright(row, index) }];
+  });
 }
 
-function isBetweenWesternWords(row: readonly RowCharacter[], index: number): boolean {
+/** A column's ， and 。 stand at the top right, where an engine takes them for ’ and °. */
+function upright(row: readonly PrintedCharacter[], index: number): string {
+  const { text } = row[index]!;
+  if (!/[’°]/.test(text) || !holdsChinese(row[index - 1]?.text ?? '')) return text;
+  if (text === '°') return '。';
+  return row.slice(0, index).some((earlier) => earlier.text === '‘') ? text : '，';
+}
+
+function isBetweenWesternWords(row: readonly PrintedCharacter[], index: number): boolean {
   return [row[index - 1], row[index + 1]].every((other) => other?.text.trim() && !holdsChinese(other.text));
 }
 
-function isDot({ text, confidence }: RowCharacter): boolean {
-  return DOT.test(text) || (confidence < READABLE_CONFIDENCE && /\p{P}/u.test(text));
+function isDot(character: PrintedCharacter): boolean {
+  return (
+    DOT.test(character.text) ||
+    (!isReadable(character) && DOT.test(character.runnerUp?.text ?? '') && !holdsChinese(character.text))
+  );
 }
 
-function isInLeader(row: readonly RowCharacter[], index: number, size: number): boolean {
-  if (!isDot(row[index]!)) return false;
-  const isText = (character: RowCharacter): boolean => !isDot(character) && character.text.trim() !== '';
-  const from = row.slice(0, index).findLast(isText) ?? row[0]!;
-  const to = row.slice(index).find(isText) ?? row.at(-1)!;
-  return to.along - from.along > SHORTEST_LEADER * size;
+/** A run of dots is nothing if it is a leader, and else one ellipsis however the engine spelled it. */
+function dotsAt(row: readonly PrintedCharacter[], index: number, size: number): PrintedCharacter[] {
+  const isText = (character: PrintedCharacter): boolean => !isDot(character) && character.text.trim() !== '';
+  const before = row.findLastIndex((character, at) => at < index && isText(character));
+  const after = row.findIndex((character, at) => at > index && isText(character));
+  const dots = row.slice(before + 1, after < 0 ? row.length : after).filter(isDot);
+  const [from, to] = [row[before] ?? row[0]!, row[after] ?? row.at(-1)!];
+  const dot = row[index]!;
+  if (to.along - from.along > SHORTEST_LEADER * size) return [];
+  if (dots.length === 1 && dot.text !== '…') return [dot];
+  const middle = (dots[0]!.along + dots.at(-1)!.along) / 2;
+  return dot === dots[0]
+    ? [-0.4, 0.4].map((away) => ({
+        text: '…',
+        confidence: dot.confidence,
+        confirmedBy: 'ink',
+        along: middle + away * size,
+      }))
+    : [];
 }

@@ -1,65 +1,91 @@
-import { crossSections, spanLength, type Span } from '@/core/geometry';
+import { crossSections, type Span } from '@/core/geometry';
 import type { GreyImage, TextLine } from '../recognition/contract';
 
 /** The size of a character in a strip, in the strip's own pixels. */
 export const CELL = 20;
 
-/** A line of the photo, straightened and scaled. `columns[x][y]` is one pixel. */
+/** A line of the photo, straightened and scaled. `pixels` holds one column after another. */
 export interface Strip {
-  columns: Float32Array[];
-  /** The part of the line that the columns tile. */
-  span: Span;
+  pixels: Uint8Array;
+  width: number;
+  /** The distance along the line at which the first column starts. */
+  start: number;
 }
 
-/** Each pixel averages four, or thin strokes of large print would fall between the samples. */
-const TAP_OFFSET = 0.25;
+/** Phones run these loops with no JIT, where only small integers are cheap, so places are in 256ths of a pixel. */
+const FINE = 8;
+/** The line is taken to be straight for this many columns. */
+const STRETCH = 8;
+/** The brightness of a column whose middle is off the photo. */
+const BARE = 128;
 
-/** The brightness along a line, `height` pixels high. The photo's edge is repeated where the strip leaves it. */
-export function sampleStrip(
-  image: GreyImage,
-  { spine, size }: TextLine,
-  wanted: Span,
-  height: number,
-): Strip {
-  const unit = size / CELL;
-  // The columns are counted from the line's start, so a longer strip has the same pixels where the two overlap.
-  const span = { from: Math.floor(wanted.from / unit) * unit, to: Math.ceil(wanted.to / unit) * unit };
-  const sections = crossSections(spine, span, height * unit, Math.round(spanLength(span) / unit));
-  const { data, width } = image;
-  const [right, foot] = [width - 1, image.height - 1];
-  const at = (x: number, y: number): number =>
-    data[(y < 0 ? 0 : y > foot ? foot : y | 0) * width + (x < 0 ? 0 : x > right ? right : x | 0)]!;
-  const tap = TAP_OFFSET * unit;
-  const columns = sections.map(({ top, bottom }) => {
-    const column = new Float32Array(height);
-    for (let row = 0; row < height; row++) {
-      const x = top.x + ((bottom.x - top.x) * (row + 0.5)) / height;
-      const y = top.y + ((bottom.y - top.y) * (row + 0.5)) / height;
-      column[row] =
-        (at(x - tap, y - tap) + at(x + tap, y - tap) + at(x - tap, y + tap) + at(x + tap, y + tap)) / 4;
-    }
-    return column;
-  });
-  return { columns, span };
-}
-
-/** The mean of each row of some columns. */
-export function rowMeans(columns: readonly Float32Array[]): Float32Array {
-  const means = new Float32Array(columns[0]?.length ?? 0);
-  for (const column of columns) {
-    for (let row = 0; row < means.length; row++) means[row]! += column[row]! / columns.length;
+/**
+ * The brightness along a line, `height` pixels high, with a column for every `stride` pixels of its length. The
+ * photo's edge is repeated where the strip leaves it.
+ */
+export function sampleStrip(image: GreyImage, line: TextLine, span: Span, height: number, stride = 1): Strip {
+  const unit = line.size / CELL;
+  const stretch = STRETCH * stride * unit;
+  // Stretches are counted from the line's start, so a longer strip has the same pixels where the two overlap.
+  const [first, last] = [Math.floor(span.from / stretch), Math.ceil(span.to / stretch)];
+  const around = { from: (first - 0.5) * stretch, to: (last + 0.5) * stretch };
+  const sections = crossSections(line.spine, around, height * unit, last - first + 1);
+  const width = (last - first) * STRETCH;
+  const pixels = new Uint8Array(width * height);
+  // Each pixel averages two on its diagonal, or thin strokes of large print would fall between the samples.
+  const reach = Math.round(0.55 * unit);
+  const inside = {
+    ...image,
+    tap: reach * image.width + reach,
+    right: image.width - reach,
+    foot: image.height - reach,
+  };
+  const fine = (value: number): number => (value * (1 << FINE)) | 0;
+  for (let index = 1; index < sections.length; index++) {
+    const { top, bottom } = sections[index - 1]!;
+    const next = sections[index]!;
+    const acrossX = fine((next.top.x + next.bottom.x - top.x - bottom.x) / (2 * STRETCH));
+    const acrossY = fine((next.top.y + next.bottom.y - top.y - bottom.y) / (2 * STRETCH));
+    const downX = fine((bottom.x - top.x) / height);
+    const downY = fine((bottom.y - top.y) / height);
+    let x = fine(top.x - reach / 2) + ((acrossX + downX) >> 1);
+    let y = fine(top.y - reach / 2) + ((acrossY + downY) >> 1);
+    for (let column = (index - 1) * STRETCH; column < index * STRETCH; column++, x += acrossX, y += acrossY)
+      sampleColumn(inside, x, y, downX, downY, pixels, column * height, height);
   }
-  return means;
+  return { pixels, width, start: first * stretch };
 }
 
-/** The mean of a column's rows from `from` up to `to`. */
-export function meanOver(column: Float32Array, { from, to }: Span): number {
-  let total = 0;
-  for (let row = from; row < to; row++) total += column[row]!;
-  return total / (to - from);
+/** `tap` is the step from a pixel's first sample to its second, which stays on the photo up to `right` and `foot`. */
+interface Source extends GreyImage {
+  tap: number;
+  right: number;
+  foot: number;
+}
+
+function sampleColumn(
+  { data, width, tap, right, foot }: Source,
+  x: number,
+  y: number,
+  downX: number,
+  downY: number,
+  pixels: Uint8Array,
+  at: number,
+  height: number,
+): void {
+  const [middleX, middleY] = [(x + (downX * height) / 2) >> FINE, (y + (downY * height) / 2) >> FINE];
+  if (middleX < 0 || middleY < 0 || middleX > right || middleY > foot)
+    return void pixels.fill(BARE, at, at + height);
+  for (const end = at + height; at < end; at++, x += downX, y += downY) {
+    const left = x >> FINE;
+    const top = y >> FINE;
+    const source =
+      (top < 0 ? 0 : top < foot ? top : foot - 1) * width + (left < 0 ? 0 : left < right ? left : right - 1);
+    pixels[at] = (data[source]! + data[source + tap]!) >> 1;
+  }
 }
 
 /** The value that a given share of the values lie under. It is 0 if there are none. */
 export function quantile(values: ArrayLike<number>, share: number): number {
-  return Float32Array.from(values).sort()[Math.floor(share * (values.length - 1))] ?? 0;
+  return Float32Array.from(values).sort()[Math.round(share * (values.length - 1))] ?? 0;
 }

@@ -1,58 +1,68 @@
-import { divided, middleOf, spanLength, spansAround, widen, type Span } from '@/core/geometry';
+import { overlap, spanLength, spansAround, type Span } from '@/core/geometry';
+import { holdsChinese } from '@/core/text/chinese';
 import { BLANK, UNREAD_INK } from '@/core/text/placeholders';
-import type { Ink } from './ink';
-import { emptyBoxesIn, isRuledUnder, patchesIn, shapeOf, underlinesIn } from './inkShapes';
+import type { LineInk } from './lineInk';
+import { marksIn, type Mark } from './marks';
+import type { PlacedCharacter } from './printedCharacter';
+import { blanksIn } from './ruling';
 import { CELL } from './strip';
 
-interface Placeholder {
-  text: typeof BLANK | typeof UNREAD_INK;
-  confidence: number;
-  along: number;
-}
-
 // Lengths are in characters.
-/** A skipped character needs this much room and leaves a patch this wide, and a blank is this long. */
-const NARROWEST = { room: 0.6, patch: 0.45, blank: 0.8 };
-/** The sides of a box may lie this far within the room of the characters beside it. */
-const BOX_OVERLAP = 0.15;
-/** A longer bar is a dash or a rule, and not a skipped 一. */
-const LONGEST_YI = 1.4;
-/** A line that goes on this far under the print beside it is the paper's ruling, and not a blank. */
-const RULING = 2;
+/** The room that the narrowest digit needs. */
+const LEAST_ROOM = 0.35;
+/** A shorter bar is a hyphen, and a longer one a dash or a rule. */
+const YI_LENGTH = { least: 0.7, most: 1.4 };
+const WIDEST_PART = 0.5;
+/** Blur makes a character's ink this much wider. */
+const SLACK = 0.15;
+const CLOSING: Record<string, string> = { '“': '”', '（': '）', '(': ')' };
 
-export function blankAt(along: number): Placeholder {
-  return { text: BLANK, confidence: 1, along };
+/** Something that only the ink shows, so the engine gave it no score. */
+export function seenAt({ from, to }: Span, text: string): PlacedCharacter {
+  return { from, to, text, confidence: 0, confirmedBy: 'ink' };
 }
 
-/** The blanks and the skipped characters in columns that no recognised character covers. `cell` is a character's width. */
-export function placeholdersIn(ink: Ink, free: Span, cell: number): Placeholder[] {
-  if (spanLength(free) < NARROWEST.room * Math.min(cell, 1.2 * CELL)) return [];
-  const boxes = emptyBoxesIn(ink, widen(free, BOX_OVERLAP * CELL));
-  const unread = spansAround(boxes, free)
-    .flatMap((span) => patchesIn(ink, span))
-    .flatMap((patch) => unreadCells(ink, patch, cell));
-  const isRuled = [free.from - RULING * CELL, free.to].some((from) =>
-    isRuledUnder(ink, { from, to: from + RULING * CELL }),
-  );
-  const lines = isRuled
-    ? []
-    : spansAround([...boxes, ...unread], free).flatMap((span) => underlinesIn(ink, span));
-  // A long blank is given in parts, so that a stroke over any of it takes it.
-  const blanks = lines
-    .filter((line) => spanLength(line) >= NARROWEST.blank * CELL)
-    .flatMap((line) => divided(line, CELL));
-  const alongOf = (span: Span): number => ink.alongAt(middleOf(span));
-  return [
-    ...[...boxes, ...blanks].map((span) => blankAt(alongOf(span))),
-    ...unread.map((span): Placeholder => ({ text: UNREAD_INK, confidence: 0, along: alongOf(span) })),
-  ];
-}
-
-function unreadCells(ink: Ink, patch: Span, cell: number): Span[] {
-  if (spanLength(patch) < NARROWEST.patch * Math.min(cell, CELL)) return [];
-  const mayBeYi = spanLength(patch) < LONGEST_YI * CELL;
-  return divided(patch, Math.min(cell, 1.5 * CELL)).filter((span) => {
-    const shape = shapeOf(ink, span);
-    return shape === 'character' || (shape === 'bar' && mayBeYi);
+/** The writing and the blanks that no recognised character covers. `ruling` is the ink that is known to be neither. */
+export function unreadInkAmong(
+  row: readonly PlacedCharacter[],
+  ink: LineInk,
+  ruling: readonly Span[],
+): PlacedCharacter[] {
+  let wanted: string | undefined;
+  return spansAround(row, { from: 0, to: ink.width }).flatMap((free, index) => {
+    const neighbours = [row[index - 1], row[index]].flatMap((character) => character ?? []);
+    const before = row[index - 1]?.text ?? '';
+    wanted = CLOSING[before] ?? (Object.values(CLOSING).includes(before) ? undefined : wanted);
+    if (spanLength(free) < LEAST_ROOM * CELL) return [];
+    const ruled = ruling.filter((span) => overlap(span, free) > 0);
+    const marks = spansAround(ruled, free)
+      .flatMap((span) => marksIn(ink, span))
+      .filter((mark) => !neighbours.some((character) => isPartOf(character, mark)));
+    // An engine often stops short of a closing sign.
+    const closing =
+      index === row.length &&
+      wanted &&
+      marks.find(({ shape }) => shape === (wanted === '”' ? 'speck' : 'upright'));
+    const writing = marks.flatMap((mark) => (mark === closing ? [seenAt(mark, wanted!)] : writingOf(mark)));
+    // A line that meets a rule is the foot of a square.
+    const blanks =
+      ruled.length > 0 ? [] : spansAround(writing, free).flatMap((span) => blanksIn(ink, span, free));
+    return [...writing, ...blanks.map((span) => seenAt(span, BLANK))];
   });
+}
+
+/** Such as the first stroke of 儿 or of m. */
+function isPartOf(character: PlacedCharacter, mark: Mark): boolean {
+  const together = Math.max(character.to, mark.to) - Math.min(character.from, mark.from);
+  if (spanLength(mark) >= WIDEST_PART * CELL) return false;
+  if (mark.isBlurred)
+    return holdsChinese(character.text) && together <= (character.widest ?? 0) + SLACK * CELL;
+  return overlap(character, mark) >= 0 || together <= (character.widest ?? 0) + SLACK * CELL;
+}
+
+function writingOf(mark: Mark): PlacedCharacter[] {
+  const length = spanLength(mark) / CELL;
+  const isYi = mark.shape === 'bar' && length > YI_LENGTH.least && length < YI_LENGTH.most;
+  if (isYi && !mark.isBlurred) return [seenAt(mark, '一')];
+  return isYi || mark.shape === 'writing' ? [seenAt(mark, UNREAD_INK)] : [];
 }
