@@ -12,6 +12,7 @@ import {
   spreadAlong,
   startOf,
   wholeOf,
+  widen,
   type Path,
   type Point,
   type Span,
@@ -44,6 +45,8 @@ export type Selection = { rows: SelectedRow[]; sample?: SelectedRow } | 'tooMuch
 const ACROSS = { distance: 1.2, slope: 0.6 };
 /** A stroke across the print may waver by this much, and is still no zigzag. */
 const WAVER = 1.5;
+/** A comma and the space after it part two pieces of a row by up to this much. */
+const PARTING = 2;
 /** The most that one stroke may take. A full page of a novel has about 800. */
 const MOST_CHARACTERS = 2000;
 /** A pass is the finger's way back to the next row if it drifts by this much, from one line to another. */
@@ -61,10 +64,15 @@ export function selectRows({ stroke, brushWidth }: Gesture, page: readonly TextL
   const parallel = lines.filter((line) => areParallel(anchor, line));
   const isNarrow = spanLength(spanBeside(anchor.spine, stroke)) < WAVER * anchor.size;
   if ((passes.length === 1 || isNarrow) && runsAcross(stroke, anchor)) {
-    const crossed = parallel.filter((line) => isCrossedBy(stroke, line)).map((line) => ({ pieces: [line] }));
-    // By area, or pinyin would be the sample.
-    const sample = maxBy(crossed, ({ pieces: [line] }) => line!.size * pathLength(line!.spine));
-    if (crossed.length > 1) return { rows: fromTheTop(crossed, anchor), sample };
+    const crossed = parallel.filter((line) => isCrossedBy(stroke, line));
+    if (crossed.length > 1) {
+      const rows = crossed.map((line) => ({ pieces: wholeRowOf(line, page) }));
+      // By area, or pinyin would be the sample.
+      const sample = maxBy(rows, ({ pieces }) =>
+        sumBy(pieces, ({ spine, size }) => size * pathLength(spine)),
+      );
+      return { rows: fromTheTop(rows, anchor), sample };
+    }
   }
   if (passes.length > 1 && charactersBeside(stroke, parallel, anchor) > MOST_CHARACTERS) return 'tooMuch';
   const rows: PassedRow[] = [];
@@ -73,6 +81,12 @@ export function selectRows({ stroke, brushWidth }: Gesture, page: readonly TextL
     if (line) addRow(rows, rowAlong(line, pass, brushWidth, parallel), pass);
   }
   return { rows: withRowsBetween(fromTheTop(rows, anchor), stroke, brushWidth, parallel, anchor) };
+}
+
+/** A search may part a row at its punctuation. */
+function wholeRowOf(line: TextLine, page: readonly TextLine[]): TextLine[] {
+  const beyondEnds = partOf(line.spine, widen(wholeOf(line.spine), PARTING * line.size));
+  return rowAlong(line, beyondEnds, line.size, page);
 }
 
 /** The length of the lines from the stroke's first row to its last. Each would be recognised whole. */

@@ -26,7 +26,9 @@ test('the near pieces of each row are joined, in whatever order they were found'
 });
 
 test("a column's line is not joined to the short last line of a paragraph in the next column", () => {
-  expect(lengthsOf(arrangeLines([piece(0, 0, 14), piece(15.6, 0, 4)]))).toEqual([14, 4]);
+  const row = [piece(0, 1, 14), piece(15.6, 1, 4)];
+  expect(lengthsOf(arrangeLines([piece(0, 0, 14), ...row]))).toEqual([14, 14, 4]);
+  expect(lengthsOf(arrangeLines(row))).toEqual([20]);
 });
 
 test('the work grows in step with the cells of a table', () => {

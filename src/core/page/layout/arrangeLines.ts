@@ -7,12 +7,15 @@ import {
   isSteep,
   nearbyFinder,
   pathLength,
+  positionOn,
   startOf,
   turn,
+  type Path,
   type Point,
 } from '@/core/geometry';
 import type { TextLine } from '../recognition/contract';
 import {
+  annotates,
   areParallel,
   joinLines,
   lengthInCharacters,
@@ -41,7 +44,7 @@ const MOST_GUIDES = 24;
 const NEARBY = 6;
 /** How far two pieces of one line may be apart, overlap, be out of line and differ in size. */
 const JOINT = { gap: 4, overlap: 1.2, offset: 0.5, sizeRatio: 1.6 };
-/** A line this long and one this far from it may be in different columns of the page. */
+/** A gap this wide, at a margin that a line this long shares, parts two columns of the page. */
 const COLUMNS = { length: 8, gutter: 1 };
 
 /** Gives short lines the direction of the print around them, and joins the pieces of each line. */
@@ -101,10 +104,18 @@ function joinNearPieces(pieces: readonly TextLine[]): TextLine[] {
   const nextOf = new Map<TextLine, TextLine>();
   const followers = new Set<TextLine>();
   const reachOf = ({ size }: TextLine): number => JOINT.gap * JOINT.sizeRatio * size;
-  const startingNear = nearbyFinder(pieces, ({ spine }) => startOf(spine), median(pieces.map(reachOf)));
+  const finderBy = (tipOf: (path: Path) => Point): ((line: TextLine, place: Point) => TextLine[]) => {
+    const near = nearbyFinder(pieces, ({ spine }) => tipOf(spine), median(pieces.map(reachOf)));
+    return (line, place) => near(place, reachOf(line));
+  };
+  const [startingNear, endingNear] = [finderBy(startOf), finderBy(endOf)];
+  const isAtGutter = (piece: TextLine, next: TextLine): boolean =>
+    -sharedLength(piece, next) > COLUMNS.gutter * piece.size &&
+    (sharesMargin(piece, endOf, endingNear(piece, endOf(piece.spine))) ||
+      sharesMargin(next, startOf, startingNear(next, startOf(next.spine))));
   for (const piece of pieces) {
-    const candidates = startingNear(endOf(piece.spine), reachOf(piece)).filter(
-      (other) => !followers.has(other) && continues(piece, other),
+    const candidates = startingNear(piece, endOf(piece.spine)).filter(
+      (other) => !followers.has(other) && continues(piece, other) && !isAtGutter(piece, other),
     );
     const next = minBy(candidates, (other) => distance(endOf(piece.spine), startOf(other.spine)));
     if (!next) continue;
@@ -120,6 +131,18 @@ function joinNearPieces(pieces: readonly TextLine[]): TextLine[] {
     });
 }
 
+/** True if a long line of like print starts, or ends, level with this one. */
+function sharesMargin(line: TextLine, tipOf: (path: Path) => Point, others: readonly TextLine[]): boolean {
+  const alongOf = ({ spine }: TextLine): number => positionOn(line.spine, tipOf(spine)).along;
+  return others.some(
+    (other) =>
+      other !== line &&
+      lengthInCharacters(other) >= COLUMNS.length &&
+      !annotates(other, line) &&
+      Math.abs(alongOf(other) - alongOf(line)) < line.size / 2,
+  );
+}
+
 function continues(piece: TextLine, next: TextLine): boolean {
   const size = Math.max(piece.size, next.size);
   const reach = distance(endOf(piece.spine), startOf(next.spine));
@@ -128,7 +151,5 @@ function continues(piece: TextLine, next: TextLine): boolean {
   const gap = -sharedLength(piece, next) / size;
   const shorter = Math.min(lengthInCharacters(piece), lengthInCharacters(next));
   if (gap < -Math.min(JOINT.overlap, shorter / 2)) return false;
-  const longer = Math.max(lengthInCharacters(piece), lengthInCharacters(next));
-  if (longer >= COLUMNS.length && gap > COLUMNS.gutter) return false;
   return Math.abs(offsetOf(next, piece)) < JOINT.offset * size;
 }

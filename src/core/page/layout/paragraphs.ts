@@ -1,5 +1,6 @@
 import { endOf, positionOn } from '@/core/geometry';
-import { GAP, LINE_BREAK } from '@/core/text/placeholders';
+import { holdsChinese } from '@/core/text/chinese';
+import { GAP, LINE_BREAK, UNREAD_INK } from '@/core/text/placeholders';
 import type { TextLine } from '../recognition/contract';
 import { areParallel, facing, isAnnotation, inOrderAlong, offsetOf, sharedLength, sizeRatio } from './lines';
 import type { PrintedRow } from './printedRow';
@@ -18,9 +19,10 @@ interface RowOnPage extends PrintedRow {
 const LEADING = { least: 0.8, most: 4 };
 /** The pieces of one row lie within this of each other's middles. */
 const OUT_OF_LINE = 0.5;
-/** Lines of one print differ in size by less than this, as a search finds them and once they are measured. An
- * unscanned line speaks for the block only if it is so like the others that it cannot be their pinyin. */
-const SIZE_RATIO = { found: 1.7, measured: 1.3, witness: 1.15 };
+/** A search finds the lines of one print to differ in size by up to this much. */
+const LIKE_PRINT = 1.6;
+/** A line that was not scanned speaks for the block only if it is too like the others to be their pinyin. */
+const SAME_PRINT = 1.15;
 /** A step between lines that is this much wider than the step beside it parts two blocks. */
 const BLOCK_END = 1.4;
 /** Lines whose ends are this close share a margin. */
@@ -29,7 +31,7 @@ const MARGIN_SLACK = 1;
 /** The pieces of the row of like print that comes before or after a line, which must run in reading order. */
 export function adjacentRow(line: TextLine, side: Side, lines: readonly TextLine[]): TextLine[] {
   const candidates = lines
-    .filter((other) => sizeRatio(line, other) < SIZE_RATIO.found && areParallel(line, other))
+    .filter((other) => sizeRatio(line, other) < LIKE_PRINT && areParallel(line, other))
     .map((other) => ({ other, leading: (side * offsetOf(other, line)) / line.size }))
     .filter(({ leading }) => leading > LEADING.least && leading < LEADING.most)
     .filter(({ other }) => sharedLength(line, other) > 0 && !isAnnotation(other, lines));
@@ -49,11 +51,11 @@ export function breakBetween(
   lower: RowOnPage,
   lines: readonly TextLine[],
 ): '' | typeof LINE_BREAK | typeof GAP {
-  const standsApart = upper.characters.at(-2)?.text === GAP || lower.characters[1]?.text === GAP;
-  const isNext = sizeRatio(upper, lower) < SIZE_RATIO.measured && adjacentRow(upper, 1, [lower]).length > 0;
-  if (standsApart || !isNext) return GAP;
+  const [end, start] = [upper.characters.slice(-2).reverse(), lower.characters.slice(0, 2)];
+  const standsApart = [end, start].some(([outer, inner]) => inner?.text === GAP && holdsChinese(outer!.text));
+  if (standsApart || adjacentRow(upper, 1, [lower]).length === 0) return GAP;
 
-  const alike = lines.filter((line) => sizeRatio(line, upper.pieces[0]!) < SIZE_RATIO.witness);
+  const alike = lines.filter((line) => sizeRatio(line, upper.pieces[0]!) < SAME_PRINT);
   const [before, after] = [adjacentRow(upper, -1, alike).at(-1), adjacentRow(lower, 1, alike)[0]];
   const stepBeside = Math.min(
     before ? -offsetOf(before, upper) : Infinity,
@@ -65,5 +67,6 @@ export function breakBetween(
   const hasMargin = [lower, before].some(
     (other) => other && Math.abs(endsAt(other) - endsAt(upper)) < MARGIN_SLACK * upper.size,
   );
-  return hasMargin && isRunningText([...upper.characters, ...lower.characters]) ? '' : LINE_BREAK;
+  const isPlain = hasMargin && [end, start].every(([outer]) => outer?.text !== UNREAD_INK);
+  return isPlain && isRunningText([...upper.characters, ...lower.characters]) ? '' : LINE_BREAK;
 }

@@ -1,4 +1,4 @@
-import { takeRightWhile, takeWhile, without } from 'es-toolkit/array';
+import { dropRightWhile, dropWhile, takeRightWhile, takeWhile, without } from 'es-toolkit/array';
 import { holdsChinese } from '@/core/text/chinese';
 import { GAP, UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
@@ -14,11 +14,10 @@ const WRAPPED_CHARACTERS = 7;
 
 /** The rows as one line of text, with the ends of the lines around them that their words may wrap into. */
 export async function joinRows(
-  stroked: readonly StrokedRow[],
+  rows: readonly StrokedRow[],
   lines: readonly TextLine[],
   scanner: RowScanner,
 ): Promise<LineCharacter[]> {
-  const rows = stroked.map(withoutStrays);
   const breakOf = (upper: ScannedRow, lower: ScannedRow): LineCharacter[] =>
     Array.from(breakBetween(upper, lower, lines), (text) => ({ text, confidence: 1, highlighted: false }));
 
@@ -40,18 +39,18 @@ export async function joinRows(
   const [before, after] = await Promise.all([wrappedEnd(rows[0], -1), wrappedEnd(rows.at(-1), 1)]);
   const body = rows.flatMap((row, index) => [
     ...(index > 0 ? breakOf(rows[index - 1]!, row) : []),
-    ...row.characters.map(({ along, ...character }) => character),
+    ...withoutStrays(row.characters).map(({ along, ...character }) => character),
   ]);
   return [...before, ...body, ...after];
 }
 
-/** Unmarked ink that lies apart from a row's ends, such as a balloon's outline, does not stop a word from wrapping. */
-function withoutStrays<Row extends ScannedRow>(row: Row): Row {
-  const isStray = (character?: { text: string; highlighted?: boolean }, inner?: { text: string }): boolean =>
-    character?.text === UNREAD_INK && !character.highlighted && inner?.text === GAP;
-  const { characters: all } = row;
-  const [start, end] = [isStray(all[0], all[1]) ? 2 : 0, isStray(all.at(-1), all.at(-2)) ? -2 : all.length];
-  return { ...row, characters: all.slice(start, end) };
+/** Unmarked ink at a row's ends is mostly a balloon's outline or a picture, which does not stop a word from wrapping. */
+function withoutStrays<Character extends PrintedCharacter & { highlighted?: boolean }>(
+  characters: readonly Character[],
+): Character[] {
+  const isStray = ({ text, highlighted }: Character): boolean =>
+    text === GAP || (text === UNREAD_INK && !highlighted);
+  return dropWhile(dropRightWhile(characters, isStray), isStray);
 }
 
 /** A search may take pinyin to be as large as its characters, and it is then passed over once it has been scanned. */
@@ -63,7 +62,7 @@ async function neighbourOf(
 ): Promise<ScannedRow | undefined> {
   const pieces = adjacentRow(row, side, lines);
   if (pieces.length === 0) return undefined;
-  const other = withoutStrays(await scanner.scan(pieces));
+  const other = await scanner.scan(pieces);
   const isPinyin = other.size < row.size && isForeign(other.recognized, () => true);
   return isPinyin ? neighbourOf(row, side, without(lines, ...pieces), scanner) : other;
 }
@@ -75,6 +74,6 @@ function nearBreak<Character extends PrintedCharacter>(
 ): Character[] {
   const isChinese = ({ text }: Character): boolean => holdsChinese(text);
   return side < 0
-    ? takeWhile(characters.slice(0, WRAPPED_CHARACTERS), isChinese)
-    : takeRightWhile(characters.slice(-WRAPPED_CHARACTERS), isChinese);
+    ? takeWhile(withoutStrays(characters).slice(0, WRAPPED_CHARACTERS), isChinese)
+    : takeRightWhile(withoutStrays(characters).slice(-WRAPPED_CHARACTERS), isChinese);
 }

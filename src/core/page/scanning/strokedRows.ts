@@ -1,5 +1,6 @@
+import { meanBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
-import { positionOn, spanIncludes, wholeOf, widen, type Path } from '@/core/geometry';
+import { pathLength, pointAlong, positionOn, spanIncludes, wholeOf, widen, type Path } from '@/core/geometry';
 import { selectedSpan, selectRows, type Gesture, type SelectedRow } from '../highlight/selectRows';
 import { annotates, facing, isAnnotation, offsetOf } from '../layout/lines';
 import { isForeign } from '../layout/foreignRows';
@@ -10,6 +11,8 @@ import type { RowScanner, ScannedRow } from './rowScanner';
 export interface StrokedRow extends ScannedRow {
   characters: (PrintedCharacter & { highlighted: boolean })[];
   passes: Path[];
+  /** How far the stroke runs from its middle, or from its pinyin's, in pixels. */
+  miss: number;
   /** It is pinyin, English or a sum. */
   isForeign: boolean;
 }
@@ -45,7 +48,8 @@ export async function attemptOn(
     rows.some(({ pieces }) => pieces.some((piece) => annotates(piece, line))),
   );
   const under = annotated.length > 0 && (await attemptOn(annotated, gesture, scanner));
-  return under && under !== 'tooMuch' && under.rows.length > 0 ? { ...under, lines } : { lines, rows };
+  if (!under || under === 'tooMuch' || under.rows.length === 0) return { lines, rows };
+  return { lines, rows: under.rows.map((row) => ({ ...row, miss: Math.min(row.miss, rows[0]!.miss) })) };
 }
 
 /** The rows to show, in reading order. A stroke across verse or a list takes it all, and one across prose nothing. */
@@ -85,6 +89,9 @@ async function strokedRow(
   return {
     ...row,
     passes: ownPasses,
+    miss: meanBy(ownPasses, (pass) =>
+      Math.abs(positionOn(row.spine, pointAlong(pass, pathLength(pass) / 2)).aside),
+    ),
     isForeign: isForeign(row.recognized, () => pieces.every((piece) => isAnnotation(piece, lines))),
     characters: row.characters.map((character) => ({
       ...character,

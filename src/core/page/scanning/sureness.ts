@@ -1,16 +1,7 @@
 // How well some rows account for a stroke.
 import { meanBy, median } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
-import {
-  boundsOf,
-  courseOf,
-  isSteep,
-  pathLength,
-  pointAlong,
-  positionOn,
-  travelAlong,
-  type Path,
-} from '@/core/geometry';
+import { boundsOf, courseOf, isSteep, travelAlong, type Path } from '@/core/geometry';
 import { isReadable, READABLE_CONFIDENCE } from '@/core/text/confidence';
 import { GAP, UNREAD_INK } from '@/core/text/placeholders';
 import type { StrokedRow } from './strokedRows';
@@ -22,7 +13,7 @@ export const HALF_SURE = 0.4;
 /** Punctuation and digits are small and often unsure, and say little about how well the Chinese was recognised. */
 const OTHER_CHARACTER = 0.85;
 /** A stroke this far from a row's middle, in characters, counts half. It may be aimed at a line that was missed. */
-const HALF_AT = 1.3;
+const HALF_AT = 0.9;
 /** A stroke may overshoot, so a row need fill only this share of it. */
 const FILLED = 0.6;
 /** Characters that are set solid step by less than this many of their heights. */
@@ -55,17 +46,12 @@ function trustOf(row: StrokedRow): number {
   return Math.min(trust || 0, row.isForeign ? (SURE + HALF_SURE) / 2 : 1);
 }
 
-/** How far the stroke runs from the row's middle, in pixels. */
-export function missOf({ passes, spine }: StrokedRow): number {
-  return meanBy(passes, (pass) => Math.abs(positionOn(spine, pointAlong(pass, pathLength(pass) / 2)).aside));
-}
-
 function fitOfRow(row: StrokedRow): number {
   const { passes, size } = row;
   const selected = selectedOf(row);
   const length = size + (selected.at(-1)?.along ?? 0) - (selected[0]?.along ?? 0);
   const { w, h } = boundsOf(passes.flat());
-  return Math.min(1, length / (FILLED * Math.hypot(w, h))) / (1 + (missOf(row) / size / HALF_AT) ** 8);
+  return Math.min(1, length / (FILLED * Math.hypot(w, h))) / (1 + (row.miss / size / HALF_AT) ** 8);
 }
 
 /** From one Chinese character to the next, in pixels. A lone character shows no direction, so its step is endless. */

@@ -13,7 +13,7 @@ import {
   type Search,
 } from './searches';
 import { attemptOn, type Attempt } from './strokedRows';
-import { fitOf, HALF_SURE, isSolid, missOf, realLineOf, SURE, surenessOf } from './sureness';
+import { fitOf, HALF_SURE, isSolid, realLineOf, SURE, surenessOf } from './sureness';
 
 /** A photo whose lines have been found, and the means to look at it again. */
 export interface Page {
@@ -55,8 +55,11 @@ export async function surestAttempt(page: Page, gesture: Gesture): Promise<Attem
   // The rows are preferred even to a sure line, since a word may wrap into the columns beside it.
   if (isNearColumns(gesture, page.lines) && !(runsDown && isSureAndSolid()))
     await challenge(page.search(squeezedSearch(page.image, page.lines, 'rows')), -CLEARLY_SURER);
-  if (runsDown && best.crossed && !isSureAndSolid())
-    await challenge(page.search(squeezedSearch(page.image, page.lines, 'columns')));
+  if (runsDown && page.lines.length > 0 && !isSureAndSolid())
+    await challenge(
+      page.search(squeezedSearch(page.image, page.lines, 'columns')),
+      best.crossed ? CLEARLY_SURER : -CLEARLY_SURER,
+    );
 
   const closer = liesOnRows()
     ? [searchAroundRows(best.rows)]
@@ -78,6 +81,8 @@ function beats(attempt: Attempt, best: Attempt, { stroke }: Gesture, lead: numbe
   const [sureness, bestSureness] = [surenessOf(attempt.rows), surenessOf(best.rows)];
   const areRivals = Math.min(sureness, bestSureness) >= SURE * Math.max(sureness, bestSureness);
   if (areRivals && !areParallel(row, bestRow)) return realLineOf(row, bestRow, stroke) === row;
-  const isNeighbour = bestSureness >= HALF_SURE && missOf(row) > missOf(bestRow) + bestRow.size / 2;
+  // However well it reads, the line beside the marked one is not the marked one.
+  const isNeighbour =
+    !best.crossed && bestSureness >= HALF_SURE && row.miss > bestRow.miss + bestRow.size / 2;
   return !isNeighbour && sureness > bestSureness + lead;
 }

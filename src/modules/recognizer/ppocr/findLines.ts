@@ -1,6 +1,7 @@
 import { groupBy } from 'es-toolkit/array';
 import { median } from 'es-toolkit/math';
 import {
+  boxAround,
   centreOf,
   centroid,
   clamp,
@@ -55,6 +56,11 @@ export function findCropLines(
   box: Box,
   { tilt, textSize, squeeze: { width, height } = { width: 1, height: 1 } }: CloseUp,
 ): Promise<TextLine[]> {
+  if (height < width) {
+    // The detector follows level lines far better than columns, so these are laid on their side.
+    const turned = { tilt: tilt + Math.PI / 2, textSize, squeeze: { width: height, height: width } };
+    return findCropLines(detector, photo, boxAround(centreOf(box), box.h, box.w), turned);
+  }
   const pixels = width * box.w * height * box.h;
   const zoom = Math.min(DETECTED_TEXT_SIZE / textSize, Math.sqrt(MOST_CROP_PIXELS / pixels));
   return findLines(detector, photo, { box, tilt, zoom: { width: width * zoom, height: height * zoom } });
