@@ -1,6 +1,7 @@
 import { randomBytes } from 'node:crypto';
 import { mkdirSync, truncateSync, writeFileSync } from 'node:fs';
 import sharp from 'sharp';
+import { straight } from './support/AppDriver';
 import { storedFiles, storedRecords } from './support/browserStorage';
 import { printPage } from './support/printedPage';
 import { expect, test, warmTest } from './support/test';
@@ -176,9 +177,6 @@ test('a cancelled picker does nothing', async ({ app, page }) => {
 
 warmTest('the sample page runs the main job', async ({ app }) => {
   await app.choosePhoto('samples/page.jpg');
-  await app.highlight(
-    { width: 100, height: 100 },
-    [11, 16, 21, 26, 31, 34].map((x) => ({ x, y: 31.5 })),
-  );
-  expect(await app.pinyin()).toBe('tā zhǎng gāo le');
+  await app.highlight({ width: 1200, height: 1600 }, straight({ x: 170, y: 627 }, { x: 720, y: 613 }));
+  expect(await app.pinyin()).toBe('tā shì yī nián jí de xué sheng');
 });

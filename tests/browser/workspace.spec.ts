@@ -153,7 +153,8 @@ test("a stroke off the photo, a drag from above the panel's edge and a pinch wit
   const below = photo.y + photo.height + 40;
   await app.drag(straight({ x: 40, y: below }, { x: 300, y: below }));
   await expect(hint).toContainText('Two fingers move the page');
-  await app.button('Undo').tap();
+  // Chromium takes a tap just after a flick as stopping the flick, so the buttons are clicked.
+  await app.button('Undo').click();
   await page.touchscreen.tap(150, 300);
   await expect(hint).toContainText('Drag a finger');
 
@@ -168,7 +169,6 @@ test("a stroke off the photo, a drag from above the panel's edge and a pinch wit
   await app.settledBox('photo');
   expect(await page.getByRole('progressbar').count()).toBe(0);
 
-  // Chromium takes a tap just after a flick on the panel as stopping the flick.
   await app.button('Redo').click();
   await expect(page.getByText('3 / 3')).toBeVisible();
   await expect.poll(() => app.characters()).toBe('再见');

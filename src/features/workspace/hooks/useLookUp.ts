@@ -58,7 +58,8 @@ function scanPendingLookups(store: WorkspaceStore, reader: PageReader): () => vo
     if (stopped) return;
     void store.getState().finishLookup(shown.id, result);
     // While a swipe is still on show, the panel gives this hint.
-    if (mayBeSwipe({ ...shown, ...result }) && !store.getState().trial) showToast(strings.workspace.swiped);
+    if (mayBeSwipe({ ...shown, ...result }) && !store.getState().trial)
+      showToast(strings.workspace.swiped, { isHint: true });
     if (result.status === 'done') void notificationAsync(NotificationFeedbackType.Success);
   }
 
