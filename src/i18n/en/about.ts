@@ -12,7 +12,7 @@ export const about = {
   licenceNotice:
     'CC-CEDICT is used under the Creative Commons Attribution-ShareAlike licence, CC BY-SA 3.0. The edition in this app is published under CC BY-SA 4.0.',
   changes:
-    'We changed it, and share our changes under the same terms. We added words, names and readings, some generated and some model-written, and gave standard characters that it lacks their readings from Unihan. We left out readings that only point to another word, brought some readings into line with the mainland standard, and reordered readings and senses.',
+    'We changed it, and share our changes under the same terms. We added words, names and readings, some generated and some model-written, and gave standard characters that it lacks their readings from Unihan. We left out readings that only point to another word, brought some readings into line with the mainland standard, reordered readings and senses, and put model-written plain meanings first for many words.',
   credits: 'Credits',
   creditList: [
     'Reading frequencies and standard characters: Unihan, © Unicode, Inc. (Unicode License).',
