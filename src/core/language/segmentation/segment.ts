@@ -15,6 +15,7 @@ import { cutByRule } from './ruleCuts';
 const MATCH: CutCause = { step: 'match' };
 const DOUBLED_PUNCTUATION = '…—';
 const LOOKAHEAD = 12;
+const NEARBY = 50;
 
 export function spell(glyphs: Glyph[]): string {
   let text = '';
@@ -87,7 +88,8 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
   /** The word that takes the place of a matched one, if there is any. */
   function betterWord(start: number, matched: string): FoundWord | undefined {
     const ahead = textOf(start, Math.min(clauseEnds[start]!, start + LOOKAHEAD));
-    const here = { ahead, matched, before: segments, names, dictionary };
+    const nearby = (): string => textOf(Math.max(0, start - NEARBY), Math.min(glyphs.length, start + NEARBY));
+    const here = { ahead, matched, nearby, before: segments, names, dictionary };
     const found = numberAt(here) ?? nameAt(here) ?? cutByRule(here);
     if (found?.cause.step === 'name') names.set(ahead.charAt(0), found);
     return found;

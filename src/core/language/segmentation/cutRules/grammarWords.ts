@@ -24,6 +24,7 @@ export const GRAMMAR_WORD_CUTS: CutRule[] = [
     when: [
       ['<doubled>&!<verb>|<noun>|刚刚|常常|往往|偏偏|明明|处处|天天|年年 _', '老牛慢吞吞地上了坡'],
       ['不停|不断|哗哗|沙沙|悄悄|飞快|高兴|小心翼翼 _', '雨不停地下'],
+      ['!# _ 点点*|点了点|点头', '他感激地点点头'],
       ['<number> ? <number> ? _', '她一针一针地缝'],
       [`????|<adjective>|<adverb>|<doubled>&!<verb> _ ? ${ASPECT}`, '他熟练地缝着'],
       ['????&!<name> _ 铺*|缝*|摊*|点*&!点', '大家七手八脚地铺好了床'],
@@ -68,6 +69,7 @@ export const GRAMMAR_WORD_CUTS: CutRule[] = [
     when: [
       ['_ 到处', '扔得到处都是'],
       ['_ 数 也|不|都', '星星多得数也数不清'],
+      ['还|就|也|都|总 _', '你还得数兔子'],
     ],
     counterExamples: ['写出得数'],
   },

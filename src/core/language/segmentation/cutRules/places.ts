@@ -26,7 +26,7 @@ export const PLACE_CUTS: CutRule[] = [
   },
   { cuts: '心·里 心·中', when: [['手|脚|掌 _', '手心里全是汗']], counterExamples: ['我心里很高兴'] },
   {
-    cuts: '上·铺',
+    cuts: '上·铺 下·铺',
     when: [[`<noun> _ 铺* ${ASPECT}|<noun>|<number>|一*`, '院子的地面上铺石板']],
     counterExamples: ['我睡上铺'],
   },
@@ -46,4 +46,5 @@ export const PLACE_CUTS: CutRule[] = [
     when: [['_ 星期*&!星期', '下个星期六放假']],
     counterExamples: ['下个星期放假'],
   },
+  { cuts: '在·场', when: [['_ 场 上|边|里|外|内|中|下', '他们在场边加油']], counterExamples: ['当时我也在场'] },
 ];

@@ -1,11 +1,10 @@
 import { MAX_WORD_LENGTH } from '../../dictionary/contract';
 import type { FoundWord, Position } from '../contract';
 import { firstWordOf } from '../wordsAhead';
+import { RARE } from './fullNames';
 import { COMMON_FOREIGN_CHARACTERS, FOREIGN_CHARACTERS, ONLY_INSIDE } from './nameCharacters';
 import { nameOf, readingInName } from './nameOf';
 
-/** A value of `commonness`: a word counted under 100 times is spelt by a name more often than it is meant in one. */
-const RARE = 2;
 /** After a number 克 is a gram, and 顿 a meal. */
 const ENDS_IN_NUMBER = /[一二两三四五六七八九十百千万几半多\d]$/;
 

@@ -1,17 +1,17 @@
-import { capitalize } from 'es-toolkit/string';
-
 import type { Dictionary } from '../../dictionary/contract';
 import { distinctReadings } from '../../readings/distinctReadings';
 import type { FoundWord, Position } from '../contract';
 import { firstWordOf } from '../wordsAhead';
 import { AMBIGUOUS_SURNAMES, GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS, PLAIN_SURNAMES } from './nameCharacters';
-import { nameOf, readingInName } from './nameOf';
+import { fullNameReadings, nameOf } from './nameOf';
 
 /** After one of these, a surname is a measure word: 一张红纸. */
 const BEFORE_NO_NAME = /[一二两三四五六七八九十几半这那哪每\d]$/;
 
-/** Values of `commonness`. A word counted under 10 times yields to a name, and one under 1,000 may be part of one. */
+/** Values of `commonness`. A word counted under 10 times yields to a name, one under 100 may be one, and one under
+ * 1,000 may be part of one. */
 const RAREST = 1;
+export const RARE = 2;
 const UNCOMMON = 3;
 
 /** Whether the character at the start of `text` begins no longer word that should be kept. */
@@ -51,12 +51,6 @@ export function fullName({ ahead, matched, before, dictionary }: Position): Foun
   if (!PLAIN_SURNAMES.has(surname) && !AMBIGUOUS_SURNAMES.has(surname)) return undefined;
   if (matched !== surname || BEFORE_NO_NAME.test(before.at(-1)?.text ?? '')) return undefined;
   const given = givenName(ahead.slice(1), surname, dictionary);
-  if (!given) return undefined;
-
-  const asSurname = dictionary
-    .lookup(surname)
-    .filter(({ senses }) => senses.some((sense) => sense.includes('surname')));
-  const givenReading = readingInName(given, dictionary);
-  const readings = distinctReadings(asSurname).map((reading) => `${capitalize(reading)} ${givenReading}`);
+  const readings = given ? fullNameReadings(surname, given, dictionary) : [];
   return readings.length > 0 ? nameOf(surname + given, readings, 'a surname and a given name') : undefined;
 }

@@ -1,15 +1,15 @@
 import type { FoundWord, Position } from '../contract';
 import { foreignName } from './foreignNames';
 import { fullName } from './fullNames';
-import { doubledName, prefixedName } from './nicknames';
+import { nameInContext } from './namesInContext';
+import { prefixedName } from './prefixedNames';
 import { introducedName, repeatedName } from './toldNames';
 
 /** A name that begins here, and that the dictionary lacks. */
 export function nameAt(position: Position): FoundWord | undefined {
   return (
     repeatedName(position) ??
-    longer(fullName(position), foreignName(position)) ??
-    doubledName(position) ??
+    longer(longer(fullName(position), foreignName(position)), nameInContext(position)) ??
     prefixedName(position) ??
     introducedName(position)
   );

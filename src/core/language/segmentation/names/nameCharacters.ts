@@ -8,6 +8,9 @@ export const AMBIGUOUS_SURNAMES = new Set(
   '黄周何高林马谢许曾田于余叶任钟石金夏方白熊江段雷龙史黎顾毛万钱严武莫汤温康施牛洪齐安易常文单解朴仇华戴涂柴焦赖舒孔陶',
 );
 
+/** Surnames of two characters. */
+export const DOUBLE_SURNAMES = new Set('欧阳 司马 诸葛 上官 司徒 夏侯 东方 皇甫 尉迟 公孙 慕容 南宫 令狐 西门'.split(' '));
+
 /** Characters that are common in given names. */
 export const GIVEN_NAME_CHARACTERS = new Set(
   '明华伟芳娜敏静丽强磊军洋勇艳杰娟涛超秀霞平刚桂英玉萍红玲芬燕彬鹏辉浩宇欣怡婷雪琳晨阳轩涵梓睿博俊豪凯佳慧颖倩悦瑶璐莹雯琪诗雨思嘉志建国文海波斌峰东林松亮飞龙健宏晓春梅兰菊莲凤珍云丹洁薇蕾瑞鑫毅旭昊泽航翔铭哲楠彤萱妍馨琴淑惠美雅宝庆德永振荣祥福贵忠义仁勤康宁兵民山生光天子小冬秋金玮琦瑜茜莉蓉菲婉岚虹昕晗曦瑾璇妮娇姗珊媛嫣婧琼瑛璋瑄芸蓓蕊荷蓝桦楷梦柏栋梁峻崇巍坤焕炜烨煜熙灿晖晶朗淼沛洪清源滨澜潇鸿钧铮锦锋骏驰麟谦诚恒慈恩贤良毓君彦承卿奕逸乐聪娥翠巧艺若佑凡一',
@@ -18,9 +21,9 @@ export const ONLY_IN_PAIRS = new Set(
   '子小天生山光民国文金春秋冬雨雪云海兵美宝福贵义诗思建永超梦蓝荷清朗良诚乐巧艺若承一凡',
 );
 
-/** With those of given names, the characters that are doubled to name a child or an animal in a story: 皮皮, 毛毛. */
+/** Everyday characters that also name children, and the animals of stories: 皮皮, 铁蛋, 阿木. */
 export const PET_NAME_CHARACTERS = new Set(
-  '皮胖笨花毛球点果朵甜圆团嘟淘奇跳豆丁多妞牛虎灰青苗萌童元方冰月兜咪壮欢盼贝沙陶咚糖米可',
+  '皮胖笨花毛球点果朵甜圆团嘟淘奇跳豆丁多妞牛虎灰青苗萌童元方冰月兜咪壮欢盼贝沙陶咚糖米可木石铁蛋根柱水来娃妹满远星帆想默依墨溪叶白黑黄香喜旺顺全有新心田禾谷麦杏桃柳枝竹草芽芝珠银铜钢栓锁墩妮丫囡仔乖灵巧笑遥舟航川江河泉原野森晴晓夏风雷霜露烁扬畅悠然恬柔宜如意希望同和安吉昌盛兴发财友信仪礼孝达通明辰宸沐梨橙布达卡拉利马丝汤特西',
 );
 
 /** Characters that spell foreign names, and are hardly ever words by themselves. */

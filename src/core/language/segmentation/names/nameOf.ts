@@ -17,6 +17,9 @@ const IN_NAMES: Partial<Record<string, string>> = {
   乐: 'lè',
   长: 'cháng',
   子: 'zǐ',
+  发: 'fā',
+  兴: 'xīng',
+  仔: 'zǎi',
 };
 
 /** The reading of one word of a name, with its capital. */
@@ -26,6 +29,12 @@ export function readingInName(text: string, dictionary: Dictionary): string {
     (character) => IN_NAMES[character] ?? distinctReadings(dictionary.lookup(character))[0],
   );
   return capitalize(syllables.join(' '));
+}
+
+/** One reading for each that the surname has as a surname. */
+export function fullNameReadings(surname: string, given: string, dictionary: Dictionary): string[] {
+  const asSurname = dictionary.lookup(surname).filter(({ senses }) => senses.some((sense) => sense.includes('surname')));
+  return distinctReadings(asSurname).map((reading) => `${capitalize(reading)} ${readingInName(given, dictionary)}`);
 }
 
 /** `detail` tells a maintainer how the name was known. */
