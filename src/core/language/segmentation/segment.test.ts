@@ -126,9 +126,9 @@ test('no word crosses a blank or a gap, and a run of blanks is one', () => {
 
 test('with a plain list of words, the cuts are those of a naive forward matcher', () => {
   const text = (maxLength) =>
-    fc.string({ unit: fc.constantFrom(...'天人山𰻝'), minLength: 1, maxLength, size: 'max' });
+    fc.string({ unit: fc.constantFrom(...'甲乙丙𰻝'), minLength: 1, maxLength, size: 'max' });
   const facts = { classes: [], commonness: 1, readingCounts: {} };
-  const scripts = { simplified: '天人山𰻝', wordsOnly: '', simplifications: '' };
+  const scripts = { simplified: '甲乙丙𰻝', wordsOnly: '', simplifications: '' };
   fc.assert(
     fc.property(fc.uniqueArray(text(4), { size: 'medium' }), text(30), (words, line) => {
       const expected = [];

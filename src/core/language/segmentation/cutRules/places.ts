@@ -46,5 +46,9 @@ export const PLACE_CUTS: CutRule[] = [
     when: [['_ 星期*&!星期', '下个星期六放假']],
     counterExamples: ['下个星期放假'],
   },
-  { cuts: '在·场', when: [['_ 场 上|边|里|外|内|中|下', '他们在场边加油']], counterExamples: ['当时我也在场'] },
+  {
+    cuts: '在·场',
+    when: [['_ 场 上|边|里|外|内|中|下', '他们在场边加油']],
+    counterExamples: ['当时我也在场'],
+  },
 ];

@@ -9,7 +9,9 @@ export const AMBIGUOUS_SURNAMES = new Set(
 );
 
 /** Surnames of two characters. */
-export const DOUBLE_SURNAMES = new Set('欧阳 司马 诸葛 上官 司徒 夏侯 东方 皇甫 尉迟 公孙 慕容 南宫 令狐 西门'.split(' '));
+export const DOUBLE_SURNAMES = new Set(
+  '欧阳 司马 诸葛 上官 司徒 夏侯 东方 皇甫 尉迟 公孙 慕容 南宫 令狐 西门'.split(' '),
+);
 
 /** Characters that are common in given names. */
 export const GIVEN_NAME_CHARACTERS = new Set(

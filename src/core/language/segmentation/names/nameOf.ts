@@ -33,8 +33,12 @@ export function readingInName(text: string, dictionary: Dictionary): string {
 
 /** One reading for each that the surname has as a surname. */
 export function fullNameReadings(surname: string, given: string, dictionary: Dictionary): string[] {
-  const asSurname = dictionary.lookup(surname).filter(({ senses }) => senses.some((sense) => sense.includes('surname')));
-  return distinctReadings(asSurname).map((reading) => `${capitalize(reading)} ${readingInName(given, dictionary)}`);
+  const asSurname = dictionary
+    .lookup(surname)
+    .filter(({ senses }) => senses.some((sense) => sense.includes('surname')));
+  return distinctReadings(asSurname).map(
+    (reading) => `${capitalize(reading)} ${readingInName(given, dictionary)}`,
+  );
 }
 
 /** `detail` tells a maintainer how the name was known. */

@@ -30,21 +30,19 @@ const CREATURES = new Set('牛虎马花草苗豆芽溪河叶树桃柳竹禾麦�
 const DOUBLED_OTHERWISE = new Set('刚天明团点多静美平永乖跳朗远满笑想和来水全有心发通顺一叶根枝达悠');
 const DOUBLED_NOUNS = new Set('宝小子星娃妹一伯');
 
-const ANY_NAME_CHARACTER = new Set([
-  ...GIVEN_NAME_CHARACTERS,
-  ...PET_NAME_CHARACTERS,
-  ...FOREIGN_CHARACTERS,
-]);
+const ANY_NAME_CHARACTER = new Set([...GIVEN_NAME_CHARACTERS, ...PET_NAME_CHARACTERS, ...FOREIGN_CHARACTERS]);
 const DOUBLE_STARTS = new Set([...DOUBLE_SURNAMES].map((surname) => surname.charAt(0)));
 /** These are grammar words wherever they could end a name: 李想|去, 王|有. */
 const WEAK_END = new Set('一小想有和同来全发可多如');
 const WEAK_START = new Set('一想有和同来全发可如笑跳点');
 
-const isSurname = (character: string): boolean => PLAIN_SURNAMES.has(character) || AMBIGUOUS_SURNAMES.has(character);
+const isSurname = (character: string): boolean =>
+  PLAIN_SURNAMES.has(character) || AMBIGUOUS_SURNAMES.has(character);
 
 /** It is in names far more often than it is a word by itself. */
 const isTelling = (character: string): boolean =>
-  FOREIGN_CHARACTERS.has(character) || (GIVEN_NAME_CHARACTERS.has(character) && !ONLY_IN_PAIRS.has(character));
+  FOREIGN_CHARACTERS.has(character) ||
+  (GIVEN_NAME_CHARACTERS.has(character) && !ONLY_IN_PAIRS.has(character));
 
 /** A surname and a given name of everyday characters: 马小跳, 张帆, 欧阳雪. */
 function fullShapes({ ahead, matched, dictionary }: Position): NameShape[] {
@@ -78,8 +76,10 @@ function oddsOfPair(first: string, second: string, { matched, dictionary }: Posi
   if (WEAK_START.has(first) || (WEAK_END.has(second) && second !== '来')) return undefined;
   // 小马 and 灰熊 are what they say.
   const isModifier = PREFIXES.has(first) ? first !== '二' : dictionary.classesOf(first).includes('adjective');
-  if (isModifier && (CREATURES.has(second) || (PREFIXES.has(first) && SUFFIXES.has(second)))) return undefined;
-  const isTold = !isWord && !PREFIXES.has(first) && second !== '来' && (isTelling(first) || isTelling(second));
+  if (isModifier && (CREATURES.has(second) || (PREFIXES.has(first) && SUFFIXES.has(second))))
+    return undefined;
+  const isTold =
+    !isWord && !PREFIXES.has(first) && second !== '来' && (isTelling(first) || isTelling(second));
   return isTold ? 'likely' : 'possible';
 }
 
@@ -108,5 +108,10 @@ export function nameShapes(position: Position): NameShape[] {
 
 /** A quick test that lets most words of a line pass by. */
 export function mayBeginName(character: string): boolean {
-  return ANY_NAME_CHARACTER.has(character) || PREFIXES.has(character) || isSurname(character) || DOUBLE_STARTS.has(character);
+  return (
+    ANY_NAME_CHARACTER.has(character) ||
+    PREFIXES.has(character) ||
+    isSurname(character) ||
+    DOUBLE_STARTS.has(character)
+  );
 }
