@@ -1,6 +1,8 @@
 import { difference, union } from 'es-toolkit/array';
-import { boundsOf, clamp } from './geometry';
+import { clamp } from './geometry';
+import type { TextLine } from './page/recognition/contract';
 import type { Lookup, Session } from './records';
+import { crossesRows, mayBeSwipe } from './swipe';
 
 const MOST_LOOKUPS = 200;
 
@@ -18,16 +20,14 @@ export function moveCursor({ cursor, lookupIds }: History, steps: -1 | 1): Histo
   return { lookupIds, cursor: clamp(cursor + steps, 0, lookupIds.length - 1) };
 }
 
-/** A stroke up or down the screen that has found no print may have been meant to scroll the page. */
-export function mayBeSwipe({ strokes, status }: Lookup): boolean {
-  const { w, h } = boundsOf(strokes.flat());
-  return h > w && (status === 'pending' || status === 'empty');
+/** Only a highlight that was surely meant, and has found a word, may cost another lookup its place. */
+export function mayJoin(history: History, lookup: Lookup, pageLines: readonly TextLine[]): boolean {
+  if (holdsWords(lookup)) return !canRedo(history) || !crossesRows(lookup, pageLines);
+  return !canRedo(history) && history.lookupIds.length < MOST_LOOKUPS && !mayBeSwipe(lookup);
 }
 
-/** Only a lookup that has found a word may cost another lookup its place, and a swipe is no lookup at all. */
-export function mayJoin(history: History, lookup: Lookup): boolean {
-  if (lookup.tokens.some(({ kind }) => kind === 'word' || kind === 'unknownWord')) return true;
-  return !canRedo(history) && history.lookupIds.length < MOST_LOOKUPS && !mayBeSwipe(lookup);
+function holdsWords({ tokens }: Lookup): boolean {
+  return tokens.some(({ kind }) => kind === 'word' || kind === 'unknownWord');
 }
 
 /** The lookups that a new highlight discards. */

@@ -1,7 +1,9 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as fc from 'fast-check';
+import { tokenizeText } from '@/core/language/tokenize';
 import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import { shownLookup } from '@/features/workspace/workspaceStore';
+import { realDictionary } from '../support/realDictionary';
 import { historyOf, lookUp, newSession, reopen, stroke } from './support/workspaces';
 
 const storedLookups = async (id) =>
@@ -101,4 +103,31 @@ test('a highlight that covers too much says so, and is stored as a plain error',
   const { tooMuch, id, sessionId } = shownLookup(store.getState());
   expect(tooMuch).toBe(true);
   expect(await AsyncStorage.getItem(`lookup/${sessionId}/${id}`)).not.toContain('tooMuch');
+});
+
+const lineFrom = (x, y, toX, toY) => ({
+  spine: [
+    { x, y },
+    { x: toX, y: toY },
+  ],
+  size: 60,
+});
+
+test.each([
+  ['across rows keeps', [300, 500, 700].map((y) => lineFrom(400, y, 800, y)), ['一', '二']],
+  [
+    'across rows, beside a column, keeps',
+    [lineFrom(400, 300, 800, 300), lineFrom(1000, 200, 1000, 900)],
+    ['一', '二'],
+  ],
+  ['along a column discards', [lineFrom(630, 150, 630, 1200)], ['一', '床前']],
+])('a stroke that reads words down the page %s the redo branch', async (_, pageLines, lines) => {
+  const id = await newSession();
+  const store = await reopen(id);
+  for (const line of ['一', '二']) await lookUp(store, line);
+  await store.getState().step(-1);
+  const tokens = tokenizeText('床前', realDictionary());
+  await stroke(store, { status: 'done', tokens }, SWIPE, pageLines);
+  expect(shownLookup(store.getState()).tokens).toEqual(tokens);
+  expect(historyOf(await reopen(id)).lines).toEqual(lines);
 });

@@ -11,7 +11,7 @@ export interface RubyCell extends RubyColumn {
 }
 
 /** The part of a tile that is on one row. */
-export interface TileStrip {
+interface TileStrip {
   cells: RubyCell[];
   width: number;
 }

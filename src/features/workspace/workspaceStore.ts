@@ -1,16 +1,10 @@
 import { omit } from 'es-toolkit/object';
 import { uuidv7 } from 'uuidv7';
 import { createStore, type StoreApi } from 'zustand';
-import {
-  addLookups,
-  droppedLookups,
-  mayBeSwipe,
-  mayJoin,
-  moveCursor,
-  redoBranch,
-  type History,
-} from '@/core/history';
+import { addLookups, droppedLookups, mayJoin, moveCursor, redoBranch, type History } from '@/core/history';
+import type { TextLine } from '@/core/page/recognition/contract';
 import type { Highlight, Lookup, LookupResult, Session } from '@/core/records';
+import { mayBeSwipe } from '@/core/swipe';
 import { logFailure } from '@/modules/logFailure';
 import { historySaver, readLookups } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';
@@ -26,7 +20,7 @@ interface WorkspaceState extends History {
   /** Shows a pending lookup. */
   startLookup(highlight: Highlight): Promise<void>;
   /** Never moves the cursor, so that a slow result cannot replace a newer one. */
-  finishLookup(id: string, result: LookupResult): Promise<void>;
+  finishLookup(id: string, result: LookupResult, pageLines?: readonly TextLine[]): Promise<void>;
   step(steps: -1 | 1): Promise<void>;
 }
 
@@ -73,8 +67,8 @@ export async function openWorkspace(
       }
     }
 
-    async function add(lookup: Lookup): Promise<void> {
-      if (!mayJoin(get(), lookup)) {
+    async function add(lookup: Lookup, pageLines: readonly TextLine[] = []): Promise<void> {
+      if (!mayJoin(get(), lookup, pageLines)) {
         // After a swipe the line that was on show comes back, if there was one.
         const isOver = lookup.status === 'empty' && mayBeSwipe(lookup) && get().lookupIds.length > 0;
         return set({ trial: isOver ? undefined : lookup });
@@ -96,9 +90,9 @@ export async function openWorkspace(
         return add({ ...highlight, id: uuidv7(), sessionId, status: 'pending', tokens: [], createdAt });
       },
 
-      async finishLookup(id, result) {
+      async finishLookup(id, result, pageLines) {
         const { trial, lookups } = get();
-        if (trial?.id === id) return add({ ...trial, ...result });
+        if (trial?.id === id) return add({ ...trial, ...result }, pageLines);
         const pending = lookups.get(id);
         if (!pending) return;
         const lookup = { ...pending, ...result };

@@ -21,9 +21,9 @@ export const reopen = (id, report = () => {}) => openWorkspace(id, report);
 export const lookUp = (store, text) =>
   stroke(store, { status: 'done', tokens: tokenizeText(text, realDictionary()) });
 
-export async function stroke(store, result, highlight = HIGHLIGHT) {
+export async function stroke(store, result, highlight = HIGHLIGHT, pageLines = []) {
   await store.getState().startLookup(highlight);
-  await store.getState().finishLookup(shownLookup(store.getState()).id, result);
+  await store.getState().finishLookup(shownLookup(store.getState()).id, result, pageLines);
 }
 
 /** The history as text. A lookup that did not end well shows as its status. */

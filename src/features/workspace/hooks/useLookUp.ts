@@ -1,8 +1,9 @@
 import { notificationAsync, NotificationFeedbackType } from 'expo-haptics';
 import { useEffect, useMemo, useRef } from 'react';
-import { mayBeSwipe } from '@/core/history';
+import type { TextLine } from '@/core/page/recognition/contract';
 import { openPageReader, type PageReader } from '@/core/page/scanning/pageReader';
 import type { Highlight, Lookup, LookupResult } from '@/core/records';
+import { crossesRows, mayBeSwipe } from '@/core/swipe';
 import { showToast } from '@/design/components/Toast';
 import { strings } from '@/i18n/en';
 import { logFailure } from '@/modules/logFailure';
@@ -56,10 +57,9 @@ function scanPendingLookups(store: WorkspaceStore, reader: PageReader): () => vo
     });
     // Leaving the page cancels its work. That is no failure of the lookup, which stays pending.
     if (stopped) return;
-    void store.getState().finishLookup(shown.id, result);
-    // While a swipe is still on show, the panel gives this hint.
-    if (mayBeSwipe({ ...shown, ...result }) && !store.getState().trial)
-      showToast(strings.workspace.swiped, { isHint: true });
+    void store.getState().finishLookup(shown.id, result, reader.knownLines());
+    const hint = swipeHint({ ...shown, ...result }, store.getState().trial, reader.knownLines());
+    if (hint) showToast(hint, { isHint: true });
     if (result.status === 'done') void notificationAsync(NotificationFeedbackType.Success);
   }
 
@@ -69,4 +69,11 @@ function scanPendingLookups(store: WorkspaceStore, reader: PageReader): () => vo
     stopped = true;
     unsubscribe();
   };
+}
+
+/** While a swipe that found nothing is still on show, the panel gives its hint. */
+function swipeHint(ended: Lookup, trial: Lookup | undefined, lines: readonly TextLine[]): string | undefined {
+  if (mayBeSwipe(ended)) return trial ? undefined : strings.workspace.swiped;
+  const wasKeptOut = ended.status === 'done' && trial?.id === ended.id;
+  return wasKeptOut && crossesRows(ended, lines) ? strings.workspace.strokeHints.swipe : undefined;
 }
