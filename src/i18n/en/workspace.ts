@@ -17,6 +17,8 @@ export const workspace = {
   moreBelow: 'More below',
   raisePanel: 'Raise the panel',
   waiting: 'Reading',
+  cropAdvice:
+    'This picture is so long that it had to be shrunk. Crop it to the part you need, then choose it again.',
   nothingFound: 'No printed Chinese found here. Try a clearer photo or a tighter highlight.',
   tooMuch: 'That is too much to read at once. Highlight a line or a few lines.',
   failed: "Couldn't read this. Try again.",

@@ -11,10 +11,15 @@ import { RubyLine, type RubyLineProps } from '../ruby/RubyLine';
 import { lineAnnouncement } from '../ruby/screenReader';
 import type { ShownLookup } from '../workspaceStore';
 
+interface LookupOutcomeProps extends RubyLineProps {
+  shown: ShownLookup;
+  needsCropping: boolean;
+}
+
 /** What the panel shows when it is not waiting: the line, or why there is none. */
-export function LookupOutcome({ shown, ...line }: RubyLineProps & { shown: ShownLookup }): ReactElement {
+export function LookupOutcome({ shown, needsCropping, ...line }: LookupOutcomeProps): ReactElement {
   const hasLine = line.tokens.length > 0;
-  const text = hasLine ? lineAnnouncement(line.tokens) : messageFor(shown);
+  const text = hasLine ? lineAnnouncement(line.tokens) : messageFor(shown, needsCropping);
   // iOS has no live regions, so both phones announce the outcome. The browser's panel is a live region.
   useEffect(() => AccessibilityInfo.announceForAccessibility(text), [text]);
 
@@ -30,12 +35,15 @@ export function LookupOutcome({ shown, ...line }: RubyLineProps & { shown: Shown
   );
 }
 
-function messageFor(shown: ShownLookup): string {
-  const { hint, noRecognizer, damagedLookup, noPhoto, swiped, nothingFound, tooMuch, failed } =
+function messageFor(shown: ShownLookup, needsCropping: boolean): string {
+  const { hint, noRecognizer, damagedLookup, noPhoto, swiped, nothingFound, cropAdvice, tooMuch, failed } =
     strings.workspace;
   if (shown === 'damaged') return damagedLookup;
   if (shown === 'photoGone') return noPhoto;
-  if (shown !== 'none' && shown.status === 'empty') return mayBeSwipe(shown) ? swiped : nothingFound;
+  if (shown !== 'none' && shown.status === 'empty') {
+    if (mayBeSwipe(shown)) return swiped;
+    return needsCropping ? cropAdvice : nothingFound;
+  }
   if (!recognizer.isAvailable) return noRecognizer;
   if (shown === 'none') return hint;
   return shown.tooMuch ? tooMuch : failed;

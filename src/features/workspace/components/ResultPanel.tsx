@@ -39,6 +39,8 @@ export interface PanelPlace {
 
 interface ResultPanelProps {
   shown: ShownLookup;
+  /** The photo is too long for its print to have survived shrinking. */
+  needsCropping: boolean;
   /** The gesture that counts the fingers on the screen, which dragging the panel must not cancel. */
   fingerCounter: GestureType;
   onPressWord: (token: Token, line: Token[]) => void;
@@ -46,7 +48,13 @@ interface ResultPanelProps {
   onPlaced: (place: PanelPlace) => void;
 }
 
-export function ResultPanel({ shown, fingerCounter, onPressWord, onPlaced }: ResultPanelProps): ReactElement {
+export function ResultPanel({
+  shown,
+  needsCropping,
+  fingerCounter,
+  onPressWord,
+  onPlaced,
+}: ResultPanelProps): ReactElement {
   const palette = usePalette();
   const insets = useSafeAreaInsets();
   const side = space.md + Math.max(insets.left, insets.right);
@@ -90,13 +98,16 @@ export function ResultPanel({ shown, fingerCounter, onPressWord, onPlaced }: Res
           height={raisedHeight - SHEET_HANDLE_HEIGHT}
           rows={rows}
           sidePadding={side}
-          legend={tokens && !waiting && <RubyLegend tokens={tokens} look={look} />}
+          legend={
+            tokens && !waiting && <RubyLegend tokens={tokens} look={look} needsCropping={needsCropping} />
+          }
         >
           {waiting ? (
             <ActivityIndicator aria-label={strings.workspace.waiting} color={palette.primary} />
           ) : (
             <LookupOutcome
               shown={shown}
+              needsCropping={needsCropping}
               tokens={tokens ?? []}
               look={look}
               onPressWord={pressWord}

@@ -13,6 +13,7 @@ import { space } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';
 import { useOpenWord } from '@/features/word/openWord';
 import { strings } from '@/i18n/en';
+import { needsCropping } from '@/modules/photos/photoSizes';
 import { usePhotoUri } from '@/modules/photos/usePhotoUri';
 import { useFingers } from '../hooks/useFingers';
 import { useLookUp } from '../hooks/useLookUp';
@@ -85,6 +86,7 @@ export function Workspace({ store, onBack }: { store: WorkspaceStore; onBack: ()
         </View>
         <ResultPanel
           shown={uri === null && lookup?.status !== 'done' ? 'photoGone' : shown}
+          needsCropping={needsCropping(session)}
           fingerCounter={fingers.counter}
           onPressWord={onPressWord}
           onPlaced={setPanel}
