@@ -85,7 +85,8 @@ export function spreadAlong(path: Path, count: number): Point[] {
 /** Everything that is laid out calls this, so it makes no lists. */
 export function positionOn(path: Path, point: Point): PathPosition {
   const position: PathPosition = { along: 0, aside: distance(startOf(path), point) };
-  let [walked, nearest] = [0, Infinity];
+  let walked = 0;
+  let nearest = Infinity;
   for (let index = 1; index < path.length; index++) {
     const from = path[index - 1]!;
     const to = path[index]!;

@@ -1,4 +1,4 @@
-import { crossSections, type Span } from '@/core/geometry';
+import { clamp, crossSections, type Span } from '@/core/geometry';
 import type { GreyImage, TextLine } from '../recognition/contract';
 
 /** The size of a character in a strip, in the strip's own pixels. */
@@ -73,14 +73,23 @@ function sampleColumn(
   at: number,
   height: number,
 ): void {
+  const left = x >> FINE;
+  const top = y >> FINE;
+  const endX = (x + downX * height) >> FINE;
+  const endY = (y + downY * height) >> FINE;
+  // Nearly every column lies wholly on the photo, and needs no pixel checked.
+  if ((left | top | endX | endY) >= 0 && left < right && endX < right && top < foot && endY < foot) {
+    for (const end = at + height; at < end; at++, x += downX, y += downY) {
+      const source = (y >> FINE) * width + (x >> FINE);
+      pixels[at] = (data[source]! + data[source + tap]!) >> 1;
+    }
+    return;
+  }
   const [middleX, middleY] = [(x + (downX * height) / 2) >> FINE, (y + (downY * height) / 2) >> FINE];
   if (middleX < 0 || middleY < 0 || middleX > right || middleY > foot)
     return void pixels.fill(BARE, at, at + height);
   for (const end = at + height; at < end; at++, x += downX, y += downY) {
-    const left = x >> FINE;
-    const top = y >> FINE;
-    const source =
-      (top < 0 ? 0 : top < foot ? top : foot - 1) * width + (left < 0 ? 0 : left < right ? left : right - 1);
+    const source = clamp(y >> FINE, 0, foot - 1) * width + clamp(x >> FINE, 0, right - 1);
     pixels[at] = (data[source]! + data[source + tap]!) >> 1;
   }
 }

@@ -71,6 +71,7 @@ function agreedConfidence(
  */
 function counterparts(outline: ScannedText, scan: ScannedText): (RecognizedCharacter | undefined)[] {
   const [own, others] = [outline.map(formOf), scan.map(formOf)];
+  if (own.join() === others.join()) return [...scan];
   const edits: number[][] = [];
   const ifPaired = (row: number, column: number): number =>
     edits[row - 1]![column - 1]! + (own[row - 1] === others[column - 1] ? 0 : MISMATCH);
