@@ -7,7 +7,7 @@ import { numberValue } from './numberValue';
 import { isNote, isPlainMeaning, orderedSenses } from './orderedSenses';
 import type { Lexicon } from './pointer';
 import { preferring } from './preferring';
-import { isVerb, type Sense } from './sense';
+import { isMeasureWord, isVerb, type Sense } from './sense';
 import { syllablesByCharacter } from './syllablesByCharacter';
 
 const UNIT = /[十百千万亿]/;
@@ -34,7 +34,7 @@ function nameSense(reading: string): string {
   const words = withoutToneMarks(reading)
     .normalize('NFC')
     .split(/ (?=[A-Z])/);
-  return `${words.map((word) => capitalize(word.replaceAll(' ', ''))).join(' ')} (a person's name)`;
+  return `${words.map((word) => capitalize(word.replaceAll(' ', ''))).join(' ')} (a name)`;
 }
 
 export function readingOfBase(text: string, reading: string, base: string): string {
@@ -59,5 +59,8 @@ export function formedSenses(
   if (kind === 'name') return [{ text: nameSense(reading) }];
   if (kind === 'number' || kind === 'ordinal') return [{ text: numberSense(text) }];
   const senses = base ? baseSenses(text, reading, base, lexicon) : [];
+  // 一朵朵 is flower after flower.
+  const measure = kind === 'doubled' && text.startsWith('一') && (senses.find(isMeasureWord) ?? senses[0]);
+  if (measure) return [{ text: `one after another (${measure.text})` }, ...senses];
   return kind === 'briefAction' ? preferring(senses, (sense) => !sense.adult && isVerb(sense)) : senses;
 }

@@ -26,6 +26,11 @@ test('a second entry gives the senses of its parts', () => {
   ]);
 });
 
+test('a word that is only its two parts leads with both', () => {
+  const [{ senses }] = meaningsOf(tokenOf('都会', '我们都会去'), dictionary);
+  expect(senses[0]).toBe('都: all; both + 会: will; can');
+});
+
 test('a token that is no word has no meanings', () => {
   expect(tokenizeText('學A。', dictionary).flatMap((token) => meaningsOf(token, dictionary))).toEqual([]);
 });
@@ -111,7 +116,7 @@ test("a word made by a pattern opens with its base's meaning, or says what it is
   expect(sensesOf('连一连').filter((sense) => !sense.startsWith('to '))).toEqual([]);
   expect(sensesOf('鱼儿')[0]).toMatch(/^fish/);
   expect(sensesOf('两百零五')).toEqual(['the number 205']);
-  expect(sensesOf('小明')).toEqual(["Xiao Ming (a person's name)"]);
+  expect(sensesOf('小明')).toEqual(["Xiao Ming (a name)"]);
 });
 
 test('a reading with no senses is still listed', () => {

@@ -11,6 +11,8 @@ import { plainSense } from './plainSense';
 import { isPointer } from './pointer';
 import type { Sense } from './sense';
 
+const PART = /^(\p{Script=Han}+)\[[^\]]+\]: (.*)$/u;
+
 export interface Meaning {
   reading: string;
   /** What is shown at once. */
@@ -32,9 +34,16 @@ function currentReadings(token: Token, entries: DictEntry[]): string[] {
   ];
 }
 
+/** A word that is only two others side by side has a line for each, `都[dou1]: all`, and the first must tell of both. */
+function withPartsJoined(senses: Sense[]): Sense[] {
+  const [first, second] = senses.slice(0, 2).map(({ text }) => PART.exec(text));
+  if (!first || !second) return senses;
+  return [{ text: `${first[1]}: ${first[2]} + ${second[1]}: ${second[2]}` }, ...senses];
+}
+
 function sensesOfReading(token: Token, reading: string, dictionary: Dictionary): Sense[] {
   const entries = dictionary.lookup(token.text).filter((entry) => sameReading(entry.pinyinMarked, reading));
-  if (!token.formation) return orderedSenses(entries, dictionary);
+  if (!token.formation) return withPartsJoined(orderedSenses(entries, dictionary));
   // The entry that the build made for the pattern says less than these senses do. CC-CEDICT's own follow them.
   const formed = formedSenses(token.text, reading, token.formation, dictionary);
   const others = orderedSenses(
@@ -49,17 +58,13 @@ function sensesOfReading(token: Token, reading: string, dictionary: Dictionary):
   ];
 }
 
-/** Rules are about the base of a word that a pattern made. In 一排排 the base follows a number, and so is a measure word. */
+/** Rules about a verb or a noun hold for 看一看 and 花儿 too. Doubling makes another kind of word: 好好, 点点. */
 function contextOf(token: Token, line: readonly Token[]): WordInLine {
   const context = wordInLine(token, line);
-  const base = token.formation?.base;
-  if (!base) return context;
-  const prefix = token.text.slice(0, token.text.indexOf(base.charAt(0)));
-  const before = prefix
-    ? [...context.before, { text: prefix, kind: token.kind, readings: [] }]
-    : context.before;
+  const { kind, base } = token.formation ?? {};
+  if (!base || kind === 'doubled') return context;
   const readings = [readingOfBase(token.text, token.readings[0] ?? '', base)];
-  return { ...context, before, word: { ...token, text: base, readings } };
+  return { ...context, word: { ...token, text: base, readings } };
 }
 
 /** A line is left out where those above it have said all of it, as "will; can" has said "can". */

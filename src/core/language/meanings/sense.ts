@@ -51,3 +51,7 @@ export function isVerbWording(wording: string): boolean {
 export function isVerb(sense: Sense): boolean {
   return isVerbWording(wordingsOf(sense)[0] ?? '');
 }
+
+export function isMeasureWord({ text }: Sense): boolean {
+  return /^(\([^)]*\) ?)*\(?(classifier|measure word)|\((classifier|measure word)/.test(text);
+}

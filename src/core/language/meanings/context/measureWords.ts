@@ -1,8 +1,6 @@
 import { COUNT } from '../../readings/rules/vocabulary';
-import { isVerb, type Sense } from '../sense';
+import { isMeasureWord, isVerb, type Sense } from '../sense';
 import type { Setting } from './wordInLine';
-
-const MEASURE = /^(\([^)]*\) ?)*\(?(classifier|measure word)|\(measure word/;
 
 const COUNTER = `${COUNT}|另一|同一|下一|上一|整|头一`;
 const COUNTED = '<noun>|<adjective>|<doubled>|<name>|??';
@@ -20,7 +18,7 @@ const AFTER_VERB = ['<verb>|了|着|过 _ <noun>&!子|边|儿', '<verb>|了|着|
 
 /** Any word with a measure word's sense has it after a number or a demonstrative: 一堵墙, 这门课. */
 export function asMeasureWord({ is, fitting }: Setting, senses: Sense[]): Sense | undefined {
-  const measure = senses.find(({ text }) => MEASURE.test(text));
+  const measure = senses.find(isMeasureWord);
   if (!measure || measure === senses[0]) return undefined;
   // A noun says enough of what it measures (一桌菜), so its measure sense counts only where a row lists it.
   const isAction = isVerb(senses[0]!);

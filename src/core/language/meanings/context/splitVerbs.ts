@@ -44,7 +44,7 @@ function joined(setting: Setting, firstAt: number, secondAt: number): Sense | un
   const { text: first = '', readings = [] } = line[before.length + firstAt] ?? {};
   const second = line[before.length + secondAt]?.text ?? '';
   const verb = FIRST_HALF.exec(first)?.[1];
-  if (!verb || second.length !== 1 || second === verb || NO_HALF.has(second)) return undefined;
+  if (!verb || !second || second === verb || NO_HALF.has(second)) return undefined;
   const entry = dictionary
     .lookup(verb + second)
     .find(({ pinyinMarked }) => firstSyllable(pinyinMarked) === firstSyllable(readings[0] ?? ''));
@@ -68,7 +68,7 @@ function joined(setting: Setting, firstAt: number, secondAt: number): Sense | un
 
 /** Either half of a verb that other words have parted means what the whole does: 洗了个澡. */
 export function asHalfOfVerb(setting: Setting): Sense | undefined {
-  // 洗完 has a meaning of its own.
+  // 洗完, and 玩笑 in 开了个玩笑, have meanings of their own.
   if (setting.word.text.length > 1) return undefined;
   for (const distance of range(1, LONGEST_GAP + 2)) {
     const sense = joined(setting, 0, distance) ?? joined(setting, -distance, 0);
