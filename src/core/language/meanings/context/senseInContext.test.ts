@@ -4,6 +4,7 @@ import { realDictionary } from '../../../../../tests/support/realDictionary';
 import { tokenizeText } from '../../tokenize';
 import { firstSenseOf, meaningsOf } from '../meaningsOf';
 import { rulesByWord } from './ruledSenses';
+import { VERSE_WORDINGS } from './verseSenses';
 
 const dictionary = realDictionary();
 
@@ -41,6 +42,8 @@ describe('a split verb', () =>
     ['我来帮他的[忙]', '帮忙'],
     ['他怎么也睡不着[觉]', '睡觉'],
     ['他们昨天吵了一[架]', '吵架'],
+    ['他[点]点头', '点头'],
+    ['他[栽]了个跟头', '栽跟头'],
     ['我们[打]一场比赛', 'to play'],
     ['他拉住我的[手]', 'hand'],
     ['我借你一[支]笔', 'measure word'],
@@ -72,6 +75,22 @@ describe('a surname', () =>
     ['叶子[黄]了', 'yellow'],
     ['他[向]老师问好', 'towards'],
   ]));
+
+describe('old verse', () => {
+  cases([
+    ['儿童急[走]追黄蝶，飞入菜花无处寻。', 'to run'],
+    ['欲穷千里目，更[上]一层楼。', 'to go up'],
+    ['我们慢慢地[走]，一边看风景。', 'to walk'],
+  ]);
+
+  test('has wordings only for words and readings of the dictionary', () => {
+    const unknown = Object.keys(VERSE_WORDINGS).filter((key) => {
+      const [word, reading] = key.split(/[()]/);
+      return !dictionary.lookup(word).some(({ pinyinMarked }) => !reading || pinyinMarked === reading);
+    });
+    expect(unknown).toEqual([]);
+  });
+});
 
 const partsOf = (lines) => [...new Set(lines.flatMap((line) => line.split('; ')))];
 

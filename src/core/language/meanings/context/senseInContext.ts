@@ -5,13 +5,14 @@ import { asNounOrVerb } from './nounOrVerb';
 import { byRule } from './ruledSenses';
 import { asHalfOfVerb } from './splitVerbs';
 import { asSurname } from './surnames';
+import { inVerse } from './verseSenses';
 import { type Setting, settingOf, type WordInLine } from './wordInLine';
 
 /** Gives the sense that a word has in its setting, which may be one of `senses` or a wording of its own. */
 type Chooser = (setting: Setting, senses: Sense[]) => Sense | undefined;
 
 /** The first to answer decides, so the narrower come first. */
-const CHOOSERS: Chooser[] = [asSurname, asHalfOfVerb, byRule, asMeasureWord, asNounOrVerb];
+const CHOOSERS: Chooser[] = [asSurname, inVerse, asHalfOfVerb, byRule, asMeasureWord, asNounOrVerb];
 
 /** The senses of a word's first reading, led by the one that its line calls for. None is dropped. */
 export function orderSensesByContext(senses: Sense[], context: WordInLine, dictionary: Dictionary): Sense[] {

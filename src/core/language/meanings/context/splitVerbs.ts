@@ -1,5 +1,7 @@
 import { range } from 'es-toolkit/math';
 
+import type { Dictionary } from '../../dictionary/contract';
+import type { DictEntry } from '@/core/records';
 import { PERSON } from '../../readings/rules/vocabulary';
 import { isPlainMeaning, orderedSenses } from '../orderedSenses';
 import { isVerb, type Sense } from '../sense';
@@ -37,6 +39,13 @@ function gapsAfter(first: string): string[] {
   ];
 }
 
+function meaningOfWhole(entry: DictEntry, dictionary: Dictionary): Sense | undefined {
+  const { simplified, pinyinNumbered } = entry;
+  const sense = orderedSenses([entry], dictionary).find(isPlainMeaning);
+  if (!sense || !(isVerb(sense) || dictionary.classesOf(simplified).includes('verb'))) return undefined;
+  return { text: `${simplified}[${pinyinNumbered}]: ${sense.text}`, chosenBy: `the split verb ${simplified}` };
+}
+
 /** The meaning of the verb that the words at two offsets make, if what stands between them only parts it. */
 function joined(setting: Setting, firstAt: number, secondAt: number): Sense | undefined {
   const { before, word, after, dictionary, is, fitting } = setting;
@@ -48,22 +57,19 @@ function joined(setting: Setting, firstAt: number, secondAt: number): Sense | un
   const entry = dictionary
     .lookup(verb + second)
     .find(({ pinyinMarked }) => firstSyllable(pinyinMarked) === firstSyllable(readings[0] ?? ''));
-  const sense = entry && orderedSenses([entry], dictionary).find(isPlainMeaning);
-  if (!sense || !fitting(gapsAfter(first), secondAt)) return undefined;
-  if (
-    is(NO_FIRST_HALF, firstAt) ||
-    is('<noun>&!<verb>|花', firstAt) ||
-    is('<pronoun>', secondAt) ||
-    fitting(COUNTING, secondAt)
-  )
-    return undefined;
+  if (!entry || !fitting(gapsAfter(first), secondAt) || fitting(COUNTING, secondAt)) return undefined;
+  if (is(NO_FIRST_HALF, firstAt) || is('<noun>&!<verb>|花', firstAt) || is('<pronoun>', secondAt)) return undefined;
   // In 游过了河 and 拉住我的手, what would be the first half ends another verb.
   if (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) return undefined;
-  if (!isVerb(sense) && !dictionary.classesOf(entry.simplified).includes('verb')) return undefined;
-  return {
-    text: `${entry.simplified}[${entry.pinyinNumbered}]: ${sense.text}`,
-    chosenBy: `the split verb ${verb}…${second}`,
-  };
+  return meaningOfWhole(entry, dictionary);
+}
+
+/** A verb's first half said twice is the verb still: [点]点头, [摇]了摇头. */
+function repeated({ word, after, dictionary }: Setting): Sense | undefined {
+  const whole = after.slice(0, 2).find(({ text }) => text !== '了' && text !== '一');
+  if (!whole || whole.text.length !== 2 || !whole.text.startsWith(word.text)) return undefined;
+  const [entry] = dictionary.lookup(whole.text);
+  return entry && meaningOfWhole(entry, dictionary);
 }
 
 /** Either half of a verb that other words have parted means what the whole does: 洗了个澡. */
@@ -74,5 +80,5 @@ export function asHalfOfVerb(setting: Setting): Sense | undefined {
     const sense = joined(setting, 0, distance) ?? joined(setting, -distance, 0);
     if (sense) return sense;
   }
-  return undefined;
+  return repeated(setting);
 }

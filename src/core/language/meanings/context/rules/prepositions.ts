@@ -9,7 +9,7 @@ export const PREPOSITION_SENSES: SenseRules = {
 "给": {
 "to let (someone see or hear)": {[`_ ${THING} 看|看看|听|瞧|瞧瞧|尝|尝尝`]: "给我看看你的画"}, "to": {[`${DEED} _ ${THING}`]: "把书扔给我", [`_ ${THING} 打电话|写信|写|打|寄|发|讲|介绍|回|拜年`]: "我给他打电话"}, "(adds force to the verb after it)": {"把|被|让|叫 … _ <verb>&!<noun>": "杯子被他给打破了"}, "for; to": {[`_ ${THING} <verb>&!<noun>|看|看看`]: "妈妈给我做饭", [`_ ${QUALITY}|<noun> <noun> <verb>`]: "给小树苗浇水", [`_ 这|那|加点 !#|${AMOUNT}… <noun>|${ANIMAL} <verb>`]: "他们给这只小鹿治伤"}, "to give": {[`_ 了|${THING}`]: "请给我一支笔"}},
 "把": {
-"a (quick push, pull or grab)": {[`<verb> … 了|${PERSON} 一 _ #`]: "他推了我一把", "一 _ 抓*|拉*|抱*|推*|夺*|抢*|搂*|揪*": "他一把抓住绳子"}, "measure word for things with a handle, and for handfuls": {[`${NUMBER}|这|那|哪|每|有|了 _ !${PERSON}|${DEMONSTRATIVE}|<name>`]: "一把伞"}},
+"a (quick push, pull or grab)": {[`<verb> … 了|${PERSON} 一 _ #`]: "他推了我一把"}, "measure word for things with a handle, and for handfuls": {[`${NUMBER}|这|那|哪|每|有|了 _ !${PERSON}|${DEMONSTRATIVE}|<name>`]: "一把伞"}},
 "对": {
 "pair (measure word)": {[`${NUMBER}|每 _`]: "两对翅膀", [`这|那 _ <noun>&!${PEOPLE}`]: "这对耳环"}, "to face; to aim at": {"_ 着|准": "窗户对着大海"}, "to; towards; for": {[`${SOMEONE} _ !${FINAL}|的`]: "他对室内灰尘过敏", [`_ ${THING}|此|每*|一切|所有|任何`]: "对老人要有礼貌", "_ ?? … 感兴趣|有|很|来说|说|没有|感到": "对画画很感兴趣"}},
 "跟": {
@@ -17,13 +17,13 @@ export const PREPOSITION_SENSES: SenseRules = {
 "和": {
 "sum (in maths)": {"的|之 _ 是|为|等于|#": "3和5的和是8"}, "as (in a comparison)": {"_ … 一样|相同|差不多": "他和我一样高"}},
 "比": {
-"to (in a score or ratio)": {[`${NUMBER} _ ${NUMBER} !多|少|大|小`]: "三比二"}, "to compare; to compete": {"_ 一|一下|比|了|#|不过|得|谁": "我们来比一下"}, "than": {"_ !#": "他比我高", "一* ? _ 一*": "一天比一天冷"}},
+"to (in a score or ratio)": {[`${NUMBER} _ ${NUMBER} !多|少|大|小`]: "三比二"}, "to compare; to compete": {"!天|年|个|声|阵|次|步 _ 一|一下|比|了|#|不过|得|谁": "我们来比一下"}, "than": {"_ !#": "他比我高"}},
 "被": {
 "quilt": {"盖|床|棉|叠 着… _ #|子": "给他盖被"}, "was; got (marks the passive)": {"_ <verb>&!<noun>": "他被打了"}},
 "让": {
-"to give way; to give up": {"_ 给|开|一下|出|路|座|着": "把座位让给老人"}, "to make (someone feel or do)": {[`_ ${THING} ${DEGREE}|感到|觉得|想起|高兴|开心|难过|生气|失望|吃惊|惊讶|担心|害怕|感动|${QUALITY}`]: "这件事让我很高兴"}, "to let; to tell (someone to)": {[`_ ${THING}`]: "妈妈让我去"}},
+"by (marks the passive)": {[`_ ${THING} 给 <verb>`]: "杯子让弟弟给打破了"}, "to give way; to give up": {"_ 给|开|一下|出|路|座|着": "把座位让给老人"}, "to make (someone feel or do)": {[`_ ${THING} ${DEGREE}|感到|觉得|想起|高兴|开心|难过|生气|失望|吃惊|惊讶|担心|害怕|感动|${QUALITY}`]: "这件事让我很高兴"}, "to let; to tell (someone to)": {[`_ ${THING}`]: "妈妈让我去"}},
 "叫": {
-"to be called": {"_ 什么|<name> !<verb>": "小狗叫什么", [`${PERSON}|这|那|个|种|就|也|又|人|都 _ “|<noun>|?|??&!${PERSON}|<verb>|${ASPECT}|得|起来|${AMOUNT}`]: "这叫牡丹", [`<noun>|花&!${ANIMAL}|${PEOPLE} _ !${PEOPLE}|<verb>|${ASPECT}|起来|${PERSON}&!# ${FINAL}`]: "这种花叫牡丹"}, "to tell (someone to); to ask": {[`_ ${SOMEONE} <verb>|不要|别|把|快`]: "妈妈叫我起床"}, "to call": {[`_ ${SOMEONE}|*车|醒|了`]: "大家叫他小胖"}, "to cry out; to call (of animals)": {[`${ANIMAL}|大声|在|地|<doubled>|会|大 _`]: "小鸟在叫", "_ 起来|得|个": "他疼得叫起来"}},
+"by (marks the passive)": {"_ 雨|风|水|太阳|人 给… <verb> 了": "衣服叫雨淋了"}, "to be called": {"_ 什么|<name> !<verb>": "小狗叫什么", [`${PERSON}|这|那|个|种|就|也|又|人|都 _ “|<noun>|?|??&!${PERSON}|<verb>|${ASPECT}|得|起来|${AMOUNT}`]: "这叫牡丹", [`<noun>|花&!${ANIMAL}|${PEOPLE} _ !${PEOPLE}|<verb>|${ASPECT}|起来|${PERSON}&!# ${FINAL}`]: "这种花叫牡丹"}, "to tell (someone to); to ask": {[`_ ${SOMEONE} <verb>|不要|别|把|快`]: "妈妈叫我起床"}, "to call": {[`_ ${SOMEONE}|*车|醒|了`]: "大家叫他小胖"}, "to cry out; to call (of animals)": {[`${ANIMAL}|大声|在|地|<doubled>|会|大 _`]: "小鸟在叫", "_ 起来|得|个": "他疼得叫起来"}},
 "用": {
 "with; using": {"_ !了|过|的|完|一下|起来|得|来|在|于|# … <verb>|来|把|在|给|去": "请用红色的铅笔写"}, "to take (time); to use": {[`_ 了 ${AMOUNT}`]: "我用了三天"}, "use": {[`有|没|没有|什么 _ ${FINAL}|的`]: "这有什么用"}},
 "为(wéi)": {"as; to be": {[`<verb> … _ ${THING}`]: "大家选他为班长"}},
@@ -43,7 +43,7 @@ export const PREPOSITION_SENSES: SenseRules = {
 "按": {
 "according to": {"_ 什么|要求|顺序|课文|规定|说明|计划|时间|*序|原文|提示|从": "按要求写句子", [`_ ${THING} 的|说`]: "按老师说的做"}, "to press": {"_ 了|下|住|一下|着|*铃|*钮|*键|在": "请按一下"}},
 "照": {
-"to take (a photo)": {"_ 照片|相|张": "照张相", "照片 … _": "这张照片是在哪儿照的"}, "to follow; according to": {"_ 样子|例子|要求|这样": "请照要求写", [`_ 着|${PERSON} … 写|画|做|说|读|念`]: "照我说的做"}, "to look in (a mirror)": {"_ … 镜子": "他照了一下镜子"}, "photo": {"张|个|*身|毕业|结婚 _ #": "拍张照"}},
+"to take (a photo)": {"_ 照片|相|张": "照张相", "照片 … _": "这张照片是在哪儿照的"}, "to follow; according to": {"_ 样子|例子|要求|这样": "请照要求写", [`_ 着|${PERSON} … 写|画|做|说|读|念`]: "照我说的做"}, "to look in (a mirror)": {"_ … *镜子": "他照着小镜子"}, "photo": {"张|个|*身|毕业|结婚 _ #": "拍张照"}},
 "靠": {
 "to rely on; by means of": {"全|要|得|不能|只能|都|是 _ !着|在": "这全靠你了", [`_ ${THING}|<verb> <verb>`]: "鱼靠尾巴游泳"}, "to lean; to be next to": {"_ 着|在|窗|墙|左|右|边": "他靠在墙上"}},
 "冲": {
@@ -52,7 +52,8 @@ export const PREPOSITION_SENSES: SenseRules = {
 "picture; statue": {"的|张|幅|座|尊|个 _ #": "这是他的像"}, "like; such as": {"_ … 一样|那样|这样|似的|一般|般": "像花一样"}},
 "等": {
 "and so on; etc.": {"、 … _": "苹果、香蕉等水果", "和|及 <noun> _ #|的|<noun>": "老虎和狮子等动物"}, "when; by the time": {[`# _ ${THING} <verb>|${QUALITY} … ，`]: "等他来了，我们就走"}, "class; grade": {[`${NUMBER} _ 奖|品|舱`]: "他得了五等奖"}},
-"拿": {"with; using": {"_ <noun> <verb>&!去|来|给|回|出|走": "他拿石头砸门"}},
+"拿": {
+"(to do something) with; about": {[`_ ${PERSON} 没办法|没|怎么|当|开玩笑|没有`]: "谁也拿它没办法"}, "with; using": {"_ <noun> <verb>&!去|来|给|回|出|走": "他拿石头砸门"}},
 "除": {
 "to divide": {[`${NUMBER} _ ${NUMBER}|以`]: "3除6"}, "except; apart from": {"_ … 外|以外|之外": "除他以外"}},
 };
