@@ -25,9 +25,7 @@ export function familiarNames({ headwords, report }: PatternSources): PatternWor
     const isDoubled = text[0] === text[1];
     const syllables = parts.map((part) => part.pinyinNumbered);
     const pinyin = isDoubled ? capitalize(syllables.join(' ')) : syllables.map(capitalize).join(' ');
-    const entry = makeEntry(parts.map((part) => part.traditional).join(''), text, pinyin, [
-      "a person's name",
-    ]);
+    const entry = makeEntry(parts.map((part) => part.traditional).join(''), text, pinyin, ['a name']);
     return [
       {
         text,

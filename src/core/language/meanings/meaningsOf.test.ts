@@ -116,7 +116,7 @@ test("a word made by a pattern opens with its base's meaning, or says what it is
   expect(sensesOf('连一连').filter((sense) => !sense.startsWith('to '))).toEqual([]);
   expect(sensesOf('鱼儿')[0]).toMatch(/^fish/);
   expect(sensesOf('两百零五')).toEqual(['the number 205']);
-  expect(sensesOf('小明')).toEqual(["Xiao Ming (a name)"]);
+  expect(sensesOf('小明')).toEqual(['Xiao Ming (a name)']);
 });
 
 test('a reading with no senses is still listed', () => {

@@ -10,7 +10,11 @@ const AS_NOUN = [
   `${PERSON}|<name> 的 _ !着|过|得|起来|<pronoun>`,
   '个|*个|*些|种|*种|份|次|项|条|场|张|幅|本|任何|什么|根据|按照 _ #|是|很|吗|了|吧|都|里|中|上|不',
 ];
-const SURELY_VERB = ['!的|个|*个|太|上|下|<verb> _ 了 !#|吗|吧', '!的|个|*个|<verb> _ 着 !#', '地 _ 了|着|起来|出|下'];
+const SURELY_VERB = [
+  '!的|个|*个|太|上|下|<verb> _ 了 !#|吗|吧',
+  '!的|个|*个|<verb> _ 着 !#',
+  '地 _ 了|着|起来|出|下',
+];
 const AS_VERB = [
   '别|不要|正在|不想|请|学会|去|一起|互相|不能|可以|应该|必须|不会|开始|怎么 _ !的|里|上',
   `${PERSON} _ 着|过`,
@@ -36,5 +40,7 @@ export function asNounOrVerb({ word, is, fitting }: Setting, senses: Sense[]): S
   const asVerb = likely && is('<noun>') ? [...SURELY_VERB, ...AS_VERB] : SURELY_VERB;
   const pattern = fitting(leadsAsVerb ? asNoun : asVerb);
   const other = likely ?? candidates[0];
-  return other && pattern ? { ...other, chosenBy: `${leadsAsVerb ? 'a noun' : 'a verb'}, by ${pattern}` } : undefined;
+  return other && pattern
+    ? { ...other, chosenBy: `${leadsAsVerb ? 'a noun' : 'a verb'}, by ${pattern}` }
+    : undefined;
 }

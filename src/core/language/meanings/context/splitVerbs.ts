@@ -15,6 +15,7 @@ const FIRST_HALF = /^(.)([得不]?[了着过完好起上成到]|[得不][出下]
 /** These follow a verb as its complement or preposition, and are never its other half. */
 const NO_HALF = new Set('来去上下出进起回到为给在于了着过得的地开住成是有不一个就也都说看多大长好点天年中支');
 
+const DIRECTION = /[来去]$/;
 const NO_FIRST_HALF = '在|把|给|*到|到了|了|着|的|有|是|不|同|试*|好|不*';
 const COMPLEMENT = '过|住|上|下|起|出|开|进|回|掉|成|走|倒|得';
 /** After a number these count something, as in 打一场球. */
@@ -43,7 +44,10 @@ function meaningOfWhole(entry: DictEntry, dictionary: Dictionary): Sense | undef
   const { simplified, pinyinNumbered } = entry;
   const sense = orderedSenses([entry], dictionary).find(isPlainMeaning);
   if (!sense || !(isVerb(sense) || dictionary.classesOf(simplified).includes('verb'))) return undefined;
-  return { text: `${simplified}[${pinyinNumbered}]: ${sense.text}`, chosenBy: `the split verb ${simplified}` };
+  return {
+    text: `${simplified}[${pinyinNumbered}]: ${sense.text}`,
+    chosenBy: `the split verb ${simplified}`,
+  };
 }
 
 /** The meaning of the verb that the words at two offsets make, if what stands between them only parts it. */
@@ -53,12 +57,13 @@ function joined(setting: Setting, firstAt: number, secondAt: number): Sense | un
   const { text: first = '', readings = [] } = line[before.length + firstAt] ?? {};
   const second = line[before.length + secondAt]?.text ?? '';
   const verb = FIRST_HALF.exec(first)?.[1];
-  if (!verb || !second || second === verb || NO_HALF.has(second)) return undefined;
+  if (!verb || !second || second === verb || NO_HALF.has(second) || DIRECTION.test(second)) return undefined;
   const entry = dictionary
     .lookup(verb + second)
     .find(({ pinyinMarked }) => firstSyllable(pinyinMarked) === firstSyllable(readings[0] ?? ''));
   if (!entry || !fitting(gapsAfter(first), secondAt) || fitting(COUNTING, secondAt)) return undefined;
-  if (is(NO_FIRST_HALF, firstAt) || is('<noun>&!<verb>|花', firstAt) || is('<pronoun>', secondAt)) return undefined;
+  if (is(NO_FIRST_HALF, firstAt) || is('<noun>&!<verb>|花', firstAt) || is('<pronoun>', secondAt))
+    return undefined;
   // In 游过了河 and 拉住我的手, what would be the first half ends another verb.
   if (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) return undefined;
   return meaningOfWhole(entry, dictionary);

@@ -12,7 +12,8 @@ export const SPAN = '天|年|月|周|星期|小时|分钟|秒|世纪|*天|*年|*
 export const DEMONSTRATIVE = '这|那|这个|那个|这些|那些|这种|那种|这位';
 export const QUESTION = '什么|甚么|谁|哪|哪里|哪儿|哪个|怎么|怎样|多少|几|什么时候';
 export const VEHICLE = '*车|*船|*飞机|地铁|公交|高铁|巴士|火箭|坦克|拖拉机';
-const COMMONEST_ADJECTIVES = '红|黄|绿|蓝|白|黑|青|紫|亮|暗|热|冷|凉|暖|大|小|多|少|高|低|好|胖|瘦|软|硬|快|慢|高兴|热闹|紧张|暖和';
+const COMMONEST_ADJECTIVES =
+  '红|黄|绿|蓝|白|黑|青|紫|亮|暗|热|冷|凉|暖|大|小|多|少|高|低|好|胖|瘦|软|硬|快|慢|高兴|热闹|紧张|暖和';
 /** The dictionary's adjectives lack some of the commonest. */
 export const QUALITY = `<adjective>|<doubled>|${COMMONEST_ADJECTIVES}`;
 export const MONEY = '*钱|*元|块|角|毛|英镑';
