@@ -12,7 +12,7 @@ const FOOT = 2;
 const MODERN = /[的们这吗呢吧啊呀啦很你她它么爸妈]|还[有是要剩]|老师|年级|多少.?[米元]/;
 /** Words that are far commoner today than in old poems. */
 const MOSTLY_MODERN =
-  /[了个没就都给第些着越]|(?<!少)小[^楼舟园桥窗庭院雨村溪荷]|[^男女健胡娇]儿|[一两三几]只|[^不未犹始何难安]得.$|(.)\1地|起来|他(?![乡日年人])|[可所]以|[把在].*[上里]/g;
+  /[了个没就都给第些着越]|(?<!少)小[^楼舟园桥窗庭院雨村溪荷]|[^男女健胡娇]儿|[一两三几]只|[^不未犹始何难安]得.$|(.)\1地|[起出进]来|他(?![乡日年人])|[可所]以|[把在].*[上里]/g;
 /** Characters that old poems use as words, and today's speech only inside longer ones. */
 const OLD_WORDS = new Set(
   '君欲未犹莫独何岂唯惟皆亦兮吾汝尔之乃复此孤愁尽无寒归闻似如应须今暮客非自相曾故安遂忽始且俱徒空漫聊暂遥闲' +

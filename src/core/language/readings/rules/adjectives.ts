@@ -1,123 +1,11 @@
 import type { ContextRule } from './contextRule';
-import {
-  ACTION,
-  ADVERB,
-  AFTER_VERB,
-  ANIMAL,
-  ASPECT,
-  BEFORE_VERB,
-  CROP,
-  DEGREE,
-  FINAL,
-  INSIDE,
-  MANNER,
-  MODAL,
-  PEOPLE,
-  PERSON,
-} from './vocabulary';
-
-const UNIT = '米|厘米|分米|毫米|公里|千米|尺|寸|丈';
-const ORGANISATION =
-  '*部|*局|*处|*科|*队|*组|*会|*院|*所|*厅|*馆|*站|*省|*州|*县|*区|*镇|*乡|*村|*市|*团|*师|*旅|*营|*社|*校|*园|*官|*务|*事|*军|*署|*委|*课|*厂|*机|工';
-
-/** 长: cháng, "long", or zhǎng, "to grow" and "head of". */
-const LONG_OR_GROW: ContextRule[] = [
-  {
-    read: { 长: 'zhǎng' },
-    when: [
-      ['_ 我|你|他|她… <number> 岁', '姐姐长我三岁'],
-      ['越 _ 越', '小树越长越高'],
-      [`${PEOPLE}|<name> _ 的 像|很|真|好看|漂亮`, '他长的像爸爸'],
-      ['能|会|可以|要|又|才 _ <number>|几*|多少', '竹子一天能长几十厘米'],
-      ['年|*年|每天|天 _ <number> 圈|岁|节|寸|片|*米', '树干一年长一圈'],
-      [`新|刚|重新|${INSIDE} _ 的`, '新长的叶子是嫩红的'],
-      ['_ 多 高|大', '小苗长多高了'],
-      ['多|又|才|已经 _ 了 <number>|一*|不少', '他今年多长了两厘米'],
-    ],
-    counterExamples: ['绳子越拉越长'],
-  },
-  {
-    read: { 长: 'cháng' },
-    when: [
-      [`${DEGREE}|多|好|${UNIT}|*时间|日子|天|夜|路 _ !得|着|出|满|在`, '这条河很长'],
-      ['_ <number>|约|达|为|是|和|与|宽|的|又|多少|度', '桥长200米'],
-      ['_ 了 一点*|点|点儿|些|一些', '这条裤子长了一点儿'],
-      ['_ 出|舒|吁|叹|吸 了… 一口气|口气', '他长出了一口气'],
-      [
-        `头发|指甲|胡子|*毛|白天|*夜|裤子|袖子|绳子|影子|*线|*绳|队伍 ${ADVERB}… _ 了 #|要|就|该|许多|不少`,
-        '头发长了，该理了',
-      ],
-      ['说|*得|拖|拉|留|放|等|隔 _ 了 #', '日子过得长了'],
-      ['比 … _ !得|高|大|着', '这条比那条长多了'],
-    ],
-    counterExamples: ['树上长了很多果子'],
-  },
-  {
-    read: { 长: 'cháng' },
-    when: [['_ 不 长', '猴子的尾巴长不长']],
-    counterExamples: ['这种树长不高'],
-    isGuess: true,
-  },
-  {
-    read: { 长: 'zhǎng' },
-    when: [
-      [`_ ${AFTER_VERB}|在*|到|不*|什么*|啥*|这样|那样|这么|那么|个`, '墙角长着一棵无花果'],
-      [`${MODAL}|在|没|不|只|光|地|老|容易 _ <doubled>|<noun>|<adjective>|*子`, '石头上不长庄稼'],
-      [`${INSIDE} _ !#|的`, '这是茎上长叶柄的地方'],
-      ['快|快点|快点儿|快快|地|向上|慢慢|在|猛|使劲|没 _ 啊|呀|吧|#', '我的小葫芦，快长啊'],
-      ['啊|呀 _', '小苗长呀长'],
-      ['_ 啊|呀 长', '树苗长啊长'],
-      ['往|向|朝 上|下|外|里|高处|两边 _', '禾苗一个劲儿往上长'],
-      ['!有 _ 有', '仙人掌的茎长有尖刺'],
-      ['!是|有|着|的|条|根|个|对|双 _ !#|的|短 了 #', '稻子长穗了'],
-      ['再|重新|继续|到处|慢慢|一直|不停 _ #', '尾巴断了还能再长'],
-      [`${ORGANISATION} _`, '他是海关总署副关务长'],
-    ],
-    counterExamples: ['她留着长头发', '这根绳子不长也不短'],
-  },
-  {
-    read: { 长: 'cháng' },
-    when: [
-      ['着|的|条|根|个|件|头|对|把|张 _ <noun>|*子|*巴|<adjective>', '她留着长辫子'],
-      ['<verb>|又|的|也|还|*巴|*子 _ #|了|吗|呢|啊', '谁的尾巴长？'],
-    ],
-    counterExamples: ['小树要长叶子了'],
-  },
-  {
-    read: { 长: 'zhǎng' },
-    when: [
-      [`自己|一起|就|不再|疯|${MANNER}|${INSIDE}&!万里|千里|公里 _ #`, '让它自己长'],
-      ['跟着|朝着|向着|顺着|贴|往|向 !#… _ #', '向日葵跟着太阳长'],
-      ['只|光|*间|*部|*处 _ !#', '脚趾间长蹼'],
-      ['也|还|就|老 不 _ #', '小苗怎么还不长'],
-      [`#|${ANIMAL}|${CROP}|*鱼 _ 鳞|角|刺|芽|叶|根|草|虫|牙|翅膀|蘑菇|${CROP}`, '鱼长鳞，鸟长羽毛'],
-    ],
-    counterExamples: ['大象的鼻子真长'],
-    isGuess: true,
-  },
-  { read: { 长长: 'zhǎng cháng' }, when: [['_ 了', '头发长长了']], counterExamples: ['长长的小路'] },
-  {
-    read: { 总长: 'zǒng zhǎng' },
-    when: [['*务|*政|教育|参谋|*军|司法|外交|交通|检察 _', '他当过教育总长']],
-    counterExamples: ['大桥总长三千米'],
-  },
-  {
-    read: { 所长: 'suǒ cháng' },
-    when: [['有|发挥|其|己|之|尽 _', '人人都能发挥所长']],
-    counterExamples: ['他是研究所的所长'],
-  },
-  {
-    read: { 车长: 'chē cháng', 船长: 'chuán cháng' },
-    when: [['_ <number>|约|为|达', '车长5米']],
-    counterExamples: ['船长下了命令'],
-  },
-];
+import { ACTION, ADVERB, AFTER_VERB, ASPECT, BEFORE_VERB, DEGREE, FINAL, PERSON } from './vocabulary';
 
 const THINGS_THAT_DRY =
-  '衣服|头发|毛巾|油漆|*迹|墨|嘴|嘴巴|嘴唇|嗓子|喉咙|皮肤|眼睛|眼泪|天气|空气|*河|*溪|*湖|井|*水|*泉|*泥|*漆|*胶|池塘|地|*土|*叶|叶子';
+  '衣服|头发|毛巾|油漆|*迹|墨|嘴|嘴巴|嘴唇|嗓子|喉咙|皮肤|眼睛|眼泪|天气|空气|*河|*溪|*湖|井|*水|*泉|*泥|*漆|*胶|*草|*毛|翅膀|汗|池塘|地|*土|*叶|叶子';
 
-/** Other words that have one reading as an adjective, and another as a verb, an adverb or a noun. */
-const OTHERS: ContextRule[] = [
+/** Words that have one reading as an adjective, and another as a verb, an adverb or a noun. */
+export const ADJECTIVE_RULES: ContextRule[] = [
   {
     read: { 干: 'gàn' },
     when: [['<adjective>|<adverb>|<doubled>|????|不停 地 _', '他还在不停地干']],
@@ -143,7 +31,7 @@ const OTHERS: ContextRule[] = [
         '捡些干树枝来',
       ],
       ['又 _ 又', '馒头又干又硬'],
-      ['_ 的|了 … 湿|*叶|*草|树枝', '地上落满干了的树叶'],
+      ['_ 的|了 … 湿|*叶|*草|*柴|树枝', '地上落满干了的树叶'],
       ['*肉|*果|豆腐|葡萄|红薯|地瓜|鱼|虾 _ #|的|和', '我爱吃红薯干'],
     ],
     counterExamples: ['河边的活儿他干了', '大家一起干'],
@@ -334,5 +222,3 @@ const OTHERS: ContextRule[] = [
     counterExamples: ['这是正当的要求'],
   },
 ];
-
-export const ADJECTIVE_RULES: ContextRule[] = [...LONG_OR_GROW, ...OTHERS];

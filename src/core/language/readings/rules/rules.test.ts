@@ -35,7 +35,8 @@ function outcomeOf(line, index, isVerse, skipped) {
 describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).join(' '), rule]))(
   '%s',
   (_, { read, when, counterExamples }) => {
-    const leads = ({ text, readings }) => readings[0].toLowerCase() === read[text];
+    const covers = (word) => ruledText(word) in read;
+    const leads = (word) => `${word.readings[0].toLowerCase()} `.startsWith(`${read[ruledText(word)]} `);
 
     test('chooses among readings that the dictionary has', () => {
       const stale = Object.keys(read).filter(
@@ -47,7 +48,7 @@ describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).
     test.each(when)('%s fits its example, whose word then has this reading', (pattern, example) => {
       const line = tokenizeText(example, dictionary);
       const fitting = line.filter(
-        ({ text }, index) => text in read && fitsAnyPattern([pattern], line, index, dictionary),
+        (word, index) => covers(word) && fitsAnyPattern([pattern], line, index, dictionary),
       );
       expect(fitting.length > 0 && fitting.every(leads) ? 'right' : describeLine(line)).toBe('right');
     });
@@ -59,7 +60,7 @@ describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).
         const verse = wordsInVerse(line);
         const changed = line.filter((word, index) => {
           const outcome = (skipped) => outcomeOf(line, index, verse.has(word), skipped);
-          return ruledText(word) in read && outcome() !== outcome(when.find(([each]) => each === pattern));
+          return covers(word) && outcome() !== outcome(when.find(([each]) => each === pattern));
         });
         expect(changed).not.toEqual([]);
       },
@@ -69,7 +70,7 @@ describe.each(RULES.map((rule) => [Object.entries(rule.read).flat().slice(0, 4).
       const wrong = counterExamples
         .map((example) => tokenizeText(example, dictionary))
         .filter((line) => {
-          const covered = line.filter(({ text }) => text in read);
+          const covered = line.filter(covers);
           return covered.length === 0 || covered.some(leads);
         });
       expect(counterExamples).not.toEqual([]);
