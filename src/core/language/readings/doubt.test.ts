@@ -1,6 +1,6 @@
 import { realDictionary } from '../../../../tests/support/realDictionary';
 import { GAP } from '@/core/text/placeholders';
-import { tokenizeText } from '../tokenize';
+import { tokenizeLine, tokenizeText } from '../tokenize';
 import { rivalReadings } from './doubt';
 import { pronounce } from './pronounce';
 import { SELDOM_OTHERWISE } from './seldomOtherwise';
@@ -53,4 +53,25 @@ test.each([
   ['说', 'shuì'],
 ])('the rivals of %s are %s, and its other readings are rare', (word, rivals) => {
   expect(rivalReadings(tokenizeText(word, dictionary)[0], dictionary).join()).toBe(rivals);
+});
+
+test.each(['禁用手机', '老虎是森林的王', '一支铅笔5角', '3乘4等于12', '每个字写一行', '他累得倒在床上'])(
+  'a reading that cannot be otherwise raises no doubt: %s',
+  (line) => {
+    expect(doubted(line)).toEqual([]);
+  },
+);
+
+test('a character beside something unread is doubtful, since it may be half of a word', () => {
+  const read = (text) => ({ text, confidence: 1, highlighted: true });
+  const line = [read('去'), { ...read('银'), confidence: 0.2 }, read('行'), read('取'), read('钱')];
+  const tokens = tokenizeLine(line, dictionary);
+  expect(tokens.filter((token) => token.doubtful).map((token) => token.text)).toEqual(['行']);
+});
+
+test('a brief action is read, and doubted, as its verb is', () => {
+  const readingOf = (line) => tokenizeText(line, dictionary)[1].readings[0];
+  expect(readingOf('他挑了挑眉毛')).toBe('tiǎo le tiǎo');
+  expect(readingOf('他挑了挑担子')).toBe('tiāo le tiāo');
+  expect(doubted('我想见见他')).toEqual([]);
 });

@@ -44,3 +44,10 @@ test.each([
     paused,
   );
 });
+
+test.each(['小鸟飞得高，小鱼游得快', '一只青蛙一张嘴，两只眼睛四条腿', '春雨落下来，笋儿长起来'])(
+  'a nursery rhyme is no old verse: %s',
+  (line) => {
+    expect(verseOf(line)).toBe('');
+  },
+);

@@ -105,6 +105,11 @@ export const ADJECTIVE_RULES: ContextRule[] = [
     counterExamples: ['瓶子是空的', '这里有个空盒子'],
   },
   {
+    read: { 空: 'kōng' },
+    when: [['_ 的|了|*瓶|*盒|*碗|*杯|*盆|*屋|*房|*子', '他端着空花盆']],
+    counterExamples: ['你明天有没有空'],
+  },
+  {
     read: { 假: 'jià' },
     when: [
       ['请|放|休|批|销|请假|放假 … _ #|了|吗|吧|去|回*', '放了假，我就去乡下看姥姥'],
@@ -112,6 +117,14 @@ export const ADJECTIVE_RULES: ContextRule[] = [
       ['*天|*周|*月|*年 的 _ !<noun>', '他有一个月的假'],
     ],
     counterExamples: ['这花是假的'],
+  },
+  {
+    read: { 假: 'jiǎ' },
+    when: [
+      ['是|真 _', '这个消息是假的'],
+      ['_ <noun>|<verb>', '小偷戴着假胡子'],
+    ],
+    counterExamples: ['国庆节有七天假'],
   },
   {
     read: { 差: 'chāi' },
@@ -134,7 +147,7 @@ export const ADJECTIVE_RULES: ContextRule[] = [
     read: { 差: 'chà' },
     when: [
       [`${DEGREE}|${ADVERB} _`, '现在只差爸爸了'],
-      [`_ ${ASPECT}|得|<number>|一*|的|#`, '差五分八点'],
+      [`_ ${ASPECT}|得|<number>|一*|很|的|#`, '差五分八点'],
     ],
     counterExamples: ['他出了一趟差'],
   },

@@ -11,6 +11,7 @@ import {
   MODAL,
   PEOPLE,
   PERSON,
+  PREPOSITION,
   STOP,
 } from './vocabulary';
 
@@ -105,7 +106,7 @@ export const ADVERB_RULES: ContextRule[] = [
   },
   {
     read: { 倒: 'dǎo' },
-    when: [[`${PERSON}|${PEOPLE}|${ANIMAL}|*树|就|便|地|一头|一下子 _ 在|向`, '他累得一头倒在床上']],
+    when: [[`${PERSON}|${PEOPLE}|${ANIMAL}|*树|就|便|地|得|一头|一下子 _ 在|向`, '他累得一头倒在床上']],
     counterExamples: ['他把水倒在盆里'],
   },
   {
@@ -222,6 +223,11 @@ export const ADVERB_RULES: ContextRule[] = [
     counterExamples: ['学生应按时到校'],
   },
   {
+    read: { 应: 'yīng' },
+    when: [[`${PEOPLE}|本|不|也|还|都 _ <verb>|<adverb>|${PREPOSITION}`, '我们应爱护花草']],
+    counterExamples: ['没人应他'],
+  },
+  {
     read: { 应付: 'yīng fù' },
     when: [['_ *额|*款|工资|利息|<number>|多少|：', '应付金额']],
     counterExamples: ['他应付不了'],
@@ -261,7 +267,10 @@ export const ADVERB_RULES: ContextRule[] = [
   },
   {
     read: { 朝: 'zhāo' },
-    when: [['_ … 暮|夕|晚', '朝看日出暮看云']],
+    when: [
+      ['_ … 暮|夕|晚', '朝看日出暮看云'],
+      ['一 _ <verb>', '多年心血一朝毁掉'],
+    ],
     counterExamples: ['他朝我笑了笑'],
   },
   {
@@ -283,5 +292,10 @@ export const ADVERB_RULES: ContextRule[] = [
     read: { 尽: 'jǐn' },
     when: [['_ 着|先|前面|里面|前头|里头', '尽着孩子们先吃']],
     counterExamples: ['尽自己的力量'],
+  },
+  {
+    read: { 尽: 'jìn' },
+    when: [[`_ 了|全力|一切|${PERSON}`, '他尽了全力']],
+    counterExamples: ['尽着孩子们先吃'],
   },
 ];

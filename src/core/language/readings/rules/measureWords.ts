@@ -1,5 +1,5 @@
 import type { ContextRule } from './contextRule';
-import { AFTER_VERB, ANIMAL, BEFORE_VERB, COUNT, CROP, INSIDE, MANNER, PEOPLE } from './vocabulary';
+import { AFTER_VERB, ANIMAL, BEFORE_VERB, COUNT, CROP, DEGREE, INSIDE, MANNER, PEOPLE } from './vocabulary';
 
 /** What happens by itself and takes its course, unlike a match or a show. */
 const EVENT =
@@ -11,6 +11,7 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
     read: { 只: 'zhī' },
     when: [
       [`这|那 _ <verb> … 的 ${ANIMAL}|小*`, '那只会唱歌的小鸟飞走了'],
+      ['的 这|那 _', '小的那只能飞'],
       [`!#|<adverb> _ ${ANIMAL}`, '来了只猫'],
     ],
     counterExamples: ['这只对他的身体有害'],
@@ -58,6 +59,14 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
     counterExamples: ['把这个字写一行'],
   },
   {
+    read: { 一行: 'yī háng' },
+    when: [
+      ['<verb>|这|那|每|下|上|最后|一行|着 _', '把这个字写一行'],
+      ['_ 一行|字|小*|*字|脚印|大雁|白鹭|*树|诗', '一行大雁往南飞'],
+    ],
+    counterExamples: ['他们一行五人'],
+  },
+  {
     read: { 五行: 'wǔ háng' },
     when: [
       ['共|写|抄|排|成|有|*树|*菜|了|站|种|栽 _', '表格共五行'],
@@ -81,12 +90,18 @@ export const MEASURE_WORD_RULES: ContextRule[] = [
   },
   {
     read: { 种: 'zhòng' },
-    when: [['!<number> 多|少 _ 了|<number>|几*|些|点|一些|一点*', '他比我多种三棵']],
+    when: [
+      ['!<number> 多|少 _ 了|<number>|几*|些|点|一些|一点*', '他比我多种三棵'],
+      ['各 _ 了|<number>|几*', '两个班各种五棵'],
+    ],
     counterExamples: ['这里有二十多种鸟'],
   },
   {
     read: { 种: 'zhǒng' },
-    when: [[`${COUNT}|数|*多|余|该|此|本|<blank>|）|) _`, '桌上有五种菜']],
+    when: [
+      [`${COUNT}|数|*多|余|该|此|本|<blank>|）|) _`, '桌上有五种菜'],
+      [`是|有|换 _ <adjective>|${DEGREE}|感觉|方法|方式|办法`, '马是种很有用的动物'],
+    ],
     counterExamples: ['爷爷在院子里种玉米'],
   },
   {

@@ -1,5 +1,5 @@
 import type { ContextRule } from './contextRule';
-import { AFTER_VERB, FINAL, PERSON } from './vocabulary';
+import { AFTER_VERB, DEGREE, FINAL, PERSON } from './vocabulary';
 
 /** Verbs that have a second reading in one narrow sense, which a few objects or subjects call for. */
 export const NARROW_VERB_RULES: ContextRule[] = [
@@ -82,7 +82,7 @@ export const NARROW_VERB_RULES: ContextRule[] = [
   },
   {
     read: { 切: 'qiē' },
-    when: [[`_ ${AFTER_VERB}|<noun>|好|一*`, '妈妈在切西瓜']],
+    when: [[`_ ${AFTER_VERB}|<noun>|到|好|一*`, '妈妈在切西瓜']],
     counterExamples: ['过河时切须小心'],
   },
   {
@@ -161,7 +161,7 @@ export const NARROW_VERB_RULES: ContextRule[] = [
   },
   {
     read: { 和: 'huó' },
-    when: [['_ 了|一 … 面|泥 #', '他和了一团泥']],
+    when: [['_ 了|一|好 … 面|泥 #', '他和了一团泥']],
     counterExamples: ['我和他都来了'],
   },
   {
@@ -188,6 +188,14 @@ export const NARROW_VERB_RULES: ContextRule[] = [
     read: { 强: 'qiǎng' },
     when: [['_ 装|作|忍|笑|撑|压|留|拉|要|逼|打', '他强装笑脸']],
     counterExamples: ['他比我强'],
+  },
+  {
+    read: { 强: 'qiáng' },
+    when: [
+      [`${DEGREE} _`, '她的意志力很强'],
+      ['比 … _', '马比鹿强'],
+    ],
+    counterExamples: ['他强装笑脸'],
   },
   {
     read: { 应: 'yìng' },

@@ -184,4 +184,14 @@ export const NOUN_RULES: ContextRule[] = [
     when: [['发生|起|闹|有|因 了|过… _', '邻居之间起了口角']],
     counterExamples: ['他的口角流着血'],
   },
+  {
+    read: { 乐: 'lè' },
+    when: [['_ 得|了|坏|开|起来|着|个', '奶奶乐得直拍手']],
+    counterExamples: ['我姓乐'],
+  },
+  {
+    read: { 载: 'zài' },
+    when: [[`_ ${PEOPLE}|着|了|满`, '小船载着我们过河']],
+    counterExamples: ['寒窗十余载'],
+  },
 ];

@@ -1,5 +1,5 @@
 import type { ContextRule } from './contextRule';
-import { ADVERB, CROP, MANNER, MODAL, PEOPLE, PERSON } from './vocabulary';
+import { ADVERB, ANIMAL, CROP, MANNER, MODAL, PEOPLE, PERSON } from './vocabulary';
 
 const BAG = '*包|行李|箱子|*篓|*筐|*袋|口袋|麻袋|*壳|*柴|柴火|*枪|*箱|*剑|*弓|*捆|东西';
 const BELONGING =
@@ -53,6 +53,11 @@ export const VERB_RULES: ContextRule[] = [
     ],
     counterExamples: ['他摔倒了，背上全是泥'],
     isGuess: true,
+  },
+  {
+    read: { 背上: 'bèi shang' },
+    when: [[`的|在|${ANIMAL}|骆驼|*牛|*马 _`, '猴子趴在妈妈的背上']],
+    counterExamples: ['他背上书包走了'],
   },
   {
     read: { 扎: 'zhā' },
@@ -161,6 +166,11 @@ export const VERB_RULES: ContextRule[] = [
     counterExamples: ['叶子落在地上'],
   },
   {
+    read: { 落下: 'lào xià' },
+    when: [['_ 了… 病根|*病|残疾|后遗症|话柄', '他从此落下了病根']],
+    counterExamples: ['雨点落下了'],
+  },
+  {
     read: { 落: 'là', 落下: 'là xià' },
     when: [
       ['_ 在 了… 后面|后边|后头|最后|队伍', '他渐渐落在了后面'],
@@ -196,6 +206,14 @@ export const VERB_RULES: ContextRule[] = [
       ['_ 得 … 多|大|满|密', '今年结得又大又多'],
     ],
     counterExamples: ['河面结了冰'],
+  },
+  {
+    read: { 结: 'jié' },
+    when: [
+      ['_ … 冰|*冰|冰*|*霜|*网|*茧|婚|疤', '河上结了厚厚的冰'],
+      ['打 … _', '他打了一个结'],
+    ],
+    counterExamples: ['树上结了许多苹果'],
   },
   {
     read: { 结果: 'jiē guǒ' },

@@ -44,7 +44,7 @@ export const WEI_RULES: ContextRule[] = [
         `_ ${PEOPLE}|${ANIMAL}|其|人类|*国|社会|集体|班级 ${ACTION}|${DONE_FOR_SOMEONE}`,
         '政府为村民修了一条路',
       ],
-      [`${PERSON} _ ${PEOPLE} !#`, '这是我为妻子写的一首歌'],
+      [`是 ${PERSON} _ ${PEOPLE} !#`, '这是我为妻子写的一首歌'],
       ['_ 这|这个|那 #', '为这，他哭了好几回'],
       [`_ ${PERSON}|${PEOPLE} … 的 !的… ${DONE_FOR_SOMEONE}|做饭|后悔|自责`, '她为她的家人做饭'],
       ['_ 之 <verb>|<adjective>|一*', '大家都为之感动'],
