@@ -54,31 +54,27 @@ export function openDictionary(asset: string): Dictionary {
   const headwordAt = (lineStart: number): string =>
     asset.slice(lineStart, asset.indexOf(FIELD_SEPARATOR, lineStart));
 
-  /** Compares a line with a text of the same initial in place, since slicing at each step of a search is slower. */
-  function sortsAfter(lineStart: number, text: string): boolean {
-    for (let index = 1; index < text.length; index++) {
-      const difference = asset.charCodeAt(lineStart + index) - text.charCodeAt(index);
-      if (difference !== 0) return difference > 0;
-    }
-    return false;
-  }
-
   /** The start of the last line whose headword shares `text`'s initial and does not sort after it, or −1. */
   function floorLine(text: string): number {
-    let { low, high } = blocks.get(text.charAt(0)) ?? NO_BLOCK;
+    let { low, high } = blocks.get(text[0]!) ?? NO_BLOCK;
     // Only a block's first line can be the floor of its initial alone.
-    if (text.length === 1) high = Math.min(high, low + 1);
+    if (text.length === 1) return low < high && asset[low + 1] === FIELD_SEPARATOR ? low : -1;
     // The separator sorts before every character, so a line's beginning compares as its headword would.
     const bound = text + FIELD_SEPARATOR;
+    const second = bound.charCodeAt(1);
     let floor = -1;
     while (low < high) {
       const middle = (low + high) >>> 1;
       const lineStart = asset.lastIndexOf('\n', middle - 1) + 1;
-      if (!sortsAfter(lineStart, bound)) {
+      // Compared in place, since slicing at each step of a search is slower.
+      let difference = asset.charCodeAt(lineStart + 1) - second;
+      for (let index = 2; difference === 0 && index < bound.length; index++)
+        difference = asset.charCodeAt(lineStart + index) - bound.charCodeAt(index);
+      if (difference > 0) {
+        high = lineStart;
+      } else {
         floor = lineStart;
         low = asset.indexOf('\n', middle) + 1;
-      } else {
-        high = lineStart;
       }
     }
     return floor;
@@ -100,7 +96,7 @@ export function openDictionary(asset: string): Dictionary {
     const nearest = headwordAt(start);
     if (text.startsWith(nearest)) {
       // Its entries and facts are asked for next, which need not cost another search.
-      lineOf.cache.set(nearest, lineAt(start));
+      if (!lineOf.cache.has(nearest)) lineOf.cache.set(nearest, lineAt(start));
       return nearest;
     }
     // Any headword that begins `text` also begins the headword that sorts just before it.

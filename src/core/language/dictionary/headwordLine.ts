@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function';
 import { invert } from 'es-toolkit/object';
 
 import { readingOf } from './readingOf';
@@ -76,38 +77,51 @@ export function encodeCanonClause(words: CanonWord[]): string {
 export function decodeEntries(line: string): DictEntry[] {
   const cells = line.split(FIELD_SEPARATOR);
   const simplified = cells[0]!;
-  return cells.slice(2).map((field) => {
-    const parts = field.split('/');
+  const entries: DictEntry[] = [];
+  for (let index = 2; index < cells.length; index++) {
+    const parts = cells[index]!.split('/');
     const pinyinNumbered = parts[1] ?? '';
-    return {
+    entries.push({
       simplified,
       traditional: parts[0] || simplified,
       pinyinNumbered,
       pinyinMarked: parts[2] || readingOf(simplified, pinyinNumbered),
       senses: parts.slice(3),
-    };
-  });
+    });
+  }
+  return entries;
 }
+
+/** Most words have only a commonness and classes, and share their facts with many others. */
+const plainFacts = memoize((letters: string): WordFacts => ({
+  classes: Array.from(letters).flatMap((letter) => CLASSES_BY_LETTER[letter] ?? []),
+  commonness: Number(letters[0]),
+  readingCounts: {},
+}));
 
 export function decodeFacts(line: string): WordFacts {
   const start = line.indexOf(FIELD_SEPARATOR) + 1;
-  const end = line.indexOf(FIELD_SEPARATOR, start);
   if (start === 0) return NO_FACTS;
-  if (end < 0) return { ...NO_FACTS, parts: decodeParts(line, line.slice(start)) };
-  const cells = line.slice(start, end).split(' ');
-  const letters = cells.shift()!;
-  const facts: WordFacts = { classes: [], commonness: Number(letters[0]), readingCounts: {} };
-  for (let index = 1; index < letters.length; index++) {
-    const name = CLASSES_BY_LETTER[letters.charAt(index)];
-    if (name) facts.classes.push(name);
-  }
-  for (const cell of cells) {
-    const [name = '', value] = cell.split(/[:=]/);
-    if (value === undefined) facts.parts = decodeParts(line, name);
-    else if (cell.includes(':')) facts.readingCounts[name] = Number(value);
-    else facts.formation = { kind: name as Formation['kind'], ...(value && { base: value }) };
+  const end = line.indexOf(FIELD_SEPARATOR, start);
+  if (end < 0) return { classes: [], commonness: 0, readingCounts: {}, parts: decodeParts(line, line.slice(start)) };
+  const field = line.slice(start, end);
+  if (!field.includes(' ')) return plainFacts(field);
+  const cells = field.split(' ');
+  const { classes, commonness } = plainFacts(cells[0]!);
+  const facts: WordFacts = { classes, commonness, readingCounts: {} };
+  for (let index = 1; index < cells.length; index++) {
+    const cell = cells[index]!;
+    const colon = cell.indexOf(':');
+    if (colon >= 0) facts.readingCounts[cell.slice(0, colon)] = Number(cell.slice(colon + 1));
+    else if (cell.includes('=')) facts.formation = decodeFormation(cell);
+    else facts.parts = decodeParts(line, cell);
   }
   return facts;
+}
+
+function decodeFormation(cell: string): Formation {
+  const [kind, base] = cell.split('=') as [Formation['kind'], string];
+  return base ? { kind, base } : { kind };
 }
 
 export function decodeCanonClause(line: string): CanonWord[] {

@@ -30,7 +30,7 @@ export interface Position {
   /** The word that forward matching found here. */
   matched: string;
   /** The text on both sides, as far as a printed line reaches. */
-  nearby(): string;
+  nearby: string;
   /** The line so far. */
   before: Segment[];
   /** The names that the line has had so far, by their first character. */

@@ -1,4 +1,5 @@
 import { groupBy } from 'es-toolkit/array';
+import { memoize } from 'es-toolkit/function';
 
 import { fitsAnyPattern } from '../readings/wordPatterns';
 import type { FoundWord, Position } from './contract';
@@ -45,18 +46,21 @@ function isAbout({ spelling, length }: Cut, { ahead, matched }: Position): boole
   return true;
 }
 
+/** A rule's conditions as patterns of their own: on the matched word, and on the words behind it alone. */
+const conditionsOf = memoize(({ whole = '!#', when }: CutRule) => ({
+  whole: [`_ ${whole}`],
+  behind: when.map(([pattern]) => pattern.slice(0, pattern.indexOf('_') + 1)),
+}));
+
 /** The pattern by which `cut` applies here, if any does. */
 function fittingPattern({ length, rule }: Cut, position: Position): string | undefined {
   const { matched, before, dictionary } = position;
-  if (rule.whole && !fitsAnyPattern([`_ ${rule.whole}`], [{ text: matched, kind: 'word' }], -1, dictionary))
-    return undefined;
+  const { whole, behind } = conditionsOf(rule);
   // Finding the words ahead is the slow part, and most patterns fail on the words behind.
-  const possible = rule.when.filter(([pattern]) =>
-    fitsAnyPattern([pattern.slice(0, pattern.indexOf('_') + 1)], before, before.length, dictionary),
-  );
-  if (possible.length === 0) return undefined;
+  if (!fitsAnyPattern(behind, before, before.length, dictionary)) return undefined;
+  if (!fitsAnyPattern(whole, [{ text: matched, kind: 'word' }], -1, dictionary)) return undefined;
   const [line, index] = lineWith(matched.slice(0, length), position);
-  return possible.find(([pattern]) => fitsAnyPattern([pattern], line, index, dictionary))?.[0];
+  return rule.when.find(([pattern]) => fitsAnyPattern([pattern], line, index, dictionary))?.[0];
 }
 
 /** The beginning of a matched word that its neighbours show to be two words: 用|刀|把|西瓜, not 刀把. */

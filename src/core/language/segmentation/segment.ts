@@ -78,9 +78,7 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
     const match = matchAt(start);
     if (!match) return [];
     const { parts, commonness } = dictionary.factsOf(match);
-    const isWordAlone = (): boolean =>
-      commonness > 0 && beginsClause(start) && endOf(match, start) === clauseEnds[start];
-    if (!parts || isWordAlone()) return [{ text: match, cause: MATCH }];
+    if (!parts || (commonness > 0 && beginsClause(start) && endOf(match, start) === clauseEnds[start])) return [{ text: match, cause: MATCH }];
     const cause: CutCause = { step: 'parts', detail: match };
     return parts.slice(0, -1).map((text) => ({ text, cause }));
   }
@@ -88,7 +86,7 @@ export function segment(glyphs: Glyph[], dictionary: Dictionary): Segment[] {
   /** The word that takes the place of a matched one, if there is any. */
   function betterWord(start: number, matched: string): FoundWord | undefined {
     const ahead = textOf(start, Math.min(clauseEnds[start]!, start + LOOKAHEAD));
-    const nearby = (): string => textOf(Math.max(0, start - NEARBY), Math.min(glyphs.length, start + NEARBY));
+    const nearby = textOf(start > NEARBY ? start - NEARBY : 0, start + NEARBY);
     const here = { ahead, matched, nearby, before: segments, names, dictionary };
     const found = numberAt(here) ?? nameAt(here) ?? cutByRule(here);
     if (found?.cause.step === 'name') names.set(ahead.charAt(0), found);

@@ -1,18 +1,19 @@
 import type { FoundWord, Position } from '../contract';
 import { foreignName } from './foreignNames';
 import { fullName } from './fullNames';
+import { SECOND_IN_NAME } from './nameCharacters';
 import { nameInContext } from './namesInContext';
 import { prefixedName } from './prefixedNames';
 import { introducedName, repeatedName } from './toldNames';
 
 /** A name that begins here, and that the dictionary lacks. */
 export function nameAt(position: Position): FoundWord | undefined {
-  return (
-    repeatedName(position) ??
-    longer(longer(fullName(position), foreignName(position)), nameInContext(position)) ??
-    prefixedName(position) ??
-    introducedName(position)
-  );
+  return repeatedName(position) ?? spelledName(position) ?? introducedName(position);
+}
+
+function spelledName(position: Position): FoundWord | undefined {
+  if (!SECOND_IN_NAME.has(position.ahead.charAt(1))) return undefined;
+  return longer(longer(fullName(position), foreignName(position)), nameInContext(position)) ?? prefixedName(position);
 }
 
 /** 罗丽 could be a Chinese name, but not in 罗丽塔. */

@@ -24,7 +24,7 @@ export const ONLY_IN_PAIRS = new Set(
 );
 
 /** Everyday characters that also name children, and the animals of stories: 皮皮, 铁蛋, 阿木. */
-export const PET_NAME_CHARACTERS = new Set(
+const PET_NAME_CHARACTERS = new Set(
   '皮胖笨花毛球点果朵甜圆团嘟淘奇跳豆丁多妞牛虎灰青苗萌童元方冰月兜咪壮欢盼贝沙陶咚糖米可木石铁蛋根柱水来娃妹满远星帆想默依墨溪叶白黑黄香喜旺顺全有新心田禾谷麦杏桃柳枝竹草芽芝珠银铜钢栓锁墩妮丫囡仔乖灵巧笑遥舟航川江河泉原野森晴晓夏风雷霜露烁扬畅悠然恬柔宜如意希望同和安吉昌盛兴发财友信仪礼孝达通明辰宸沐梨橙布达卡拉利马丝汤特西',
 );
 
@@ -40,3 +40,8 @@ export const COMMON_FOREIGN_CHARACTERS = new Set(
 
 /** These are grammar words, and so stand only inside such a name. */
 export const ONLY_INSIDE = new Set('比得来可多那本里内');
+
+export const ANY_NAME_CHARACTER = new Set([...GIVEN_NAME_CHARACTERS, ...PET_NAME_CHARACTERS, ...FOREIGN_CHARACTERS]);
+
+/** The second character of a name that is known by its characters. A test for it lets most words of a line pass by. */
+export const SECOND_IN_NAME = new Set([...ANY_NAME_CHARACTER, ...COMMON_FOREIGN_CHARACTERS, ...PLAIN_SURNAMES, ...'儿', ...[...DOUBLE_SURNAMES].map((surname) => surname.charAt(1))]);

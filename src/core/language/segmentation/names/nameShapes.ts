@@ -2,11 +2,11 @@ import type { Position } from '../contract';
 import { isFree, RARE } from './fullNames';
 import {
   AMBIGUOUS_SURNAMES,
+  ANY_NAME_CHARACTER,
   DOUBLE_SURNAMES,
   FOREIGN_CHARACTERS,
   GIVEN_NAME_CHARACTERS,
   ONLY_IN_PAIRS,
-  PET_NAME_CHARACTERS,
   PLAIN_SURNAMES,
 } from './nameCharacters';
 import { fullNameReadings, readingInName } from './nameOf';
@@ -30,8 +30,6 @@ const CREATURES = new Set('牛虎马花草苗豆芽溪河叶树桃柳竹禾麦�
 const DOUBLED_OTHERWISE = new Set('刚天明团点多静美平永乖跳朗远满笑想和来水全有心发通顺一叶根枝达悠');
 const DOUBLED_NOUNS = new Set('宝小子星娃妹一伯');
 
-const ANY_NAME_CHARACTER = new Set([...GIVEN_NAME_CHARACTERS, ...PET_NAME_CHARACTERS, ...FOREIGN_CHARACTERS]);
-const DOUBLE_STARTS = new Set([...DOUBLE_SURNAMES].map((surname) => surname.charAt(0)));
 /** These are grammar words wherever they could end a name: 李想|去, 王|有. */
 const WEAK_END = new Set('一小想有和同来全发可多如');
 const WEAK_START = new Set('一想有和同来全发可如笑跳点');
@@ -86,7 +84,8 @@ function oddsOfPair(first: string, second: string, { matched, dictionary }: Posi
 /** A given name or a nickname of two characters: 春生, 皮皮, 阿木, 小雨. */
 function pairShape(position: Position): NameShape[] {
   const { ahead, matched, dictionary } = position;
-  const [first = '', second = ''] = ahead;
+  const first = ahead.charAt(0);
+  const second = ahead.charAt(1);
   if (!ANY_NAME_CHARACTER.has(first) && !PREFIXES.has(first)) return [];
   if (matched.length > 2 || (!ANY_NAME_CHARACTER.has(second) && !SUFFIXES.has(second))) return [];
   const odds = oddsOfPair(first, second, position);
@@ -103,15 +102,5 @@ function pairShape(position: Position): NameShape[] {
 
 /** The names that could begin here, longest first. */
 export function nameShapes(position: Position): NameShape[] {
-  return [...fullShapes(position), ...pairShape(position)];
-}
-
-/** A quick test that lets most words of a line pass by. */
-export function mayBeginName(character: string): boolean {
-  return (
-    ANY_NAME_CHARACTER.has(character) ||
-    PREFIXES.has(character) ||
-    isSurname(character) ||
-    DOUBLE_STARTS.has(character)
-  );
+  return fullShapes(position).concat(pairShape(position));
 }

@@ -3,7 +3,7 @@ import { fitsAnyPattern } from '../../readings/wordPatterns';
 import type { FoundWord, Position } from '../contract';
 import { lineWith } from '../wordsAhead';
 import { nameOf } from './nameOf';
-import { mayBeginName, type NameShape, nameShapes, type Odds } from './nameShapes';
+import { type NameShape, nameShapes, type Odds } from './nameShapes';
 
 /** A word that a name follows to say who is meant: 同桌, 小猴. */
 const ROLE = `${ANIMAL}|*狸|*友|同学|同桌|*男孩|*女孩|*姑娘|*弟|*妹|*哥|*姐|儿子|女儿|孙子|孙女|少年|*英雄|猎人|班长|组长`;
@@ -11,7 +11,7 @@ const ROLE = `${ANIMAL}|*狸|*友|同学|同桌|*男孩|*女孩|*姑娘|*弟|*�
 const TO_PERSON =
   '对|给|和|跟|与|向|问|叫|让|帮|被|比|把|替|夸|喊|找|请|告诉|送给|递给|借给|交给|帮助|看见|表扬';
 const STARTS_CLAUSE = '#|时|后|于是|可是|但是|原来|这时|忽然|突然|今天|昨天|*天|早上|晚上|只见|只有';
-const BEFORE_NAME = `${STARTS_CLAUSE}|${TO_PERSON}|${ROLE}|名叫|叫做|叫作|、`;
+const BEFORE_NAME = [`${STARTS_CLAUSE}|${TO_PERSON}|${ROLE}|名叫|叫做|叫作|、 _`];
 /** Only a person, or an animal in a story, does these. */
 const HUMAN_VERB =
   '说|问|喊|答|回答|*道|心想|想了想|哭|笑|笑了笑|告诉|觉得|知道|明白|决定|喜欢|发现|看见|听见|看了看|听|点点头|摇摇头|挠挠|连忙|急忙|赶紧|赶忙|一边|高兴|生气|着急|今年|写|读|买|举手|值日';
@@ -56,15 +56,13 @@ const PLACES: Record<Odds, string[]> = {
 const PROSE = /[的了着们是把就也这很和跟比给最个吗呢说叫]|[\u4e00-\u9fff]{8}/;
 
 /** Whether the line has `text` again, as a story has its hero's name. */
-const isRepeated = ({ text }: NameShape, { nearby }: Position): boolean => nearby().split(text).length > 2;
+const isRepeated = ({ text }: NameShape, { nearby }: Position): boolean => nearby.split(text).length > 2;
 
 /** A name of everyday characters, which its neighbours show to be one: 小猴|皮皮, 春生|说. */
 export function nameInContext(position: Position): FoundWord | undefined {
-  const { ahead, before, dictionary } = position;
-  if (!mayBeginName(ahead.charAt(0))) return undefined;
-  if (!fitsAnyPattern([`${BEFORE_NAME} _`], before, before.length, dictionary)) return undefined;
+  const { nearby, before, dictionary } = position;
   for (const shape of nameShapes(position)) {
-    if (!PROSE.test(position.nearby())) break;
+    if (!fitsAnyPattern(BEFORE_NAME, before, before.length, dictionary) || !PROSE.test(nearby)) break;
     const [words, index] = lineWith(shape.text, position);
     const patterns = PLACES[shape.odds === 'possible' && isRepeated(shape, position) ? 'likely' : shape.odds];
     const pattern = patterns.find((each) => fitsAnyPattern([each], words, index, dictionary));
