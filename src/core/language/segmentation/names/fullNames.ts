@@ -2,7 +2,8 @@ import type { Dictionary } from '../../dictionary/contract';
 import { distinctReadings } from '../../readings/distinctReadings';
 import type { FoundWord, Position } from '../contract';
 import { firstWordOf } from '../wordsAhead';
-import { AMBIGUOUS_SURNAMES, GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS, PLAIN_SURNAMES } from './nameCharacters';
+import { GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS } from './nameCharacters';
+import { AMBIGUOUS_SURNAMES, PLAIN_SURNAMES } from './surnames';
 import { fullNameReadings, nameOf } from './nameOf';
 
 /** After one of these, a surname is a measure word: 一张红纸. */

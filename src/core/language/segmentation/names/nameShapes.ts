@@ -1,14 +1,7 @@
 import type { Position } from '../contract';
 import { isFree, RARE } from './fullNames';
-import {
-  AMBIGUOUS_SURNAMES,
-  ANY_NAME_CHARACTER,
-  DOUBLE_SURNAMES,
-  FOREIGN_CHARACTERS,
-  GIVEN_NAME_CHARACTERS,
-  ONLY_IN_PAIRS,
-  PLAIN_SURNAMES,
-} from './nameCharacters';
+import { ANY_NAME_CHARACTER, FOREIGN_CHARACTERS, GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS } from './nameCharacters';
+import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from './surnames';
 import { fullNameReadings, readingInName } from './nameOf';
 
 /** How often text of a shape is a name: mostly, sometimes, or seldom, as the adverb 天天 is. */
