@@ -8,36 +8,42 @@ import type { LineCharacter, Token } from '@/core/records';
 import { withAnswerBlanks } from './segmentation/answerBrackets';
 import type { Segment } from './segmentation/contract';
 import { type Glyph, glyphsOf } from './segmentation/glyphs';
-import { segment, spell } from './segmentation/segment';
+import { segment } from './segmentation/segment';
+import { spell } from './segmentation/segmentAt';
 
 /** A longer run of letters or digits is a web address or a bar code rather than a word to complete. */
 const LONGEST_COMPLETED_RUN = 12;
 
+const isTouched = (glyph: Glyph): boolean => glyph.highlighted;
+
 /** A word that the finger touched is shown whole; a run with no words in it, only where it was touched. */
 function shownGlyphs({ kind, glyphs }: Segment): Glyph[] {
-  const touched = glyphs.filter((glyph) => glyph.highlighted);
   const isRun = kind === 'unreadable' || glyphs.length > LONGEST_COMPLETED_RUN;
-  return isRun || touched.length === 0 ? touched : glyphs;
+  if (isRun) return glyphs.filter(isTouched);
+  return glyphs.some(isTouched) ? glyphs : [];
 }
 
 /** How many of a touched word's characters, at each end, are printed on a neighbouring line. */
 function wrappedEnds(glyphs: Glyph[]): Token['wrapped'] {
-  if (!glyphs[0]!.wrapped && !glyphs.at(-1)!.wrapped) return undefined;
+  if (!glyphs[0]!.wrapped && !glyphs[glyphs.length - 1]!.wrapped) return undefined;
   const before = glyphs.findIndex((glyph) => !glyph.wrapped);
   const after = glyphs.filter((glyph) => glyph.wrapped).length - before;
   return { before, after };
 }
 
 function tokenOf(source: Segment, glyphs: Glyph[], pronunciation: Pronunciation, start: number): Token {
+  const { readings, spoken, doubtful } = pronunciation;
   const token: Token = {
-    text: spell(glyphs),
+    text: glyphs === source.glyphs ? source.text : spell(glyphs),
     start,
     end: start + glyphs.length,
     kind: source.kind,
-    ...pronunciation,
+    readings,
     entryKeys: source.entries.map(entryKey),
     confidence: glyphs.reduce((lowest, glyph) => Math.min(lowest, glyph.confidence), 1),
   };
+  if (spoken) token.spoken = spoken;
+  if (doubtful) token.doubtful = doubtful;
   const wrapped = wrappedEnds(glyphs);
   if (wrapped) token.wrapped = wrapped;
   if (source.reason) token.reason = source.reason;
@@ -66,20 +72,21 @@ function tokensOf(
   const segments = segment(glyphsOf(characters, dictionary), dictionary);
   const pronunciations = pronounce(segments, dictionary);
   const tokens: Token[] = [];
-  const nextStart = (): number => tokens.at(-1)?.end ?? 0;
+  let start = 0;
   let afterGap = false;
   segments.forEach((current, index) => {
     // Only a gap has no glyphs.
     if (current.glyphs.length === 0) {
-      if (keepsEveryGap) tokens.push(gapToken(nextStart()));
+      if (keepsEveryGap) tokens.push(gapToken(start++));
       else afterGap = tokens.length > 0;
       return;
     }
     const glyphs = shownGlyphs(current);
     if (glyphs.length === 0) return;
-    if (afterGap) tokens.push(gapToken(nextStart()));
+    if (afterGap) tokens.push(gapToken(start++));
     afterGap = false;
-    tokens.push(tokenOf(current, glyphs, pronunciations[index]!, nextStart()));
+    tokens.push(tokenOf(current, glyphs, pronunciations[index]!, start));
+    start += glyphs.length;
   });
   return tokens;
 }

@@ -103,7 +103,8 @@ export function decodeFacts(line: string): WordFacts {
   const start = line.indexOf(FIELD_SEPARATOR) + 1;
   if (start === 0) return NO_FACTS;
   const end = line.indexOf(FIELD_SEPARATOR, start);
-  if (end < 0) return { classes: [], commonness: 0, readingCounts: {}, parts: decodeParts(line, line.slice(start)) };
+  if (end < 0)
+    return { classes: [], commonness: 0, readingCounts: {}, parts: decodeParts(line, line.slice(start)) };
   const field = line.slice(start, end);
   if (!field.includes(' ')) return plainFacts(field);
   const cells = field.split(' ');

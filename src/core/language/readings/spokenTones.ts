@@ -37,7 +37,12 @@ export function spokenReading(line: SaidWord[], index: number, dictionary: Dicti
   const word = line[index]!;
   const [reading] = word.readings;
   if (!reading || !CHANGING_CHARACTER.test(word.text) || word.formation?.kind === 'name') return undefined;
+  const spoken = withToneChanges(line, index, reading, dictionary);
+  return spoken === reading ? undefined : spoken;
+}
 
+function withToneChanges(line: SaidWord[], index: number, reading: string, dictionary: Dictionary): string {
+  const word = line[index]!;
   const cells = alignSyllables(word.text, reading);
   const next = line[index + 1];
   const [following] = next?.readings[0] ? alignSyllables(next.text, next.readings[0]) : [];
@@ -69,6 +74,5 @@ export function spokenReading(line: SaidWord[], index: number, dictionary: Dicti
     const nextTone = fullToneOf(cells[position + 1] ?? following, dictionary);
     return nextTone === NEUTRAL_TONE ? syllable : syllable.charAt(0) + vowelAt(end - text.length, nextTone);
   });
-  const spoken = syllables.filter(Boolean).join(' ');
-  return spoken === reading ? undefined : spoken;
+  return syllables.filter(Boolean).join(' ');
 }

@@ -124,6 +124,30 @@ const compileSide = (side: string): Term[] => (side.match(/\S+/g) ?? []).map(com
 const leftOf = memoize((pattern: string) => compileSide(pattern.slice(0, pattern.indexOf('_'))).reverse());
 const rightOf = memoize((pattern: string) => compileSide(pattern.slice(pattern.indexOf('_') + 1)));
 
+/** Whether `terms`, from the one at `next`, fit the words from `position` on in the direction of `step`. */
+function fits(
+  terms: Term[],
+  next: number,
+  line: Neighbour[],
+  position: number,
+  step: number,
+  dictionary: Dictionary,
+): boolean {
+  for (; next < terms.length; next++, position += step) {
+    const { test, isStretch } = terms[next]!;
+    if (!isStretch) {
+      if (!test(position < 0 ? undefined : line[position], dictionary)) return false;
+      continue;
+    }
+    for (let skipped = 0; skipped <= LONGEST_STRETCH; skipped++, position += step) {
+      if (fits(terms, next + 1, line, position, step, dictionary)) return true;
+      if (isEdge(line[position]) || !test(line[position], dictionary)) break;
+    }
+    return false;
+  }
+  return true;
+}
+
 /** Whether any of `patterns` describes the words around `line[index]`. */
 export function fitsAnyPattern(
   patterns: string[],
@@ -131,18 +155,13 @@ export function fitsAnyPattern(
   index: number,
   dictionary: Dictionary,
 ): boolean {
-  function fits(terms: Term[], next: number, position: number, step: number): boolean {
-    const term = terms[next];
-    if (!term) return true;
-    if (!term.isStretch)
-      return term.test(line[position], dictionary) && fits(terms, next + 1, position + step, step);
-    for (let skipped = 0, at = position; skipped <= LONGEST_STRETCH; skipped++, at += step) {
-      if (fits(terms, next + 1, at, step)) return true;
-      if (isEdge(line[at]) || !term.test(line[at], dictionary)) break;
-    }
-    return false;
+  for (let each = 0; each < patterns.length; each++) {
+    const pattern = patterns[each]!;
+    if (
+      fits(leftOf(pattern), 0, line, index - 1, -1, dictionary) &&
+      fits(rightOf(pattern), 0, line, index + 1, 1, dictionary)
+    )
+      return true;
   }
-  return patterns.some(
-    (pattern) => fits(leftOf(pattern), 0, index - 1, -1) && fits(rightOf(pattern), 0, index + 1, 1),
-  );
+  return false;
 }

@@ -19,13 +19,10 @@ function takesErhua({ text, kind, glyphs, formation }: Segment, dictionary: Dict
 }
 
 /** A noun and the lone 儿 after it, as one word: 嫩芽儿 is nèn yár. */
-export function withErhua(
-  previous: Segment | undefined,
-  next: Segment,
-  dictionary: Dictionary,
-): Segment | undefined {
-  if (next.text !== '儿' || next.settledReading || !previous || !takesErhua(previous, dictionary))
-    return undefined;
+export function withErhua(before: Segment[], next: Segment, dictionary: Dictionary): Segment | undefined {
+  if (next.text !== '儿' || next.settledReading) return undefined;
+  const previous = before.at(-1);
+  if (!previous || !takesErhua(previous, dictionary)) return undefined;
   return {
     text: previous.text + next.text,
     kind: 'word',

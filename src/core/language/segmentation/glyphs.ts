@@ -27,6 +27,7 @@ function judge(character: LineCharacter, dictionary: Dictionary): Glyph {
     highlighted,
     wrapped,
   };
+  if (dictionary.scriptOf(text) === 'simplified') return glyph;
   if (text === GAP) return { ...glyph, kind: 'gap' };
   if (SPACE.test(text)) return { ...glyph, kind: 'space', text: ' ' };
   if (text === BLANK || text === '_') return { ...glyph, kind: 'blank' };

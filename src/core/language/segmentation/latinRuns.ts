@@ -21,7 +21,10 @@ function belongsToRun(glyph: Glyph, before?: Glyph, after?: Glyph): boolean {
 export function latinRunEnds(glyphs: Glyph[]): (number | undefined)[] {
   const ends = new Array<number | undefined>(glyphs.length).fill(undefined);
   for (let index = glyphs.length - 1; index >= 0; index--) {
-    if (belongsToRun(glyphs[index]!, glyphs[index - 1], glyphs[index + 1]))
+    if (
+      glyphs[index]!.kind !== 'chinese' &&
+      belongsToRun(glyphs[index]!, glyphs[index - 1], glyphs[index + 1])
+    )
       ends[index] = ends[index + 1] ?? index + 1;
   }
   return ends;

@@ -13,7 +13,10 @@ export function nameAt(position: Position): FoundWord | undefined {
 
 function spelledName(position: Position): FoundWord | undefined {
   if (!SECOND_IN_NAME.has(position.ahead.charAt(1))) return undefined;
-  return longer(longer(fullName(position), foreignName(position)), nameInContext(position)) ?? prefixedName(position);
+  return (
+    longer(longer(fullName(position), foreignName(position)), nameInContext(position)) ??
+    prefixedName(position)
+  );
 }
 
 /** 罗丽 could be a Chinese name, but not in 罗丽塔. */

@@ -28,7 +28,17 @@ export const COMMON_FOREIGN_CHARACTERS = new Set(
 /** These are grammar words, and so stand only inside such a name. */
 export const ONLY_INSIDE = new Set('比得来可多那本里内');
 
-export const ANY_NAME_CHARACTER = new Set([...GIVEN_NAME_CHARACTERS, ...PET_NAME_CHARACTERS, ...FOREIGN_CHARACTERS]);
+export const ANY_NAME_CHARACTER = new Set([
+  ...GIVEN_NAME_CHARACTERS,
+  ...PET_NAME_CHARACTERS,
+  ...FOREIGN_CHARACTERS,
+]);
 
 /** The second character of a name that is known by its characters. A test for it lets most words of a line pass by. */
-export const SECOND_IN_NAME = new Set([...ANY_NAME_CHARACTER, ...COMMON_FOREIGN_CHARACTERS, ...PLAIN_SURNAMES, ...'儿', ...[...DOUBLE_SURNAMES].map((surname) => surname.charAt(1))]);
+export const SECOND_IN_NAME = new Set([
+  ...ANY_NAME_CHARACTER,
+  ...COMMON_FOREIGN_CHARACTERS,
+  ...PLAIN_SURNAMES,
+  ...'儿',
+  ...[...DOUBLE_SURNAMES].map((surname) => surname.charAt(1)),
+]);

@@ -1,6 +1,12 @@
+import type { Dictionary } from '../../dictionary/contract';
 import type { Position } from '../contract';
 import { isFree, RARE } from './fullNames';
-import { ANY_NAME_CHARACTER, FOREIGN_CHARACTERS, GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS } from './nameCharacters';
+import {
+  ANY_NAME_CHARACTER,
+  FOREIGN_CHARACTERS,
+  GIVEN_NAME_CHARACTERS,
+  ONLY_IN_PAIRS,
+} from './nameCharacters';
 import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from './surnames';
 import { fullNameReadings, readingInName } from './nameOf';
 
@@ -11,7 +17,7 @@ export type Odds = 'likely' | 'possible' | 'unlikely';
 export interface NameShape {
   text: string;
   odds: Odds;
-  readings(): string[];
+  surname?: string;
 }
 
 /** These begin or end a nickname, and say nothing of what is between: 阿木, 二牛, 虎子, 海娃. */
@@ -35,6 +41,12 @@ const isTelling = (character: string): boolean =>
   FOREIGN_CHARACTERS.has(character) ||
   (GIVEN_NAME_CHARACTERS.has(character) && !ONLY_IN_PAIRS.has(character));
 
+const fullShape = (surname: string, given: string, isLikely: boolean): NameShape => ({
+  text: surname + given,
+  odds: isLikely ? 'likely' : 'possible',
+  surname,
+});
+
 /** A surname and a given name of everyday characters: 马小跳, 张帆, 欧阳雪. */
 function fullShapes({ ahead, matched, dictionary }: Position): NameShape[] {
   if (!isSurname(matched) && !DOUBLE_SURNAMES.has(matched)) return [];
@@ -42,16 +54,13 @@ function fullShapes({ ahead, matched, dictionary }: Position): NameShape[] {
   const [first = '', second = ''] = rest;
   if (!ANY_NAME_CHARACTER.has(first)) return [];
   const isPlain = !AMBIGUOUS_SURNAMES.has(matched);
-  const shapeOf = (given: string, isLikely: boolean): NameShape => ({
-    text: matched + given,
-    odds: isLikely ? 'likely' : 'possible',
-    readings: () => fullNameReadings(matched, given, dictionary),
-  });
   const shapes: NameShape[] = [];
   if (ANY_NAME_CHARACTER.has(second) && !WEAK_END.has(second) && isFree(rest.slice(1), dictionary))
-    shapes.push(shapeOf(first + second, isPlain || first === '小' || isTelling(first) || isTelling(second)));
+    shapes.push(
+      fullShape(matched, first + second, isPlain || first === '小' || isTelling(first) || isTelling(second)),
+    );
   if (first !== '小' && first !== '一' && isFree(rest, dictionary))
-    shapes.push(shapeOf(first, isTelling(first) || (isPlain && !WEAK_END.has(first))));
+    shapes.push(fullShape(matched, first, isTelling(first) || (isPlain && !WEAK_END.has(first))));
   return shapes;
 }
 
@@ -85,15 +94,17 @@ function pairShape(position: Position): NameShape[] {
   const text = first + second;
   if (!odds || (matched === text && dictionary.classesOf(text).includes('name'))) return [];
   if (matched !== text && !isFree(ahead.slice(1), dictionary)) return [];
-  function readings(): string[] {
-    if (second === '子') return [`${readingInName(first, dictionary)} zi`];
-    const parts = PREFIXES.has(first) ? [first, second] : [text];
-    return [parts.map((part) => readingInName(part, dictionary)).join(' ')];
-  }
-  return [{ text, odds, readings }];
+  return [{ text, odds }];
 }
 
 /** The names that could begin here, longest first. */
 export function nameShapes(position: Position): NameShape[] {
   return fullShapes(position).concat(pairShape(position));
+}
+
+export function readingsOf({ text, surname }: NameShape, dictionary: Dictionary): string[] {
+  if (surname) return fullNameReadings(surname, text.slice(surname.length), dictionary);
+  if (text.endsWith('子')) return [`${readingInName(text.charAt(0), dictionary)} zi`];
+  const parts = PREFIXES.has(text.charAt(0)) ? Array.from(text) : [text];
+  return [parts.map((part) => readingInName(part, dictionary)).join(' ')];
 }

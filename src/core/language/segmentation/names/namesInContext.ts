@@ -3,7 +3,7 @@ import { fitsAnyPattern } from '../../readings/wordPatterns';
 import type { FoundWord, Position } from '../contract';
 import { lineWith } from '../wordsAhead';
 import { nameOf } from './nameOf';
-import { type NameShape, nameShapes, type Odds } from './nameShapes';
+import { type NameShape, nameShapes, type Odds, readingsOf } from './nameShapes';
 
 /** A word that a name follows to say who is meant: 同桌, 小猴. */
 const ROLE = `${ANIMAL}|*狸|*友|同学|同桌|*男孩|*女孩|*姑娘|*弟|*妹|*哥|*姐|儿子|女儿|孙子|孙女|少年|*英雄|猎人|班长|组长`;
@@ -66,7 +66,7 @@ export function nameInContext(position: Position): FoundWord | undefined {
     const [words, index] = lineWith(shape.text, position);
     const patterns = PLACES[shape.odds === 'possible' && isRepeated(shape, position) ? 'likely' : shape.odds];
     const pattern = patterns.find((each) => fitsAnyPattern([each], words, index, dictionary));
-    const readings = pattern ? shape.readings() : [];
+    const readings = pattern ? readingsOf(shape, dictionary) : [];
     if (readings.length > 0) return nameOf(shape.text, readings, pattern!);
   }
   return undefined;
