@@ -11,6 +11,8 @@ const BREAK_COST = {
   clinging: 2.5,
   /** Between words that are said in one breath. Another row is better than a break here. */
   bound: 1500,
+  /** Beside a sign. Half a sum reads as another sum. */
+  inSum: 3000,
 };
 
 /** What parts a piece from the next. */

@@ -54,18 +54,13 @@ export function rubyGroups(tokens: readonly RubyToken[]): RubyGroup[] {
 }
 
 /** Each token up to the next group's own may say more of the boundary after `last`. */
-function boundaryBefore(token: RubyToken, last: RubyGroup): Boundary {
-  const { text, readings, inVerse } = token;
+function boundaryBefore({ text, kind, readings, inVerse }: RubyToken, last: RubyGroup): Boundary {
   if (text === GAP || last.boundary === 'gap') return 'gap';
   if (inVerse === 'first') return 'verse';
   if (inVerse === 'afterPause' || PAUSE.test(text) || last.boundary === 'phrase') return 'phrase';
-  if (inVerse === 'inFoot' || bindsBothSides(token) || bindsBothSides(last.token)) return 'bound';
+  if (SIGN_IN_A_SUM.test(text) || SIGN_IN_A_SUM.test(last.token.text)) return 'inSum';
+  if (inVerse === 'inFoot' || kind === 'blank' || last.token.kind === 'blank') return 'bound';
   return PARTICLE.test(readings[0] ?? '') || last.token.kind === 'latin' ? 'clinging' : 'word';
-}
-
-/** A blank stays with its phrase, and a sum stays whole. */
-function bindsBothSides({ kind, text }: RubyToken): boolean {
-  return kind === 'blank' || SIGN_IN_A_SUM.test(text);
 }
 
 function hasRoomFor({ text }: RubyToken, { closing }: RubyGroup): boolean {
