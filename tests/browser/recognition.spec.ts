@@ -1,7 +1,8 @@
 import sharp from 'sharp';
+import { BOOK_PAGES, printBookPage } from '../support/bookPages';
 import { straight } from './support/AppDriver';
 import { printPage } from './support/printedPage';
-import { expect, test } from './support/test';
+import { expect, warmTest as test } from './support/test';
 
 const LINES = ['星期天我和爸爸一起去银', '行然后又到公园里面散步', '回家的时候太阳已经下山'];
 
@@ -152,8 +153,19 @@ test('a verse is taken row by row, and a swipe down running text takes nothing',
   await app.highlight(page, page.along(1));
   expect(await app.characters()).toBe(verse[1]);
   await app.highlight(page, straight(page.along(4, 5, 5)[6], page.along(6, 5, 5)[6]));
-  await expect(app.shown('result').getByText(/No printed Chinese found/)).toBeVisible();
+  await expect(app.page.getByText(/No line to read there/)).toBeVisible();
 });
+
+for (const book of BOOK_PAGES) {
+  test(`${book.kind} gives the marked rows`, async ({ app }) => {
+    const page = await printBookPage(book);
+    await app.choosePhoto(page);
+    for (const [stroke, expected] of book.strokes) {
+      await app.highlight(page, stroke(page));
+      expect(await app.characters()).toBe(expected);
+    }
+  });
+}
 
 test('pinyin in brackets is dropped, and the word around it is whole', async ({ app }) => {
   const page = await printPage(['他长      高了'], { fontSize: 80 });

@@ -14,7 +14,7 @@ export interface PageOptions extends Partial<Size> {
   paper?: string;
   /** The characters that are blurred past reading, wherever they are printed. */
   blurred?: string;
-  /** For each line, the syllables printed above its characters, with a space between them. */
+  /** For each line, the syllables printed above its characters, with a space between them. Punctuation takes an empty one. */
   pinyin?: string[];
   inSquares?: boolean;
   /** From one character to the next, in font sizes. */
@@ -100,9 +100,13 @@ export async function printPage(lines: string[], options: PageOptions = {}): Pro
   });
   const squares = inSquares ? glyphs.map((centre) => centredOn(centre, sharp(ruling('square', side)))) : [];
   const syllables = pinyin.flatMap((text, line) =>
-    text.split(' ').map((syllable, index) => {
+    text.split(' ').flatMap((syllable, index) => {
       const { x, y } = centreOf(line, index);
-      return centredOn({ x, y: y - 0.8 * fontSize }, typeset(syllable, Math.round(fontSize / 3)));
+      // Spaced characters leave room for larger pinyin.
+      const size = Math.round((Math.min(pitch, 1.4) * fontSize) / 3);
+      return syllable
+        ? [centredOn({ x, y: y - 0.55 * fontSize - 0.75 * size }, typeset(syllable, size))]
+        : [];
     }),
   );
   const overlays = await Promise.all([...printed, ...squares, ...syllables]);

@@ -140,6 +140,11 @@ describe('several rows', () => {
     );
   });
 
+  test('a swipe down short rows that lie far apart takes nothing', async () => {
+    const page = drawnPage([typeset('学生', 0), typeset('老师', 1), typeset('床前明月光', 5)]);
+    expect(await page.show([0, -0.2], [0, 5.2])).toBe('');
+  });
+
   test('a swipe down rows of running text takes nothing', async () => {
     expect(await prose.show([5, -0.3], [5.5, 4.3])).toBe('');
   });

@@ -60,7 +60,7 @@ test.each([
 });
 
 test.each([
-  ['another block', [typeset('今天是我的生日', -1), typeset('我想吃蛋', 0), typeset('糕和水果', 1.7)]],
+  ['another block', [typeset('今天是我的生日', -0.8), typeset('我想吃蛋', 0), typeset('糕和水果', 1.9)]],
   ['print of another size', [typeset('我想吃蛋', 0), typeset('糕和水果', 1, { scale: 0.55, step: 0.55 })]],
   ['characters that stand apart', [typeset('我想吃蛋', 0), typeset('糕  米  面', 1)]],
 ])('no word wraps into %s', async (_, lines) => {

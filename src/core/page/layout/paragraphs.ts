@@ -1,3 +1,4 @@
+import { compact } from 'es-toolkit/array';
 import { endOf, positionOn } from '@/core/geometry';
 import { holdsChinese } from '@/core/text/chinese';
 import { GAP, LINE_BREAK, UNREAD_INK } from '@/core/text/placeholders';
@@ -23,8 +24,8 @@ const OUT_OF_LINE = 0.5;
 const LIKE_PRINT = 1.6;
 /** A line that was not scanned speaks for the block only if it is too like the others to be their pinyin. */
 const SAME_PRINT = 1.15;
-/** A step between lines that is this much wider than the step beside it parts two blocks. */
-const BLOCK_END = 1.4;
+/** A step between lines that is this much wider than the steps beside it parts two blocks. */
+const BLOCK_END = 2;
 /** Lines whose ends are this close share a margin. */
 const MARGIN_SLACK = 1;
 
@@ -42,6 +43,10 @@ export function adjacentRow(line: TextLine, side: Side, lines: readonly TextLine
   return inOrderAlong(line, pieces, (piece) => piece);
 }
 
+export function areFarApart(one: TextLine, other: TextLine): boolean {
+  return Math.abs(offsetOf(one, other)) > LEADING.most * Math.max(one.size, other.size);
+}
+
 /**
  * What stands between one row and the next, whichever of them was marked. It is nothing inside a plain paragraph,
  * and a gap between blocks or beside a character that stands apart. Anywhere else it is a line break, which the words will settle.
@@ -57,11 +62,8 @@ export function breakBetween(
 
   const alike = lines.filter((line) => sizeRatio(line, upper.pieces[0]!) < SAME_PRINT);
   const [before, after] = [adjacentRow(upper, -1, alike).at(-1), adjacentRow(lower, 1, alike)[0]];
-  const stepBeside = Math.min(
-    before ? -offsetOf(before, upper) : Infinity,
-    after ? offsetOf(after, lower) : Infinity,
-  );
-  if (offsetOf(lower, upper) > BLOCK_END * stepBeside) return GAP;
+  const stepsBeside = compact([before && -offsetOf(before, upper), after && offsetOf(after, lower)]);
+  if (stepsBeside.length > 0 && offsetOf(lower, upper) > BLOCK_END * Math.max(...stepsBeside)) return GAP;
 
   const endsAt = (line: TextLine): number => positionOn(upper.spine, endOf(facing(upper, line).spine)).along;
   const hasMargin = [lower, before].some(

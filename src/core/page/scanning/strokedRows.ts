@@ -4,6 +4,7 @@ import { pathLength, pointAlong, positionOn, spanIncludes, wholeOf, widen, type 
 import { selectedSpan, selectRows, type Gesture, type SelectedRow } from '../highlight/selectRows';
 import { annotates, facing, isAnnotation, offsetOf } from '../layout/lines';
 import { isForeign } from '../layout/foreignRows';
+import { areFarApart } from '../layout/paragraphs';
 import type { PrintedCharacter } from '../layout/printedRow';
 import type { TextLine } from '../recognition/contract';
 import type { RowScanner, ScannedRow } from './rowScanner';
@@ -52,7 +53,7 @@ export async function attemptOn(
   return { lines, rows: under.rows.map((row) => ({ ...row, miss: Math.min(row.miss, rows[0]!.miss) })) };
 }
 
-/** The rows to show, in reading order. A stroke across verse or a list takes it all, and one across prose nothing. */
+/** The rows to show, in reading order. A stroke across one poem or list takes it all. Any other is a swipe. */
 export async function rowsToShow(
   { lines, rows, crossed }: Attempt,
   scanner: RowScanner,
@@ -62,7 +63,9 @@ export async function rowsToShow(
   const taken: StrokedRow[] = [];
   for (const selected of crossed) {
     const row = await strokedRow(selected, lines, scanner);
-    if (isProse(row)) return [];
+    if (row.isForeign) continue;
+    const last = taken.at(-1);
+    if (isProse(row) || (last && areFarApart(last, row))) return [];
     taken.push(row);
   }
   return shownOf(taken);

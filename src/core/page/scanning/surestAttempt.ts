@@ -1,7 +1,7 @@
 // The page's layout is a guess and the stroke is evidence, so other layouts are tried until one accounts for it.
 import { travelAlong } from '@/core/geometry';
 import type { Gesture } from '../highlight/selectRows';
-import { areParallel } from '../layout/lines';
+import { areParallel, isAnnotation } from '../layout/lines';
 import type { GreyImage, TextLine } from '../recognition/contract';
 import type { RowScanner } from './rowScanner';
 import {
@@ -75,12 +75,20 @@ export async function surestAttempt(page: Page, gesture: Gesture): Promise<Attem
   return best;
 }
 
+/** Rows that carry pinyin are real. An engine may read a column through them as solid print, pinyin and all. */
+function crossesPinyin({ crossed = [], lines }: Attempt): boolean {
+  return (
+    crossed.filter(({ pieces }) => isAnnotation(pieces[0]!, lines)).length > Math.max(1, crossed.length / 4)
+  );
+}
+
 function beats(attempt: Attempt, best: Attempt, { stroke }: Gesture, lead: number): boolean {
   const [row, bestRow] = [attempt.rows[0], best.rows[0]];
   if (!row || !bestRow) return !bestRow;
   const [sureness, bestSureness] = [surenessOf(attempt.rows), surenessOf(best.rows)];
   const areRivals = Math.min(sureness, bestSureness) >= SURE * Math.max(sureness, bestSureness);
-  if (areRivals && !areParallel(row, bestRow)) return realLineOf(row, bestRow, stroke) === row;
+  if (areRivals && !areParallel(row, bestRow))
+    return !crossesPinyin(best) && (crossesPinyin(attempt) || realLineOf(row, bestRow, stroke) === row);
   // However well it reads, the line beside the marked one is not the marked one.
   const isNeighbour =
     !best.crossed && bestSureness >= HALF_SURE && row.miss > bestRow.miss + bestRow.size / 2;
