@@ -54,7 +54,7 @@ describe('a token stored under an older dictionary', () => {
   });
 });
 
-test('our own wording leads, and a line that it has said in full is not repeated', () => {
+test('our own wording leads, and what it has said is not repeated', () => {
   expect(sensesOf('会')[0]).toBe('will; can');
   expect(sensesOf('会').join()).toContain('to know how to');
   expect(sensesOf('高')).not.toContain('tall');

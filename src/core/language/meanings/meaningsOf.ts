@@ -11,6 +11,7 @@ import { plainSense } from './plainSense';
 import { isPointer } from './pointer';
 import type { Sense } from './sense';
 
+const BETWEEN_WORDINGS = /; (?![^()]*\))/;
 const PART = /^(\p{Script=Han}+)\[[^\]]+\]: (.*)$/u;
 
 export interface Meaning {
@@ -67,16 +68,16 @@ function contextOf(token: Token, line: readonly Token[]): WordInLine {
   return { ...context, word: { ...token, text: base, readings } };
 }
 
-/** A line is left out where those above it have said all of it, as "will; can" has said "can". */
+/** Each line keeps only what those above it have not said: after "will; can", "can; to know how" is "to know how". */
 function inPlainNotation(senses: Sense[]): string[] {
   const said = new Set<string>();
-  return senses
-    .map(({ text }) => plainSense(text))
-    .filter((line) => {
-      const sizeBefore = said.size;
-      for (const part of line.split('; ')) said.add(part);
-      return said.size > sizeBefore;
-    });
+  return senses.flatMap(({ text }) => {
+    const fresh = plainSense(text)
+      .split(BETWEEN_WORDINGS)
+      .filter((wording) => !said.has(wording));
+    for (const wording of fresh) said.add(wording);
+    return fresh.length > 0 ? [fresh.join('; ')] : [];
+  });
 }
 
 interface ReadingSenses {

@@ -1,4 +1,4 @@
-import { COUNT } from '../../readings/rules/vocabulary';
+import { ADVERB, COUNT, DEGREE, INSIDE } from '../../readings/rules/vocabulary';
 import { isMeasureWord, isVerb, type Sense } from '../sense';
 import type { Setting } from './wordInLine';
 
@@ -12,7 +12,8 @@ const BEFORE_COUNTED = [
   '<number> 大|小|整|多|来 _',
   `${COUNTER} _ <adjective>|<doubled> 的|<noun>`,
 ];
-const AFTER_NUMBER = ['<number>&!一|第*|半 _', '了|过|有|是 一 _ !就|，', '好几|多少|每 _'];
+const SURELY_COUNTING = [
+`这|那|哪 _ !${DEGREE}|${ADVERB}|${INSIDE}|<verb>|<adjective>|#|的|了|儿|子`, '哪 _','<number>&!一|第*|半 _', '了|过|有|是 一 _ !就|，', '好几|多少|每 _'];
 /** Speech leaves 一 out: 喝杯水, 画了幅画. */
 const AFTER_VERB = ['<verb>|了|着|过 _ <noun>&!子|边|儿', '<verb>|了|着|过 _ <adjective> <noun>|的'];
 
@@ -25,7 +26,7 @@ export function asMeasureWord({ is, fitting }: Setting, senses: Sense[]): Sense 
   if (!measure.rank && !isAction) return undefined;
   const pattern = fitting([
     ...BEFORE_COUNTED,
-    ...(measure.rank ? AFTER_NUMBER : []),
+    ...(measure.rank ? SURELY_COUNTING : []),
     ...(isAction || is('把|下|头|门|眼') ? [] : AFTER_VERB),
   ]);
   return pattern ? { ...measure, chosenBy: `a measure word, by ${pattern}` } : undefined;
