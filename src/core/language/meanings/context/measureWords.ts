@@ -13,7 +13,12 @@ const BEFORE_COUNTED = [
   `${COUNTER} _ <adjective>|<doubled> 的|<noun>`,
 ];
 const SURELY_COUNTING = [
-`这|那|哪 _ !${DEGREE}|${ADVERB}|${INSIDE}|<verb>|<adjective>|#|的|了|儿|子`, '哪 _','<number>&!一|第*|半 _', '了|过|有|是 一 _ !就|，', '好几|多少|每 _'];
+  `这|那|哪 _ !${DEGREE}|${ADVERB}|${INSIDE}|<verb>|<adjective>|#|的|了|儿|子`,
+  '哪 _',
+  '<number>&!一|第*|半 _',
+  '了|过|有|是 一 _ !就|，',
+  '好几|多少|每 _',
+];
 /** Speech leaves 一 out: 喝杯水, 画了幅画. */
 const AFTER_VERB = ['<verb>|了|着|过 _ <noun>&!子|边|儿', '<verb>|了|着|过 _ <adjective> <noun>|的'];
 
