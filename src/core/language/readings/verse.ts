@@ -1,3 +1,5 @@
+import { sumBy } from 'es-toolkit/math';
+
 import type { Token } from '@/core/records';
 import type { PlaceInVerse } from '@/core/text/placeInVerse';
 import type { Dictionary } from '../dictionary/contract';
@@ -10,9 +12,19 @@ const PAUSE_BY_LENGTH: Record<number, number> = { 5: 2, 7: 4 };
 const FOOT = 2;
 /** Words of today's speech, which old poems do not have. */
 const MODERN = /[的们这吗呢吧啊呀啦很你她它么爸妈]|还[有是要剩]|老师|年级|多少.?[米元]/;
-/** Words that are far commoner today than in old poems. */
-const MOSTLY_MODERN =
-  /[了个没就都给第些着越]|(?<!少)小[^楼舟园桥窗庭院雨村溪荷]|[^男女健胡娇]儿|[一两三几]只|[^不未犹始何难安]得.$|(.)\1地|[起出进]来|他(?![乡日年人])|[可所]以|[把在].*[上里]/g;
+/** What is far commoner in today's speech and nursery rhymes than in old poems. */
+const MOSTLY_MODERN = new RegExp(
+  [
+    /[了个没就都给第些着越]|他(?![乡日年人])|[可所]以/,
+    // A child's words: 小鸟, 鱼儿, 一只.
+    /(?<!少)小[^楼舟园桥窗庭院雨村溪荷]|[^男女健胡娇]儿|[一两三几]只/,
+    // Today's grammar: 飞得高, 轻轻地, 站起来, 在水里.
+    /[^不未犹始何难安]得.$|(.)\1地|[起出进]来|[把在].*[上里]/,
+  ]
+    .map(({ source }) => source)
+    .join('|'),
+  'g',
+);
 /** Characters that old poems use as words, and today's speech only inside longer ones. */
 const OLD_WORDS = new Set(
   '君欲未犹莫独何岂唯惟皆亦兮吾汝尔之乃复此孤愁尽无寒归闻似如应须今暮客非自相曾故安遂忽始且俱徒空漫聊暂遥闲' +
@@ -40,9 +52,9 @@ const spelt = (words: { text: string }[]): string => words.map(({ text }) => tex
 
 /** The number of characters in a clause that could be a line of verse, and 0 for any other clause. */
 function metreOf(clause: Word[]): number {
-  const text = spelt(clause);
-  const couldScan = text.length in PAUSE_BY_LENGTH && clause.every(({ kind }) => kind === 'word');
-  return couldScan && !MODERN.test(text) ? text.length : 0;
+  const length = sumBy(clause, ({ text }) => text.length);
+  if (!PAUSE_BY_LENGTH[length]) return 0;
+  return clause.every(({ kind }) => kind === 'word') && !MODERN.test(spelt(clause)) ? length : 0;
 }
 
 /** The word that runs over the pause of a line of five or seven characters, if one does. */

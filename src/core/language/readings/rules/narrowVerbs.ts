@@ -62,8 +62,8 @@ export const NARROW_VERB_RULES: ContextRule[] = [
   {
     read: { 折: 'zhé' },
     when: [
-      ['纸|*纸 … _', '他把纸折成小船'],
-      ['_ … 纸|*纸|飞机|*枝|柳|花', '我折了一只纸船'],
+      ['纸|*纸 … _', '奶奶教我用彩纸折小青蛙'],
+      ['_ … 纸|*纸|飞机|*枝|柳|花', '折飞机真好玩'],
     ],
     counterExamples: ['树枝折了'],
   },
@@ -130,7 +130,7 @@ export const NARROW_VERB_RULES: ContextRule[] = [
     read: { 刨: 'bào' },
     when: [
       ['_ 木*|平|光', '刨木头'],
-      ['木* … _', '把木板刨一下'],
+      ['木*|刨子 … _', '把木板刨一下'],
     ],
     counterExamples: ['小鸡在刨土'],
   },
@@ -238,5 +238,10 @@ export const NARROW_VERB_RULES: ContextRule[] = [
       ['愿|乞|诈|拒|纳|逼|迎|不 _ #|的', '他宁死也拒降'],
     ],
     counterExamples: ['气温降了五度'],
+  },
+  {
+    read: { 盛放: 'shèng fàng' },
+    when: [['*花|花*|蔷薇|玫瑰|牡丹|正|尽情 … _', '墙角的蔷薇正盛放']],
+    counterExamples: ['这个盒子用来盛放糖果'],
   },
 ];

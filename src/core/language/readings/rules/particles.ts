@@ -35,7 +35,11 @@ const LE_AND_ZHE: ContextRule[] = [
   },
   {
     read: { 着: 'zháo' },
-    when: [['<verb>&!坐|站|躺|等|歇|待|放|留|拿|带|想|看|说|闲|忙|跟|活 _ 了', '他把火炬拧着了']],
+    when: [
+      ['<verb>&!坐|站|躺|等|歇|待|放|留|拿|带|想|看|说|闲|忙|跟|活 _ 了', '他把火炬拧着了'],
+      ['没|没有 ?&<verb>&!坐|站|躺|等|歇|闲|带|拿|穿|戴|关|开 _ #', '猎狗追了半天，没追着'],
+      ['见 _ !#', '挖了三丈才见着水'],
+    ],
     counterExamples: ['他早就在门口等着了'],
     isGuess: true,
   },
@@ -101,13 +105,22 @@ const LE_AND_ZHE: ContextRule[] = [
 /** Words that are a particle at the end of a clause, and an exclamation or a sound at its start. */
 const EXCLAMATIONS: ContextRule[] = [
   {
-    read: { 啊: 'ā', 呀: 'yā', 哇: 'wā', 啦: 'lā' },
+    read: { 呀: 'yā', 哇: 'wā', 啦: 'lā' },
     when: [
       ['# _', '哇，真好看'],
       ['_ 地|的 一声|一下', '妹妹哇的一声哭了'],
       ['啦|呼|哗|吱|咿 _ 啦|呀|地|的|一声', '啦啦啦'],
     ],
     counterExamples: ['真好看呀'],
+  },
+  {
+    read: { 啊: 'ā' },
+    when: [
+      ['# _', '啊，下雪了'],
+      ['_ 地|的 一声', '他啊的一声叫起来'],
+    ],
+    counterExamples: ['真好看啊'],
+    isGuess: true,
   },
   {
     read: { 哄: 'hōng' },

@@ -29,7 +29,7 @@ export const VERB_RULES: ContextRule[] = [
     when: [
       [`${BAG}|把 … _ 好|在|起*|到|回*|上|走`, '把书包背好'],
       [`帮|替|让 ${PERSON} _`, '我帮你背吧'],
-      [`_ 着|${BAG}|${PEOPLE}|不动|回*|到`, '哥哥背我回家'],
+      [`_ 着|${BAG}|${PEOPLE}|不动|回*|到|过去|过来|上去|上来|出去|进去`, '哥哥背我回家'],
       ['_ 得 动|起*', '他背得动吗'],
       [`${PEOPLE}|*驴 _ 的 是|东西|${BAG}`, '小驴背的是棉花'],
       ['_ 在 身上|背上|肩', '背在身上'],
@@ -56,7 +56,10 @@ export const VERB_RULES: ContextRule[] = [
   },
   {
     read: { 背上: 'bèi shang' },
-    when: [[`的|在|${ANIMAL}|骆驼|*牛|*马 _`, '猴子趴在妈妈的背上']],
+    when: [
+      [`的|在|从|到|${ANIMAL}|骆驼|*牛|*马 _`, '猴子趴在妈妈的背上'],
+      ['_ 的', '我背上的房子太重了'],
+    ],
     counterExamples: ['他背上书包走了'],
   },
   {
@@ -78,6 +81,12 @@ export const VERB_RULES: ContextRule[] = [
       ['_ 成|紧|好|牢', '一定得扎牢'],
     ],
     counterExamples: ['手被刺扎了'],
+  },
+  {
+    read: { 扎: 'zā' },
+    when: [['_ 了… <number> 只|条|顶|对|把|束', '他照着样子扎了一只大蜈蚣']],
+    counterExamples: ['他扎了一针'],
+    isGuess: true,
   },
   {
     read: { 划: 'huá', 划出: 'huá chū', 划去: 'huá qù' },

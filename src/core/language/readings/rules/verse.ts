@@ -332,7 +332,6 @@ const OTHERWISE: ContextRule[] = [
       露: 'lù',
       塞: 'sài',
       待: 'dài',
-      转: 'zhuǎn',
       相: 'xiāng',
       折: 'zhé',
       吐: 'tǔ',
@@ -382,6 +381,7 @@ const OTHERWISE: ContextRule[] = [
       累: 'lěi',
       贾: 'jiǎ',
       劲: 'jìng',
+      转: 'zhuǎn',
 
       属: 'shǔ',
       斗: 'dǒu',
