@@ -24,9 +24,11 @@ const isModern = ({ text, readings }: Segment): boolean =>
 
 /** The words of two characters that a line of old verse cannot mean: today's, and any that run over its pause. */
 export function modernWordsIn(line: Segment[]): Set<Segment> {
+  const verses = linesOfVerse(line);
   return new Set(
-    linesOfVerse(line).flatMap((verse) => {
-      const overPause = wordOverPause(verse);
+    verses.flatMap((verse) => {
+      // A short modern sentence may pass for one line of verse: 狮子是丛林之王.
+      const overPause = verses.length > 1 ? wordOverPause(verse) : undefined;
       return verse.filter(
         (word) => word.glyphs.length === 2 && !word.settledReading && (word === overPause || isModern(word)),
       );

@@ -69,10 +69,10 @@ export const GRAMMAR_WORD_CUTS: CutRule[] = [
     when: [
       ['_ 到处', '扔得到处都是'],
       ['_ 数 也|不|都', '星星多得数也数不清'],
-      ['还|就|也|都|总 _', '你还得数兔子'],
     ],
     counterExamples: ['写出得数'],
   },
+  { cuts: '得·数', when: [['还|就|也|都|总 _', '你还得数兔子']], counterExamples: ['他也得到了奖品'] },
   {
     cuts: '得·当',
     when: [[`${PERSON}|就|也|都|还|总 _ 当* !#`, '你得当个好哥哥']],

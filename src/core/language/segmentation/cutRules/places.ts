@@ -8,13 +8,15 @@ export const PLACE_CUTS: CutRule[] = [
   {
     cuts: after('上下里中'),
     whole: `!${PLACE_WORD}`,
-    when: [['在|从|往|向|朝 ?|*子&<noun>&!家|校|车|船|楼|班|店 _', '往墙上铺一层纸']],
+    when: [['在|从|往|向|朝 ?|*子&<noun>&!家|校|车|船|楼|班|店|*孩子|儿子 _', '往墙上铺一层纸']],
     counterExamples: ['他在家上网', '我睡在上铺'],
   },
   {
     cuts: after('上下里中前后'),
     when: [
       [`<noun>|*面|*子|*顶|*头&!${PEOPLE} _ ${ONE_VERB} 着|满|过`, '葡萄架上吊着葫芦'],
+      [`?|*子|*面&<noun>&!${PEOPLE} _ ${ONE_VERB} 了 <number>|一*`, '树下落了一地叶子'],
+      [`<noun>&!${PEOPLE} _ *着&<verb>`, '水面上浮着落叶'],
       [`往|朝 _ ${ONE_VERB} #|着|了|去|来`, '泪水直往下流'],
     ],
     counterExamples: ['我们住在河的下游'],

@@ -114,7 +114,7 @@ export const QUANTITY_CUTS: CutRule[] = [
     counterExamples: ['这里有多种动物'],
   },
   {
-    cuts: '看·点 打·点 装·点 加·点 卖·点 要·点',
+    cuts: '看·点 加·点 卖·点 要·点',
     when: [['!的|个|大 _ 点 <noun>|什么|吃的|别的', '往汤里加点盐']],
     counterExamples: ['给加点的字注音'],
   },
@@ -124,4 +124,5 @@ export const QUANTITY_CUTS: CutRule[] = [
     when: [['一 _ 一*', '星星一闪一闪的']],
     counterExamples: ['请你闪一闪'],
   },
+  { cuts: '万·人 月·初 月·末 月·底 月·中', when: [[`${NUMBER} _`, '今年9月初开学']], counterExamples: ['我们月底考试'] },
 ];

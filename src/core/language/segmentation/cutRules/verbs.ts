@@ -20,12 +20,9 @@ const ONLY_NOUN = '!<verb>|<adjective>|<adverb>|<pronoun>|<number>|<name>';
 /** A verb is a word by itself, though it ends or begins a noun. */
 export const VERB_CUTS: CutRule[] = [
   {
-    cuts: '?·?着 ?·?了',
+    cuts: '?·?着',
     whole: ONLY_NOUN,
-    when: [
-      [`_ ${ONE_VERB} 着 !了|呢`, '他用手指着月亮'],
-      [`_ ${ONE_VERB} 了 <number>|一*|许多`, '地上铺了一层雪'],
-    ],
+    when: [[`_ ${ONE_VERB} 着 !了|呢`, '他用手指着月亮']],
     counterExamples: ['他微笑着', '到秋天了'],
   },
   {
@@ -36,7 +33,7 @@ export const VERB_CUTS: CutRule[] = [
   },
   {
     cuts: after('上下出进回起过开'),
-    whole: '!开门|开水|出门|进门',
+    whole: '!开门|开水|出门|进门|进口|出口',
     when: [[`${MOVES} _ ${BODY_OR_PLACE}`, '小鱼探出头']],
     counterExamples: ['他不敢下水', '我们坐车回家'],
   },
