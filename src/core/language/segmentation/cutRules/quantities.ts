@@ -124,5 +124,9 @@ export const QUANTITY_CUTS: CutRule[] = [
     when: [['一 _ 一*', '星星一闪一闪的']],
     counterExamples: ['请你闪一闪'],
   },
-  { cuts: '万·人 月·初 月·末 月·底 月·中', when: [[`${NUMBER} _`, '今年9月初开学']], counterExamples: ['我们月底考试'] },
+  {
+    cuts: '万·人 月·初 月·末 月·底 月·中',
+    when: [[`${NUMBER} _`, '今年9月初开学']],
+    counterExamples: ['我们月底考试'],
+  },
 ];
