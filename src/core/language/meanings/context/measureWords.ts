@@ -2,7 +2,7 @@ import { ADVERB, COUNT, DEGREE, INSIDE } from '../../readings/rules/vocabulary';
 import { isMeasureWord, isVerb, type Sense } from '../sense';
 import type { Setting } from './wordInLine';
 
-const COUNTER = `${COUNT}|另一|同一|下一|上一|整|头一`;
+const COUNTER = `${COUNT}|同一|下一|整`;
 const COUNTED = '<noun>|<adjective>|<doubled>|<name>|??';
 
 /** 那门很旧 and 一拉就开 count nothing, so a word that is also a noun or a verb needs something to count. */
@@ -12,6 +12,7 @@ const BEFORE_COUNTED = [
   '<number> 大|小|整|多|来 _',
   `${COUNTER} _ <adjective>|<doubled> 的|<noun>`,
 ];
+/** With a listed measure sense, these need nothing to count after them. */
 const SURELY_COUNTING = [
   `这|那|哪 _ !${DEGREE}|${ADVERB}|${INSIDE}|<verb>|<adjective>|#|的|了|儿|子`,
   '哪 _',

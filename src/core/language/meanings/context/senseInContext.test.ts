@@ -73,6 +73,7 @@ describe('a surname', () =>
     ['[黄]老师来了', 'surname'],
     ['他姓[高]', 'surname'],
     ['叶子[黄]了', 'yellow'],
+    ['[熊]爷爷来了', 'bear'],
     ['他[向]老师问好', 'towards'],
   ]));
 

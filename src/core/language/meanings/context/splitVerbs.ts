@@ -12,20 +12,20 @@ const LONGEST_GAP = 5;
 
 /** A verb's first half may be one word with what follows it: 洗完, 睡不着. */
 const FIRST_HALF = /^(.)([得不]?[了着过完好起上成到]|[得不][出下])?$/u;
-/** These follow a verb as its complement or preposition, and are never its other half. */
-const NO_HALF = new Set('来去上下出进起回到为给在于了着过得的地开住成是有不一个就也都说看多大长好点天年中支');
-
-const DIRECTION = /[来去]$/;
-const NO_FIRST_HALF = '在|把|给|*到|到了|了|着|的|有|是|不|同|试*|好|不*';
+/** Grammar words and nouns, which spell a verb with a later word only by chance: 把它关了, 书上写. */
+const NO_FIRST_HALF = ['在|把|给|*到|到了|了|着|的|有|是|同|试*|好|不*', '<noun>&!<verb>|花'];
+/** These follow a verb as its complement, preposition or amount, and are never its other half. */
+const NO_SECOND_HALF = `<pronoun>|*来|*去|${[...'上下出进起回到为给在于了着过得的地开住成是有不一个就也都说看多大长好点天年中支'].join('|')}`;
+/** In 游过了河 and 拉住我的手, what would be the first half ends another verb. */
 const COMPLEMENT = '过|住|上|下|起|出|开|进|回|掉|成|走|倒|得';
-/** After a number these count something, as in 打一场球. */
+/** What would be the second half counts something: 打一场球, 下一班. */
 const COUNTING = ['下 一 _', '<number> _ !#|了', '<number>&!一 _'];
 
 const firstSyllable = (reading: string): string | undefined => reading.toLowerCase().split(' ')[0];
 
 const ASPECTS = '了|着|过|完|好|起|上|不了|不着|不成';
 const AMOUNTS =
-  '个|一个|一下|下|一会儿|一会|会儿|半天|一次|次|一阵|点|点儿|一点|什么|<number>|几个|天|年|小时|分钟|回|场|顿|口|一口|声|一声|不少|整天|一天';
+  '个|一个|一下|下|一会儿|一会|会儿|半天|一次|次|一阵|点|点儿|一点|什么|<number>|几个|天|年|小时|分钟|回|场|顿|口|一口|声|一声|不少|整天';
 const SIZES = '很|多|大|长|好|这么|那么|久|半';
 
 /** What may stand between the halves, as patterns about the second: 生[了一会儿]气, 帮[他的]忙. */
@@ -57,16 +57,17 @@ function joined(setting: Setting, firstAt: number, secondAt: number): Sense | un
   const { text: first = '', readings = [] } = line[before.length + firstAt] ?? {};
   const second = line[before.length + secondAt]?.text ?? '';
   const verb = FIRST_HALF.exec(first)?.[1];
-  if (!verb || !second || second === verb || NO_HALF.has(second) || DIRECTION.test(second)) return undefined;
+  if (!verb || !second || second === verb) return undefined;
   const entry = dictionary
     .lookup(verb + second)
     .find(({ pinyinMarked }) => firstSyllable(pinyinMarked) === firstSyllable(readings[0] ?? ''));
-  if (!entry || !fitting(gapsAfter(first), secondAt) || fitting(COUNTING, secondAt)) return undefined;
-  if (is(NO_FIRST_HALF, firstAt) || is('<noun>&!<verb>|花', firstAt) || is('<pronoun>', secondAt))
-    return undefined;
-  // In 游过了河 and 拉住我的手, what would be the first half ends another verb.
-  if (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) return undefined;
-  return meaningOfWhole(entry, dictionary);
+  if (!entry || !fitting(gapsAfter(first), secondAt)) return undefined;
+  const isByChance =
+    NO_FIRST_HALF.some((term) => is(term, firstAt)) ||
+    (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) ||
+    is(NO_SECOND_HALF, secondAt) ||
+    fitting(COUNTING, secondAt);
+  return isByChance ? undefined : meaningOfWhole(entry, dictionary);
 }
 
 /** A verb's first half said twice is the verb still: [点]点头, [摇]了摇头. */

@@ -40,3 +40,10 @@ test('each key is a word and reading of the dictionary, and is in one table only
   expect(unknown).toEqual([]);
   expect(keys.filter((key, index) => keys.indexOf(key) < index)).toEqual([]);
 });
+
+test('each Chinese word that a pattern asks for is in the dictionary', () => {
+  const patterns = Object.values(rulesByWord()).flatMap((rules) => rules.map(({ pattern }) => pattern));
+  const choices = new Set(patterns.flatMap((pattern) => pattern.split(/[\s_&|!…]/)));
+  const words = [...choices].filter((choice) => /^\p{Script=Han}+$/u.test(choice));
+  expect(words.filter((word) => dictionary.lookup(word).length === 0).join(' ')).toBe('');
+});

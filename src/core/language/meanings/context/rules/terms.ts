@@ -7,10 +7,11 @@ export const THING = `${SOMEONE}|<noun>|<place>|这|那|这个|那个|这些|那
 export const LOCATION = `${INSIDE}|*面|*内|*外|*处|*间|附近|周围|家|这|那|哪|这儿|那儿|哪儿|<place>`;
 export const NUMBER = '<number>|多少|好几';
 /** A number, or a word that begins with one: 一个, 几天. */
-export const AMOUNT = `${NUMBER}|一个|一些|一点|一点儿|一下|一次|一会儿|一半|几个|几年|几天|半天|一天|一年|两个`;
+export const AMOUNT = `${NUMBER}|一个|一些|一点|一点儿|一下|一次|一会儿|一半|几个|几年|几天|半天`;
 export const SPAN = '天|年|月|周|星期|小时|分钟|秒|世纪|*天|*年|*月|*小时|久|*久|一会儿|片刻';
 export const DEMONSTRATIVE = '这|那|这个|那个|这些|那些|这种|那种|这位';
 export const QUESTION = '什么|甚么|谁|哪|哪里|哪儿|哪个|怎么|怎样|多少|几|什么时候';
+export const SKILL = '使用|用|游泳|开车|唱歌|跳舞|画画|写字|做饭|做菜|下棋|弹*|骑*|飞|爬*|说话|走路|滑*|*语|*文|游|算|数数|背|拉|织';
 export const VEHICLE = '*车|*船|*飞机|地铁|公交|高铁|巴士|火箭|坦克|拖拉机';
 const COMMONEST_ADJECTIVES =
   '红|黄|绿|蓝|白|黑|青|紫|亮|暗|热|冷|凉|暖|大|小|多|少|高|低|好|胖|瘦|软|硬|快|慢|高兴|热闹|紧张|暖和';
