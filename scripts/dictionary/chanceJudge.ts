@@ -2,7 +2,7 @@ import { memoize } from 'es-toolkit/function';
 
 import { decodeSense, type Sense } from '@/core/language/meanings/sense';
 import { sameReading } from '@/core/language/readings/distinctReadings';
-import { PLAIN_SURNAMES } from '@/core/language/segmentation/names/surnames';
+import { PLAIN_SURNAMES } from '@/core/language/dictionary/surnames';
 
 import { isProperName } from './cedict';
 import type { Headwords } from './headword';

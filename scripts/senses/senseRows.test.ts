@@ -24,7 +24,9 @@ test('a word has one row, or one for each reading', () => {
 });
 
 test('a row that is repeated in any file, or has an unknown word or reading, is stale', () => {
-  expect(read('草\tgrass\n长\tlong', '草\t=hay\n长(zhǎng)\tto grow\n矮\t=short\n草(cào)\t=oath').faults).toEqual([
+  expect(
+    read('草\tgrass\n长\tlong', '草\t=hay\n长(zhǎng)\tto grow\n矮\t=short\n草(cào)\t=oath').faults,
+  ).toEqual([
     '草 is listed in 0.tsv already.',
     '长(zhǎng) is listed in 0.tsv already.',
     '矮 is no headword.',

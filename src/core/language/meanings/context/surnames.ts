@@ -1,5 +1,5 @@
 import { ANIMAL, COUNT, TITLE } from '../../readings/rules/vocabulary';
-import { AMBIGUOUS_SURNAMES, PLAIN_SURNAMES } from '../../segmentation/names/surnames';
+import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
 import type { Sense } from '../sense';
 import type { Setting } from './wordInLine';
 
@@ -13,7 +13,7 @@ function patternsFor({ word: { text }, is }: Setting): string[] {
   if (PLAIN_SURNAMES.has(text)) return [BEFORE_TITLE, ...FAMILIAR];
   // In a story, 熊爷爷 is a bear.
   if (AMBIGUOUS_SURNAMES.has(text)) return [is(`${ANIMAL}|马|牛|龙`) ? BEFORE_PROFESSION : BEFORE_TITLE];
-  return text.length > 1 ? [BEFORE_TITLE] : [];
+  return DOUBLE_SURNAMES.has(text) ? [BEFORE_TITLE] : [];
 }
 
 /** A surname before a title, or after 姓, 小 or 老: 黄老师, 姓高, 小王. */

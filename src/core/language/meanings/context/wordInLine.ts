@@ -5,7 +5,7 @@ import { fitsAnyPattern, type Neighbour } from '../../readings/wordPatterns';
 import type { Token } from '@/core/records';
 import { everydayClasses } from './everydayClasses';
 
-export type LineWord = Neighbour & Pick<Token, 'readings'>;
+type LineWord = Neighbour & Pick<Token, 'readings'>;
 
 /** A word with the words before and after it in its line. */
 export interface WordInLine {

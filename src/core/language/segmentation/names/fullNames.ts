@@ -3,7 +3,7 @@ import { distinctReadings } from '../../readings/distinctReadings';
 import type { FoundWord, Position } from '../contract';
 import { firstWordOf } from '../wordsAhead';
 import { GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS } from './nameCharacters';
-import { AMBIGUOUS_SURNAMES, PLAIN_SURNAMES } from './surnames';
+import { AMBIGUOUS_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
 import { fullNameReadings, nameOf } from './nameOf';
 
 /** After one of these, a surname is a measure word: 一张红纸. */

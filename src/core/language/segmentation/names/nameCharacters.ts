@@ -1,4 +1,4 @@
-import { DOUBLE_SURNAMES, PLAIN_SURNAMES } from './surnames';
+import { DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
 
 /** Characters that are common in given names. */
 export const GIVEN_NAME_CHARACTERS = new Set(

@@ -7,7 +7,7 @@ import {
   GIVEN_NAME_CHARACTERS,
   ONLY_IN_PAIRS,
 } from './nameCharacters';
-import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from './surnames';
+import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
 import { fullNameReadings, readingInName } from './nameOf';
 
 /** How often text of a shape is a name: mostly, sometimes, or seldom, as the adverb 天天 is. */
