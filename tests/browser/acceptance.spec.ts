@@ -3,7 +3,7 @@ import sharp from 'sharp';
 import { straight } from './support/AppDriver';
 import { storedFiles, storedRecords } from './support/browserStorage';
 import { printPage } from './support/printedPage';
-import { expect, test } from './support/test';
+import { expect, test, warmTest } from './support/test';
 
 const THREE_LINES = ['今天天气很好', '我喜欢看书', '妈妈在做饭', '小猫睡觉'];
 
@@ -29,7 +29,7 @@ test('acceptance 1: a fresh install shows two buttons and the empty message, and
   expect(notTheApp).toEqual([]);
 });
 
-test('acceptance 2: 长高 in 他长高了 has zhǎng gāo above it', async ({ app }) => {
+warmTest('acceptance 2: 长高 in 他长高了 has zhǎng gāo above it', async ({ app }) => {
   const page = await printPage(['他长高了']);
   await app.choosePhoto(page);
   await app.highlight(page, page.along(0));
@@ -45,14 +45,14 @@ test('acceptance 2: 长高 in 他长高了 has zhǎng gāo above it', async ({ a
   expect(syllable.y + syllable.height / 2).toBeLessThan(character.y);
 });
 
-test('acceptance 3: 变长 reads biàn cháng', async ({ app }) => {
+warmTest('acceptance 3: 变长 reads biàn cháng', async ({ app }) => {
   const page = await printPage(['变长']);
   await app.choosePhoto(page);
   await app.highlight(page, page.along(0));
   await expect(app.button('变长, biàn cháng')).toBeVisible();
 });
 
-test('acceptance 4: 行 alone shows xíng and háng, marked as several readings', async ({ app }) => {
+warmTest('acceptance 4: 行 alone shows xíng and háng, marked as several readings', async ({ app }) => {
   const page = await printPage(['行'], { fontSize: 140 });
   await app.choosePhoto(page);
   await app.highlight(page, page.along(0));
@@ -62,7 +62,7 @@ test('acceptance 4: 行 alone shows xíng and háng, marked as several readings'
   await expect(app.shown('word').getByTestId('dotted-underline')).toBeVisible();
 });
 
-test("acceptance 5: a scrawl shows can't read and no pinyin", async ({ app }) => {
+warmTest("acceptance 5: a scrawl shows can't read and no pinyin", async ({ app }) => {
   let seed = 7;
   const random = () => (seed = (seed * 16807) % 2147483647) / 2147483647;
   const squiggles = [0, 1, 2, 3, 4, 5].map((place) => {
@@ -79,7 +79,7 @@ test("acceptance 5: a scrawl shows can't read and no pinyin", async ({ app }) =>
   expect(await app.pinyin()).toBe('');
 });
 
-test('acceptance 6: undo twice shows the first lookup, and redo the second', async ({ app }) => {
+warmTest('acceptance 6: undo twice shows the first lookup, and redo the second', async ({ app }) => {
   await threeLookups(app);
   await expect(app.button('Redo')).toBeDisabled();
   await app.button('Undo').click();
@@ -95,7 +95,7 @@ test('acceptance 6: undo twice shows the first lookup, and redo the second', asy
   await expect(app.shown('photo')).toBeVisible();
 });
 
-test('acceptance 7: a new highlight after undo drops the redo branch', async ({ app }) => {
+warmTest('acceptance 7: a new highlight after undo drops the redo branch', async ({ app }) => {
   const page = await threeLookups(app);
   await app.button('Undo').click();
   await app.button('Undo').click();
@@ -110,30 +110,32 @@ test('acceptance 7: a new highlight after undo drops the redo branch', async ({ 
   );
 });
 
-test('acceptance 8: tapping 学生 lists its pinyin and senses, and Back closes the sheet first', async ({
-  app,
-}) => {
-  const page = await printPage(['我是学生']);
-  await app.choosePhoto(page);
-  await app.highlight(page, page.along(0));
-  await app.button(/^学生/).tap();
-  const sheet = app.page.getByRole('dialog', { name: '学生' });
-  await expect(sheet.getByTestId('reading')).toHaveText(['xué sheng']);
-  await expect(sheet.getByTestId('sense').first()).toHaveText(/^1\.student/);
-  await expect(app.shown('word').and(app.page.locator('[aria-expanded=true]'))).toContainText('学');
+warmTest(
+  'acceptance 8: tapping 学生 lists its pinyin and senses, and Back closes the sheet first',
+  async ({ app }) => {
+    const page = await printPage(['我是学生']);
+    await app.choosePhoto(page);
+    await app.highlight(page, page.along(0));
+    await app.button(/^学生/).tap();
+    const sheet = app.page.getByRole('dialog', { name: '学生' });
+    await expect(sheet.getByTestId('reading')).toHaveText(['xué sheng']);
+    await expect(sheet.getByTestId('sense').first()).toHaveText(/^1\.student/);
+    await expect(app.shown('word').and(app.page.locator('[aria-expanded=true]'))).toContainText('学');
 
-  await app.button('Close').tap();
-  await expect(sheet).toBeHidden();
-  await app.button(/^学生/).tap();
-  await expect(sheet).toBeVisible();
-  await app.page.goBack();
-  await expect(sheet).toBeHidden();
-  await expect(app.button(/^学生/)).toHaveAttribute('aria-expanded', 'false');
-  await app.page.goBack();
-  await expect(app.button('Choose photo')).toBeVisible();
-});
+    await app.button('Close').tap();
+    await expect(sheet).toBeHidden();
+    await app.button(/^学生/).tap();
+    await expect(sheet).toBeVisible();
+    await app.page.goBack();
+    await expect(sheet).toBeHidden();
+    await expect(app.button(/^学生/)).toHaveAttribute('aria-expanded', 'false');
+    await app.page.goBack();
+    await expect(app.button('Choose photo')).toBeVisible();
+  },
+);
 
 test('acceptance 10: swiping a session and confirming deletes it and its files', async ({ app, page }) => {
+  await app.holdBackRecognizer();
   const photo = await printPage(['你好']);
   for (let time = 0; time < 2; time++) {
     await app.choosePhoto(photo);

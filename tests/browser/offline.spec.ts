@@ -1,7 +1,6 @@
 import { appendFileSync, cpSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test as base } from '@playwright/test';
-import { noop } from 'es-toolkit/function';
 import { writeServiceWorker } from '../../scripts/offline';
 import { serveBuild } from '../../scripts/staticServer';
 import { MODEL_FILES, RUNTIME_FILES } from '../../src/modules/recognizer/ppocr/files';
@@ -117,7 +116,7 @@ test('the manifest is valid, and its icons are served', async ({ app, request })
 });
 
 test('the browser is asked to keep its storage once it holds a photo', async ({ app, page }) => {
-  await page.route('**/ppocr-*.js', noop);
+  await app.holdBackRecognizer();
   await page.evaluate(() => {
     navigator.storage.persist = async () => (globalThis.askedToPersist = true);
   });

@@ -100,6 +100,7 @@ warmTest('48 megapixels on their side and a tiny strip both read', async ({ app 
 test('a bad file says whether it is unreadable or too large, and leaves no session', async ({ app, page }, {
   outputDir,
 }) => {
+  await app.holdBackRecognizer();
   const { png } = await printPage([LINE]);
   const jpeg = await sharp(png).jpeg().toBuffer();
   const manyPixels = sharp({ create: { width: 12_000, height: 10_100, channels: 3, background: 'white' } });
@@ -128,6 +129,7 @@ test('a bad file says whether it is unreadable or too large, and leaves no sessi
 });
 
 test('a file of 1 GB is refused without being loaded', async ({ app, page }, { outputDir }) => {
+  await app.holdBackRecognizer();
   const path = `${outputDir}/huge.jpg`;
   mkdirSync(outputDir, { recursive: true });
   writeFileSync(
@@ -156,6 +158,7 @@ test('when its worker fails to load, the photo is not blamed, and the next try w
   app,
   page,
 }) => {
+  await app.holdBackRecognizer();
   const blank = await printPage([]);
   await page.context().route(/upright/, (route) => route.abort(), { times: 1 });
   await app.offer(upload(blank.png, 'png'));
@@ -164,11 +167,13 @@ test('when its worker fails to load, the photo is not blamed, and the next try w
 });
 
 test('a double tap opens one picker', async ({ app, page }) => {
+  await app.holdBackRecognizer();
   await app.button('Choose photo').dblclick();
   await expect(page.locator('input[type=file]')).toHaveCount(1);
 });
 
 test('a cancelled picker does nothing', async ({ app, page }) => {
+  await app.holdBackRecognizer();
   await app.offer([]);
   await expect(page.locator('input[type=file]')).toHaveCount(0);
   await expect(page.getByRole('alert')).toHaveCount(0);

@@ -1,4 +1,5 @@
 import type { CDPSession, Locator, Page } from '@playwright/test';
+import { noop } from 'es-toolkit/function';
 import { delay } from 'es-toolkit/promise';
 import type { Point, Size } from '@/core/geometry';
 
@@ -37,6 +38,11 @@ export class AppDriver {
 
   button(name: string | RegExp): Locator {
     return this.page.getByRole('button', { name, exact: true });
+  }
+
+  /** Keeps the recogniser's workers from starting. Loading its models is most of the work of a test that reads nothing. */
+  async holdBackRecognizer(): Promise<void> {
+    await this.page.route('**/ppocr-*.js', noop);
   }
 
   /** Hands a file to the picker, and waits for nothing. */

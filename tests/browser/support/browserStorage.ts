@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import { noop, once } from 'es-toolkit/function';
+import { once } from 'es-toolkit/function';
 import sharp from 'sharp';
 import type { Lookup, Token } from '@/core/records';
 import { photoName } from '@/modules/storage/names';
@@ -52,7 +52,7 @@ const blankPhoto = once(() =>
 );
 
 interface HistoryOptions {
-  /** Loading the recogniser's models would be most of a test's work, so its workers are kept waiting without this. */
+  /** Without this the recogniser is held back. */
   recognizes?: boolean;
   /** For each lookup, the fields that differ from those of a level stroke that has been read. */
   lookups?: Partial<Lookup>[];
@@ -67,7 +67,7 @@ export async function goToHistory(
   const { id, records } = storedSession(lines);
   for (const [index, key] of Object.keys(records).slice(0, lines.length).entries())
     records[key] = JSON.stringify({ ...JSON.parse(records[key]!), ...options.lookups?.[index] });
-  if (!options.recognizes) await app.page.route('**/ppocr-*.js', noop);
+  if (!options.recognizes) await app.holdBackRecognizer();
   await storeFile(app.page, photoName(id), await blankPhoto());
   await storeRecords(app.page, records);
   await app.page.goto(new URL(`/session/${id}`, app.page.url()).href);
