@@ -1,7 +1,7 @@
 import { filesIn, readTable } from './dataFiles';
 
 /** One cell of a row: `dì`, `kǒu dai < kǒu dài` or `+ shuí`. Readings are tone-marked and in lower case. */
-export interface ListedReading {
+interface ListedReading {
   reading: string;
   /** The dictionary's reading, which this one takes the place of. */
   replaces?: string;
@@ -10,7 +10,7 @@ export interface ListedReading {
 }
 
 /** What a file of data/readings/ says of one word: its leading readings, likeliest first. */
-export interface ReadingRow {
+interface ReadingRow {
   file: string;
   readings: ListedReading[];
 }
