@@ -110,6 +110,15 @@ describe('a line', () => {
     expect([await shown(0.95), await shown(0.65)]).toEqual(['[今天下雨]', '']);
   });
 
+  test('that no search finds and no scan can read is not replaced by the line above it', async () => {
+    const blurred = drawnPage([
+      typeset('明天晴天', 0.3),
+      typeset('今天下雨', 1, { isFound: false, confidence: 0.3 }),
+    ]);
+    blurred.recognizer.findLines.mockResolvedValue([]);
+    expect(await blurred.show([-0.45, 1], [3.45, 1])).toBe('[????]');
+  });
+
   test.each([0.65, 0.3])(
     'that scores %d is searched for once more, whatever the stroke',
     async (confidence) => {

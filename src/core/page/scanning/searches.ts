@@ -72,22 +72,20 @@ export function searchAroundRows(rows: readonly TextLine[]): Search {
   );
 }
 
-/** Searches for print that no line was found on, at up to three sizes, likeliest first. */
+/** Searches for print that no line was found on: as large as the print near it, and then small. */
 export function searchesAroundStroke({ stroke, brushWidth }: Gesture, nearSize?: number): Search[] {
-  const likeliest = nearSize ?? USUAL_TEXT_SIZE * brushWidth;
-  const smallPrint = SMALL_TEXT_SIZE * brushWidth;
-  const signboard = Math.max(3 * brushWidth, pathLength(stroke) / 3);
-  const others = [smallPrint, signboard].filter((size) => size < likeliest / 1.5 || size > likeliest * 1.5);
-  return [likeliest, ...others].map((size) => searchAround(stroke, stroke, size));
+  const [likeliest, small] = [nearSize ?? USUAL_TEXT_SIZE * brushWidth, SMALL_TEXT_SIZE * brushWidth];
+  return [likeliest, small].map((size) => searchAround(stroke, stroke, size));
 }
 
-/** Lines along the stroke itself, for print that no search finds. It is as large as the print it crosses, if any. */
-export function bandsUnder({ stroke, brushWidth }: Gesture, crossedSize?: number): TextLine[] {
+/** A line along a straight stroke, for print that no search finds. It is as large as the print it crosses, if any. */
+export function bandUnder({ stroke, brushWidth }: Gesture, crossedSize?: number): TextLine | undefined {
   const ends = [startOf(stroke), endOf(stroke)];
   const spine = Math.cos(courseOf(ends) - readingAxis(ends)) < 0 ? ends.reverse() : ends;
-  if (pathLength(spine) < STRAIGHT * pathLength(stroke)) return [];
-  const sizes = crossedSize ? [crossedSize] : [SMALL_TEXT_SIZE * brushWidth, USUAL_TEXT_SIZE * brushWidth];
-  return sizes.map((size) => ({ spine, size })).filter((line) => lengthInCharacters(line) > 2);
+  const band = { spine, size: crossedSize ?? USUAL_TEXT_SIZE * brushWidth };
+  return pathLength(spine) >= STRAIGHT * pathLength(stroke) && lengthInCharacters(band) > 1
+    ? band
+    : undefined;
 }
 
 /** The crop is turned as little as makes `guide` level or plumb. Its measures are rounded, so that like strokes share it. */

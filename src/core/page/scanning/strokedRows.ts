@@ -1,3 +1,4 @@
+import { without } from 'es-toolkit/array';
 import { meanBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
 import { pathLength, pointAlong, positionOn, spanIncludes, wholeOf, widen, type Path } from '@/core/geometry';
@@ -40,8 +41,12 @@ export async function attemptOn(
 ): Promise<Attempt | 'tooMuch'> {
   const selection = selectRows(gesture, lines);
   if (selection === 'tooMuch') return selection;
-  if (selection.sample)
-    return { lines, rows: [await strokedRow(selection.sample, lines, scanner)], crossed: selection.rows };
+  if (selection.sample) {
+    const sample = await strokedRow(selection.sample, lines, scanner);
+    const others = sample.isForeign && (await attemptOn(without(lines, ...sample.pieces), gesture, scanner));
+    const rows = others && others !== 'tooMuch' && others.crossed ? others.rows : [sample];
+    return { lines, rows, crossed: selection.rows };
+  }
   const rows = await Promise.all(selection.rows.map((row) => strokedRow(row, lines, scanner)));
   if (rows.some((row) => !row.isForeign)) return { lines, rows: shownOf(rows) };
   // A stroke on printed pinyin means the characters under it. One on English or a sum means no other line.

@@ -54,6 +54,11 @@ function fitOfRow(row: StrokedRow): number {
   return Math.min(1, length / (FILLED * Math.hypot(w, h))) / (1 + (row.miss / size / HALF_AT) ** 8);
 }
 
+/** The engine saw writing, and none of it can be shown as Chinese. */
+export function isIllegible({ recognized, characters }: StrokedRow): boolean {
+  return recognized.length > 2 && !characters.some((each) => holdsChinese(each.text) && isReadable(each));
+}
+
 /** From one Chinese character to the next, in pixels. A lone character shows no direction, so its step is endless. */
 function stepOf({ characters }: StrokedRow): number {
   const alongs = characters

@@ -5,7 +5,7 @@ import { areParallel, isAnnotation } from '../layout/lines';
 import type { GreyImage, TextLine } from '../recognition/contract';
 import type { RowScanner } from './rowScanner';
 import {
-  bandsUnder,
+  bandUnder,
   isNearColumns,
   searchAroundRows,
   searchesAroundStroke,
@@ -13,7 +13,7 @@ import {
   type Search,
 } from './searches';
 import { attemptOn, type Attempt } from './strokedRows';
-import { fitOf, HALF_SURE, isSolid, realLineOf, SURE, surenessOf } from './sureness';
+import { fitOf, HALF_SURE, isIllegible, isSolid, realLineOf, SURE, surenessOf } from './sureness';
 
 /** A photo whose lines have been found, and the means to look at it again. */
 export interface Page {
@@ -36,39 +36,40 @@ export async function surestAttempt(page: Page, gesture: Gesture): Promise<Attem
 
   async function challenge(
     layout: Promise<TextLine[]> | TextLine[],
-    lead = CLEARLY_SURER,
-    least = 0,
+    wins = (attempt: Attempt): boolean => beats(attempt, best, gesture, CLEARLY_SURER),
   ): Promise<void> {
     try {
       const attempt = await attemptOn(await layout, gesture, page.scanner);
       if (attempt === 'tooMuch') isTooMuch = surenessOf(best.rows) < HALF_SURE;
-      else if (surenessOf(attempt.rows) >= least && beats(attempt, best, gesture, lead)) best = attempt;
+      else if (wins(attempt)) best = attempt;
     } catch (error) {
       failures.push(error);
     }
   }
 
+  const isNoWorse = (attempt: Attempt): boolean => beats(attempt, best, gesture, -CLEARLY_SURER);
   const liesOnRows = (): boolean => !best.crossed && fitOf(best.rows) >= SURE;
   const isSureAndSolid = (): boolean => isSure() && best.rows.every(isSolid);
   const runsDown = travelAlong(gesture.stroke, Math.PI / 2) > travelAlong(gesture.stroke, 0);
 
-  // The rows are preferred even to a sure line, since a word may wrap into the columns beside it.
-  if (isNearColumns(gesture, page.lines) && !(runsDown && isSureAndSolid()))
-    await challenge(page.search(squeezedSearch(page.image, page.lines, 'rows')), -CLEARLY_SURER);
-  if (runsDown && page.lines.length > 0 && !isSureAndSolid())
-    await challenge(
-      page.search(squeezedSearch(page.image, page.lines, 'columns')),
-      best.crossed ? CLEARLY_SURER : -CLEARLY_SURER,
-    );
+  // A new layout is preferred even to a sure line, since a word may wrap into the false lines beside it.
+  if (isNearColumns(gesture, page.lines))
+    await challenge(page.search(squeezedSearch(page.image, page.lines, 'rows')), isNoWorse);
+  if (runsDown && page.lines.length > 0 && !isSureAndSolid() && !crossesPinyin(best))
+    await challenge(page.search(squeezedSearch(page.image, page.lines, 'columns')), isNoWorse);
 
   const closer = liesOnRows()
     ? [searchAroundRows(best.rows)]
     : searchesAroundStroke(gesture, best.rows[0]?.size);
   for (const search of closer) if (!isSure()) await challenge(page.search(search));
 
-  // Nothing but its recognition shows that a band holds print, so it must be sure.
-  for (const band of bandsUnder(gesture, best.crossed && best.rows[0]?.size))
-    if (best.crossed || !(liesOnRows() || isSure())) await challenge([band], CLEARLY_SURER, SURE);
+  // Nothing but its recognition shows that a band holds print, so it must be sure before its characters are shown.
+  const bandWins = (attempt: Attempt): boolean =>
+    surenessOf(attempt.rows) >= SURE
+      ? beats(attempt, best, gesture, CLEARLY_SURER)
+      : attempt.rows.some(isIllegible) && fitOf(best.rows) < HALF_SURE;
+  const band = bandUnder(gesture, best.crossed && best.rows[0]?.size);
+  if (band && (best.crossed || !(liesOnRows() || isSure()))) await challenge([band, ...page.lines], bandWins);
 
   if (isTooMuch) return 'tooMuch';
   if (failures.length > 0 && surenessOf(best.rows) < HALF_SURE) throw failures[0];
@@ -87,8 +88,10 @@ function beats(attempt: Attempt, best: Attempt, { stroke }: Gesture, lead: numbe
   if (!row || !bestRow) return !bestRow;
   const [sureness, bestSureness] = [surenessOf(attempt.rows), surenessOf(best.rows)];
   const areRivals = Math.min(sureness, bestSureness) >= SURE * Math.max(sureness, bestSureness);
-  if (areRivals && !areParallel(row, bestRow))
-    return !crossesPinyin(best) && (crossesPinyin(attempt) || realLineOf(row, bestRow, stroke) === row);
+  if (!areParallel(row, bestRow)) {
+    if (crossesPinyin(best) || crossesPinyin(attempt)) return !crossesPinyin(best);
+    if (areRivals) return realLineOf(row, bestRow, stroke) === row;
+  }
   // However well it reads, the line beside the marked one is not the marked one.
   const isNeighbour =
     !best.crossed && bestSureness >= HALF_SURE && row.miss > bestRow.miss + bestRow.size / 2;
