@@ -1,4 +1,5 @@
 import type { Remote } from 'comlink';
+import { minBy } from 'es-toolkit/array';
 import type { OpenPhoto, Recognizer } from '@/core/page/recognition/contract';
 import { logFailure } from '../logFailure';
 import { onceSuccessful } from '../onceSuccessful';
@@ -12,7 +13,7 @@ function startWorker(): Worker {
 // Both workers recognise lines. Only the first searches for them, because the detector takes the most memory.
 const searcher = workerQueue<PpocrJobs>(startWorker);
 const helper = workerQueue<PpocrJobs>(startWorker);
-const leastBusy = (): WorkerQueue<PpocrJobs> => (searcher.load() < helper.load() ? searcher : helper);
+const BOTH = [helper, searcher];
 
 /** The job that needs this work does it again if it failed. */
 function inAdvance(work: Promise<unknown>, signal?: AbortSignal): void {
@@ -26,42 +27,31 @@ function open(uri: string): OpenPhoto {
     blob: await (await fetch(uri)).blob(),
   }));
 
-  /** The worker is chosen last, when the calls before this one are already counted in its load. */
+  /** Runs a job on the least busy of `workers`. */
   async function run<Result>(
-    worker: () => WorkerQueue<PpocrJobs>,
+    workers: WorkerQueue<PpocrJobs>[],
     job: (jobs: Remote<PpocrJobs>, photo: PhotoFile) => Promise<Result>,
   ): Promise<Result> {
     const photo = await file();
-    return worker().run((jobs) => job(jobs, photo), closing.signal);
+    return minBy(workers, (worker) => worker.load())!.run((jobs) => job(jobs, photo), closing.signal);
   }
 
   return {
     prepare() {
-      const page = run(
-        () => searcher,
-        (jobs, photo) => jobs.prepare(photo),
-      );
-      for (const worker of [searcher, helper]) {
-        inAdvance(
-          run(
-            () => worker,
-            (jobs, photo) => jobs.getReadyToRecognize(photo),
-          ),
-          closing.signal,
-        );
+      const page = run([searcher], (jobs, photo) => jobs.prepare(photo));
+      for (const worker of BOTH) {
+        const loading = run([worker], (jobs, photo) => jobs.getReadyToRecognize(photo));
+        inAdvance(loading, closing.signal);
       }
       return page;
     },
     findLines: (cropBox, closeUp) =>
-      run(
-        () => searcher,
-        (jobs, photo) => jobs.findLines(photo, cropBox, closeUp),
-      ),
+      run([searcher], (jobs, photo) => jobs.findLines(photo, cropBox, closeUp)),
     // The line is straightened straight from the photo, so no crop is cut.
-    recognize: (_cropBox, line) => run(leastBusy, (jobs, photo) => jobs.recognize(photo, line)),
+    recognize: (_cropBox, line) => run(BOTH, (jobs, photo) => jobs.recognize(photo, line)),
     close() {
       closing.abort();
-      for (const worker of [searcher, helper]) inAdvance(worker.run((jobs) => jobs.closePhoto(uri)));
+      for (const worker of BOTH) inAdvance(worker.run((jobs) => jobs.closePhoto(uri)));
     },
   };
 }
