@@ -1,4 +1,4 @@
-import { DEGREE, FINAL, PEOPLE, PERSON } from '../../../readings/rules/vocabulary';
+import { ADVERB, DEGREE, FINAL, PEOPLE, PERSON } from '../../../readings/rules/vocabulary';
 import type { SenseRules } from './senseRules';
 import { AMOUNT, DEED, NUMBER, QUALITY, QUESTION, SOMEONE, SPAN, THING } from './terms';
 
@@ -123,7 +123,10 @@ export const ADVERB_SENSES: SenseRules = {
       [`!来不及|没|没有|不用|不必|别|不要|很|太|许|更|那么|这么|不|最|真|得 _ ${QUALITY}|大|高|长|远|重|宽|深|美|好|想|久|快|像|难受|可惜|可爱|开心|舒服|有趣|有意思|喜欢|希望|危险|可怜`]:
         '这棵树有多高',
     },
-    'much; far (more)': { [`${QUALITY} 得 _`]: '今天冷得多', [`${QUALITY} _ 了`]: '今天暖和多了' },
+    'much; far (more)': {
+      [`${QUALITY} 得 _`]: '今天冷得多',
+      [`!${DEGREE}|<noun>|#|${PERSON}|${ADVERB}&??|${QUALITY} _ 了`]: '今天暖和多了',
+    },
     more: {
       [`!${DEGREE}|有|喝 _ <verb>|一点|一些|点|些`]: '要多喝水',
       '比 … _': '鸡比鸭多三只',

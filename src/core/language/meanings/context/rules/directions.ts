@@ -357,7 +357,7 @@ export const DIRECTION_SENSES: SenseRules = {
     'to pass (of time)': { '!<verb> _ 了': '不知过了多久' },
     'past; over; through (after a verb)': {
       '走|跑|飞|游|跳|爬|穿|越|流|跨|翻|绕|驶|吹|飘|划|闪|掠|滑|渡|钻|擦|蹚|驰|漫|淌|滚|迈|跃|背|别|歪|偏 _':
-        '他背过身去',
+        '他歪过头去',
     },
     '(after a verb: have done it before)': {
       '看|吃|去|见|听|说|来|学|做|有|想|读|写|问|喝|用|到|玩|住|听说|没|没有 _': '我问过他',

@@ -5,6 +5,7 @@ import { AMOUNT, DEED, LOCATION, MONEY, NUMBER, QUALITY, SOMEONE, SPAN, THING, V
 /** Verbs whose meaning turns on their object. */
 export const VERB_SENSES: SenseRules = {
   打: {
+    'to crack (an egg)': { '*蛋 _ 在|进|入|到|散': '把鸡蛋打在碗里' },
     'from; since': { '# _ 那|这|那儿|这儿|哪儿|今天|小 … 起|以后|来|就': '打那以后，他再也没来' },
     'to patch; to sew on': { '_ … 补丁': '衣服上打满了补丁' },
     'to play (a game or sport)': {
@@ -319,6 +320,7 @@ export const VERB_SENSES: SenseRules = {
     'to land; to fall': { '_ 在|到|到了': '小鸟落在树上' },
   },
   点: {
+    'dot; spot': { '黑|白|红|亮|圆|个|光|斑 _ #|上|是|在|<verb>': '只剩下一个小黑点' },
     'to touch; to dot; to tap': { '轻轻|地|上|一 _ 了|#|一下': '他轻轻点了两下' },
     "o'clock": {
       [`${NUMBER} _ 时|${PERSON}|钟|半|整|多|左右|前|以前|之前|了|#|到|<verb>|的|就|才|一刻`]: '我七点起床',
@@ -334,7 +336,8 @@ export const VERB_SENSES: SenseRules = {
     'a little; a bit; some': {
       [`<verb>|${QUALITY}|多|少|了|快|慢|早|晚|${PERSON}|小声|大声 _ !上|在`]: '吃点面包',
     },
-    point: { [`这|那|哪|${NUMBER} _`]: '这点很重要' },
+    point: { [`这|那|哪|${NUMBER} _ !<noun>`]: '这点很重要' },
+    'this little; a bit of': { '这|那 _': '这点困难不算什么' },
   },
   分: {
     'fen (a hundredth of a yuan)': { [`*角|*毛|*元|*块 ${NUMBER} _`]: '三角五分' },
