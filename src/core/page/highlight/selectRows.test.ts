@@ -159,6 +159,11 @@ describe('a row in pieces', () => {
     { layout: tilted(2) },
   );
 
+  test('a price is kept where the page bends away from its dish', async () => {
+    const bent = drawnPage([typeset('米饭', 0), typeset('4元', 0.5, { column: 16 })]);
+    expect(await bent.show([-0.3, 0], [17.2, 0.5])).toBe('[米饭]|[4元]');
+  });
+
   test.each([1, 0.45, 1.55])('a dish keeps its own price when the finger ends at row %d', async (row) => {
     expect(await menu.show([-0.3, 1], [3, 1], [17.2, row])).toBe('[米饭]|[4元]');
   });

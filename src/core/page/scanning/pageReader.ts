@@ -50,8 +50,12 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
     const lines = arrangeLines(found);
     opened = { lines, image, search, scanner: rowScanner(photo, recognizer.concurrency, image) };
     if (lines.some(isColumn) && !isClosed) {
+      // Strokes near the columns will ask for this search, and repeat it if it fails.
       search(squeezedSearch(image, lines, 'rows'))
-        .then((rows) => ((asRows = rows), readAhead()))
+        .then((rows) => {
+          asRows = rows;
+          readAhead();
+        })
         .catch(() => undefined);
     }
     readAhead();
@@ -71,7 +75,10 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
         if (attempt === 'tooMuch') return attempt;
         const rows = await rowsToShow(attempt, page.scanner);
         const last = rows.at(-1);
-        if (last) [lastLayout, plan] = [attempt.lines, () => linesAfter(last, attempt.lines)];
+        if (last) {
+          lastLayout = attempt.lines;
+          plan = () => linesAfter(last, attempt.lines);
+        }
         return await joinRows(rows, attempt.lines, page.scanner);
       } finally {
         readsInProgress--;

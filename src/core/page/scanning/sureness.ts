@@ -35,15 +35,13 @@ const selectedOf = ({ characters }: StrokedRow): StrokedRow['characters'] =>
   characters.filter(({ highlighted, text }) => highlighted && text !== GAP);
 
 function trustOf(row: StrokedRow): number {
-  const trust = meanBy(selectedOf(row), (character) => {
+  return meanBy(selectedOf(row), (character) => {
     if (holdsChinese(character.text))
       return character.doubt ? character.confidence / 2 : character.confidence;
     return character.text === UNREAD_INK
       ? 0
       : OTHER_CHARACTER * Math.min(1, character.confidence / READABLE_CONFIDENCE);
   });
-  // Chinese that was placed badly is read as letters too, so a closer search may still do better.
-  return Math.min(trust || 0, row.isForeign ? (SURE + HALF_SURE) / 2 : 1);
 }
 
 function fitOfRow(row: StrokedRow): number {

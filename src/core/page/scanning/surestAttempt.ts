@@ -1,7 +1,7 @@
 // The page's layout is a guess and the stroke is evidence, so other layouts are tried until one accounts for it.
 import { travelAlong } from '@/core/geometry';
 import type { Gesture } from '../highlight/selectRows';
-import { areParallel, isAnnotation } from '../layout/lines';
+import { areParallel, isAnnotation, lengthInCharacters } from '../layout/lines';
 import type { GreyImage, TextLine } from '../recognition/contract';
 import type { RowScanner } from './rowScanner';
 import {
@@ -25,6 +25,8 @@ export interface Page {
 
 /** A later attempt must be surer by this much, or the luckiest of several guesses would win. */
 const CLEARLY_SURER = 0.08;
+/** In its own heights. A shorter line beside another may be a sliver of a character. */
+const SHORTEST_PINYIN = 4;
 
 export async function surestAttempt(page: Page, gesture: Gesture): Promise<Attempt | 'tooMuch'> {
   const first = await attemptOn(page.lines, gesture, page.scanner);
@@ -78,9 +80,10 @@ export async function surestAttempt(page: Page, gesture: Gesture): Promise<Attem
 
 /** Rows that carry pinyin are real. An engine may read a column through them as solid print, pinyin and all. */
 function crossesPinyin({ crossed = [], lines }: Attempt): boolean {
-  return (
-    crossed.filter(({ pieces }) => isAnnotation(pieces[0]!, lines)).length > Math.max(1, crossed.length / 4)
+  const pinyin = crossed.filter(
+    ({ pieces: [line] }) => lengthInCharacters(line!) > SHORTEST_PINYIN && isAnnotation(line!, lines),
   );
+  return pinyin.length > Math.max(1, crossed.length / 4);
 }
 
 function beats(attempt: Attempt, best: Attempt, { stroke }: Gesture, lead: number): boolean {
