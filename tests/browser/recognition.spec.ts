@@ -3,6 +3,7 @@ import { BOOK_PAGES, printBookPage } from '../support/bookPages';
 import { straight } from './support/AppDriver';
 import { printPage } from './support/printedPage';
 import { expect, warmTest as test } from './support/test';
+import { wordsShown } from './support/wordsShown';
 
 const LINES = ['星期天我和爸爸一起去银', '行然后又到公园里面散步', '回家的时候太阳已经下山'];
 
@@ -79,22 +80,6 @@ test('part of a word shows the whole word', async ({ app }) => {
   await app.highlight(page, page.along(0, 4, 4));
   expect([await app.characters(), await app.pinyin()]).toEqual(['银行', 'yín háng']);
 });
-
-/** The ruby line's words with a space between them. ? is "can't read" and _ a blank. */
-function wordsShown(app) {
-  return app.shown('result').evaluate((result) => {
-    const all = (root, ids) => [...root.querySelectorAll(ids.map((id) => `[data-testid=${id}]`).join())];
-    return all(result, ['word', 'latin', 'unreadable', 'blank'])
-      .map((node) => {
-        if (node.dataset.testid !== 'word')
-          return { unreadable: '?', blank: '_' }[node.dataset.testid] ?? node.textContent;
-        return all(node, ['character'])
-          .map(({ textContent }) => textContent)
-          .join('');
-      })
-      .join(' ');
-  });
-}
 
 async function expectRows(app, page, rows) {
   await app.choosePhoto(page);

@@ -36,7 +36,7 @@ const UNRECOGNISED = {
 
 function darknessOf(text) {
   if (text in UNRECOGNISED) return UNRECOGNISED[text];
-  if (/[，。.·]/.test(text)) return (u, v) => Math.hypot(u + 0.2, v - 0.25) < 0.1;
+  if (/[，。.·’°]/.test(text)) return (u, v) => Math.hypot(u + 0.2, v - 0.25) < 0.1;
   return /\p{Script=Han}/u.test(text) ? hatched : (u, v) => Math.abs(u) < 0.2 && hatched(u, v);
 }
 

@@ -1,12 +1,13 @@
 // 一 and a dash are both a level bar, and only the words around one tell which it is.
 import { holdsChinese } from '@/core/text/chinese';
 import type { Dictionary } from '../dictionary/contract';
-import { UNREAD_INK } from '@/core/text/placeholders';
+import { GAP, UNREAD_INK } from '@/core/text/placeholders';
 import { MEASURE_WORDS } from '../segmentation/numbers';
 import { advantageOf } from './wordsAround';
 
 export const YI = '一';
 export const DASH = '—';
+const STARTS_CLAUSE = new RegExp(`^[${GAP}，。、：；！？“‘（(]?$`);
 const BARS = new Set([YI, DASH, '－', '-', '–', '─', '―']);
 
 /** The one-character opposites that worksheets join with a dash, in either order. */
@@ -42,6 +43,8 @@ export function likelierBar(
   // The long dash is two bars, so a bar beside a dash is a dash too, unless it completes a word as in 周一—周五.
   if (isBar(previous) || isBar(next))
     return (isDash(previous) || isDash(next)) && joins <= 0 ? DASH : undefined;
+  // A single dash joins two things, so a bar that starts a clause or stands alone is none: 一（　）马.
+  if (texts[index] !== '-' && STARTS_CLAUSE.test(previous)) return YI;
   const pair = pairAt(texts, index, dictionary);
   if (pair && needsDash(pair) && joins <= 1) return DASH;
   const isRepeatedVerb = previous === next && dictionary.factsOf(next).classes.includes('verb');

@@ -38,7 +38,9 @@ describe('a close runner-up', () => {
     ['counts for nothing from far behind', '欢迎加人(0.995入0.003)我们', '欢迎加人我们'],
     ["does not break a neighbour's word", '参加人(0.7入0.3)数', '参加人数'],
     ['does not win where both make a word', '工人(0.7入0.3)口', '工人口'],
-    ['does not win across a gap', '加 人(0.7入0.3)', '加 人'],
+    ['does not win across a gap', '加 人(0.7入0.3)们', '加 人们'],
+    ['makes a look-alike that stands alone unreadable', '土 千(0.65干0.33) 木(0.65术0.33)', '土 ? 木'],
+    ['that is no rarer does not win from further behind', '埋进土(0.9士0.09)里', '埋进?里'],
     ['does not win beside an unreadable character', '?加人(0.65入0.35)', '?加?'],
     ['does not win if the engine was unsure of both', '欢迎加人(0.4入0.2)我们', '欢迎加?我们'],
   ])('%s', (_, written, expected) => {
@@ -69,6 +71,8 @@ describe('a bar', () => {
     '上一页 下一页',
     '放一下',
     '打一针',
+    '—（？）马',
+    '排成“—”字',
     '吃一口 喝一杯',
     '爸爸一回家，妈妈一高兴。',
   ])('is 一 in %s', (written) => {

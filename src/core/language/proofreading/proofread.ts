@@ -7,10 +7,10 @@ import { settleScript } from './settleScript';
 import { withWholeUnreadSpans } from './unreadSpans';
 
 const STEPS = [
-  withoutPrintedPinyin,
   withoutLetterSpacing,
   settleScript,
   settleLookAlikes,
+  withoutPrintedPinyin,
   withWholeUnreadSpans,
 ];
 

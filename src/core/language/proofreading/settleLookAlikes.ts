@@ -1,15 +1,16 @@
 import type { Dictionary } from '../dictionary/contract';
-import { UNREAD_INK } from '@/core/text/placeholders';
+import { GAP, UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
 import { isReadable } from '@/core/text/confidence';
 import { isBar, likelierBar } from './bars';
-import { isSeenBar, rivalsOf, type Rival } from './rivals';
+import { areLookAlikes, isSeenBar, rivalsOf, type Rival } from './rivals';
 import { advantageOf, readableTexts } from './wordsAround';
 
 /** With the words counted, a rival with these odds against the engine's choice replaces it, or makes it unreadable. */
 const ODDS_TO = { replace: 4, doubt: 0.4 };
 /** The engine has already used the context, so the counts of words get less than their full weight. */
 const WEIGHT_OF_COUNTS = 0.7;
+const SURE_ALONE = 0.8;
 
 /** Where the engine was torn between two characters and only one makes a word, that one wins or both are doubted. */
 export function settleLookAlikes(line: readonly LineCharacter[], dictionary: Dictionary): LineCharacter[] {
@@ -32,6 +33,16 @@ export function settleLookAlikes(line: readonly LineCharacter[], dictionary: Dic
     const character = line[index]!;
     const { text } = character;
     const support = supportFor(rival, index);
+    // No word vouches for a character that stands alone, as in a list of look-alikes to be told apart.
+    const isAlone = [-1, 1].every((step) => (texts[index + step] ?? GAP) === GAP);
+    if (
+      isAlone &&
+      rival.isClose &&
+      !isBar(text) &&
+      areLookAlikes(text, rival.text) &&
+      character.confidence < SURE_ALONE
+    )
+      return { ...character, doubt: 'lookAlike' };
     if (support === undefined) return undefined;
     const odds = rival.odds * support;
     // Beside an unreadable character, the word that seems to be completed is too often misread itself.
@@ -49,7 +60,7 @@ export function settleLookAlikes(line: readonly LineCharacter[], dictionary: Dic
     // A traditional form makes no word, so its simplified form would always win.
     const isTraditional = dictionary.simplifiedFormOf(character.text) !== undefined;
     if (character.doubt || isTraditional) return character;
-    for (const rival of rivalsOf(character)) {
+    for (const rival of rivalsOf(character, dictionary)) {
       const settled = settle(rival, index);
       if (!settled) continue;
       // Two neighbours must not each be changed to complete a word with what the other was.

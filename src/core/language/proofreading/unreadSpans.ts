@@ -1,17 +1,25 @@
 import type { LineCharacter } from '@/core/records';
 import { holdsChinese } from '@/core/text/chinese';
 import { isReadable } from '@/core/text/confidence';
-import { GAP } from '@/core/text/placeholders';
+import { BLANK, GAP } from '@/core/text/placeholders';
 
 const DIGIT = /\d/;
 const INSIDE_NUMBER = /[\d.:/．：]/;
 
-/** Widens "can't read" over what would mislead beside it, and makes one of those that only gaps part. */
+const isParting = ({ text }: LineCharacter): boolean => text === GAP || text === BLANK || text === ' ';
+
+/** Widens "can't read" over what would mislead beside it, and makes one of those that only gaps or blanks part. */
 export function withWholeUnreadSpans(line: readonly LineCharacter[]): LineCharacter[] {
-  return withBrokenNumbers(line).filter(
-    ({ text }, index, all) =>
-      (text !== GAP && text !== ' ') ||
-      [all[index - 1], all[index + 1]].some((other) => !other || isReadable(other)),
+  const checked = withBrokenNumbers(line);
+  const isUnreadFrom = (index: number, step: number): boolean => {
+    const character = checked[index];
+    return (
+      character !== undefined &&
+      (isParting(character) ? isUnreadFrom(index + step, step) : !isReadable(character))
+    );
+  };
+  return checked.filter(
+    (each, index) => !(isParting(each) && isUnreadFrom(index, -1) && isUnreadFrom(index, 1)),
   );
 }
 

@@ -53,7 +53,7 @@ export function likeliestWords(characters: readonly string[], dictionary: Dictio
       const { commonness, parts } = dictionary.factsOf(word);
       const likelihood = best[start]!.likelihood + commonness - FULL_COMMONNESS;
       if (start === end - 1) best[end] = { words: best[start]!.words, likelihood };
-      else if (commonness > 0 && !parts && likelihood > best[end]!.likelihood)
+      else if (!parts && likelihood > best[end]!.likelihood && dictionary.longestMatch(word, 0) === word)
         best[end] = { words: [...best[start]!.words, word], likelihood };
       if (!holdsChinese(characters[start]!)) break;
     }

@@ -2,7 +2,7 @@ import { meanBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
 import type { LineInk } from './lineInk';
 import type { PrintedCharacter } from './printedCharacter';
-import { pitchOf } from './wordGaps';
+import { isFullWidth, pitchOf } from './steps';
 import { GAP, UNREAD_INK } from '@/core/text/placeholders';
 import { READABLE_CONFIDENCE } from '../recognition/contract';
 
@@ -11,12 +11,14 @@ const NEIGHBOURS = 3;
 const BLURRED_ROW = 0.4;
 /** A character this sure stands whatever lies beside it, as print does beside a handwritten answer. */
 const BEYOND_DOUBT = 0.95;
-/** A character this sure stands beside ink that gave no character, as print does beside a smudge. */
-const FAIRLY_SURE = 0.75;
+/** A character this sure stands beside ink that gave no character, as print does beside an answer in pencil. */
+const FAIRLY_SURE = 0.8;
 /** In photo pixels: the heights under which print is never shown, is shown only if beyond doubt, and is the cause of a doubt. */
 const TINY = { illegible: 7.5, doubtful: 10, small: 12 };
 
-const isWriting = ({ text }: PrintedCharacter): boolean => holdsChinese(text) || text === UNREAD_INK;
+/** Sharp ink that gave no character. */
+const isSkipped = (character?: PrintedCharacter): boolean =>
+  character?.text === UNREAD_INK && !character.doubt;
 
 /** Blur of a whole row leaves no sharp print to compare a character with, and engines misread it with confidence. */
 export function doubtBlurredRow(
@@ -25,22 +27,26 @@ export function doubtBlurredRow(
 ): readonly PrintedCharacter[] {
   const isDoubted =
     crispness < BLURRED_ROW * contrast &&
-    row.some((each) => isWriting(each) && each.confidence < BEYOND_DOUBT);
+    row.some((each) => each.confidence < BEYOND_DOUBT && !/\p{P}/u.test(each.text));
   return isDoubted ? row.map((each) => (each.text === GAP ? each : { ...each, doubt: 'smudge' })) : row;
 }
 
 /** Some tangle in a scrawl always looks like a character, so one in an unreadable stretch is unreadable too. */
 export function doubtScrawl(row: readonly PrintedCharacter[]): PrintedCharacter[] {
   return row.map((character, index) => {
-    if (character.confidence >= BEYOND_DOUBT) return character;
-    const around = row
-      .slice(Math.max(0, index - NEIGHBOURS), index + NEIGHBOURS + 1)
-      .filter(
-        ({ text }) => holdsChinese(text) || (text === UNREAD_INK && character.confidence < FAIRLY_SURE),
-      );
-    const legibility = meanBy(around, ({ confidence }) => confidence);
-    return legibility < Math.min(READABLE_CONFIDENCE, character.confidence)
-      ? { ...character, doubt: 'scrawl' }
+    const { text, confidence, runnerUp, doubt, confirmedBy } = character;
+    if (confidence >= BEYOND_DOUBT || doubt || confirmedBy) return character;
+    const around = row.slice(Math.max(0, index - NEIGHBOURS), index + NEIGHBOURS + 1).filter(isFullWidth);
+    const legibility = meanBy(
+      around.filter((each) => holdsChinese(each.text)),
+      (each) => each.confidence,
+    );
+    const isAmongSkipped = confidence < FAIRLY_SURE && 2 * around.filter(isSkipped).length > around.length;
+    if (legibility < READABLE_CONFIDENCE || isAmongSkipped) return { ...character, doubt: 'scrawl' };
+    // Rare characters come in pairs, and an engine that lacks both skips one and is torn over the other.
+    const isTorn = confidence < FAIRLY_SURE && runnerUp && holdsChinese(text);
+    return isTorn && [row[index - 1], row[index + 1]].some(isSkipped)
+      ? { ...character, doubt: 'lookAlike' }
       : character;
   });
 }
@@ -52,6 +58,6 @@ export function doubtTinyPrint(row: readonly PrintedCharacter[], height: number)
   if (size >= TINY.small) return [...row];
   const needed = size < TINY.illegible ? Infinity : size < TINY.doubtful ? BEYOND_DOUBT : READABLE_CONFIDENCE;
   return row.map((character) =>
-    isWriting(character) && character.confidence < needed ? { ...character, doubt: 'tooSmall' } : character,
+    isFullWidth(character) && character.confidence < needed ? { ...character, doubt: 'tooSmall' } : character,
   );
 }

@@ -58,7 +58,7 @@ function withEnd(image: GreyImage, line: TextLine, looks = MOST_LOOKS): TextLine
     else [writingEnd, dots] = [Math.max(end, to), 0];
     if (dots > ELLIPSIS * CELL) return writingEnd > end ? endingAt(writingEnd) : line;
     inkEnd = lineEnd = Math.max(inkEnd, to);
-    widest = spacing + (/speck/i.test(shape) ? WIDEST_SPACE.moreAtPunctuation * CELL : 0);
+    widest = spacing + (shape === 'speck' ? WIDEST_SPACE.moreAtPunctuation * CELL : 0);
     isPastRule = false;
   }
   if (lineEnd === end) return line;

@@ -50,7 +50,8 @@ export function inkAlong(image: GreyImage, line: TextLine, span: Span, printed: 
   const paper = paperOf(strip);
   const [peaks, edges] = [new Uint8Array(width), new Uint8Array(width)];
   for (let column = 0; column < width; column++) {
-    let [darkest, sharpest] = [255, 0];
+    let darkest = 255;
+    let sharpest = 0;
     const beside = column > 0 ? ROWS : 0;
     for (let at = column * ROWS + CORE.from, end = column * ROWS + CORE.to; at < end; at++) {
       const value = pixels[at]!;
@@ -145,7 +146,8 @@ function isLightOnDark({ pixels }: Strip, print: readonly Span[]): boolean {
 function paperOf({ pixels, width }: Strip): Uint8Array {
   const cleanest = new Uint8Array(width);
   for (let column = 0; column < width; column++) {
-    let [above, below] = [1, 1];
+    let above = 1;
+    let below = 1;
     for (let top = column * ROWS, foot = top + ROWS - 1, end = top + BODY.from; top < end; top++, foot--) {
       if (pixels[top]! > above) above = pixels[top]!;
       if (pixels[foot]! > below) below = pixels[foot]!;

@@ -1,12 +1,12 @@
 // What a patch of ink looks like. Spans are in columns, and other lengths in characters.
 import { minBy } from 'es-toolkit/array';
 import { mean, range, sum } from 'es-toolkit/math';
-import { divided, spanLength, type Span } from '@/core/geometry';
+import { divided, spanLength, widen, type Span } from '@/core/geometry';
 import { BODY, columnsOf, profileOf, ROWS, rowsWithin, runsIn, type LineInk } from './lineInk';
 import { CELL, quantile } from './strip';
 
 /** Writing is a character or a digit. A bar is 一 or a dash, and an upright is a rule, a bracket or an outline. */
-export type Shape = 'writing' | 'bar' | 'underline' | 'upright' | 'lowSpeck' | 'speck';
+export type Shape = 'writing' | 'bar' | 'underline' | 'upright' | 'speck';
 
 export interface Mark extends Span {
   shape: Shape;
@@ -15,6 +15,8 @@ export interface Mark extends Span {
 
 /** As shares of the contrast: a stroke of the print, and the faintest line or smudge that is told from the paper. */
 const DARKNESS = { stroke: 0.33, faint: 0.06 };
+/** Ruling has less than this share of the contrast. */
+export const LIGHT = 0.75;
 /** Blurred ink has edges under this share of the print's, and they rise by less than this share of its own darkness. */
 const BLURRED = { edge: 0.45, rise: 0.6, darkness: 0.85 };
 /** Patches of ink that are closer than this are one. */
@@ -25,9 +27,9 @@ const LEAST_INK = 0.035;
 const SIZE = { writing: 0.5, barLength: 0.55, barThickness: 0.3, uprightWidth: 0.45, digitWidth: 0.14 };
 /** A bar lies no further than this from the line's middle. */
 const BAR_DEPTH = 0.25;
-/** A rule or a bracket reaches the top and the foot of the characters, which a digit does not. */
 const MIDDLE = rowsWithin(0.2);
-const UPRIGHT_ROWS = rowsWithin(0.5);
+/** The rows beside the characters that an underline lies in. */
+const OUTSIDE = 4;
 
 export function isStroke({ peaks, contrast }: LineInk, column: number): boolean {
   return peaks[column]! > DARKNESS.stroke * contrast;
@@ -37,9 +39,10 @@ export function faintest({ contrast, grain }: LineInk): number {
   return 1.5 * grain + DARKNESS.faint * contrast;
 }
 
-export function darknessOf(ink: LineInk, span: Span): number {
+/** The darkness that a given share of the columns lie under. */
+export function darknessOf(ink: LineInk, span: Span, share = 0.8): number {
   const { from, to } = columnsOf(ink, span);
-  return quantile(ink.peaks.subarray(from, to), 0.8);
+  return quantile(ink.peaks.subarray(from, to), share);
 }
 
 /** Pale print has weak edges too, but they are as steep as the rest for its darkness. */
@@ -85,37 +88,42 @@ export function markOn(ink: LineInk, span: Span): Mark {
 }
 
 function shapeOf(ink: LineInk, span: Span, blurred: boolean): Shape {
-  const { means, peaks } = profileOf(ink, span);
   const width = spanLength(span) / CELL;
-  // What goes on above and below the line as well is an outline or a shadow.
-  const passing = Math.max(Math.min(...means.slice(0, BODY.from)), Math.min(...means.slice(BODY.to)));
-  const own = means.slice(BODY.from, BODY.to).map((darkness) => Math.max(0, darkness - passing));
-  const darkest = Math.max(...peaks.slice(BODY.from, BODY.to));
-  const isInked = (peak: number): boolean => peak > 0.4 * darkest;
-  const height = extentOf(peaks.slice(BODY.from, BODY.to), isInked);
-  const depth = sum(own.map((darkness, row) => darkness * (row + 0.5))) / sum(own) / CELL - 0.5;
-  const heaviest = Math.max(...own);
-  const thickness = extentOf(own, (darkness) => darkness > 0.4 * heaviest);
-  const amount = (mean(own) * width) / ink.contrast;
+  // The ends of a wide patch may be a neighbour's last stroke.
+  const { means, peaks } = profileOf(ink, widen(span, width > SIZE.barLength ? -1 : 0));
+  const middle = mean(means.slice(MIDDLE.from, MIDDLE.to));
+  // What goes on above and below the line as well is an outline, a picture or a shadow.
+  const passing = Math.min(
+    ...means.slice(BODY.from - OUTSIDE, BODY.from),
+    ...means.slice(BODY.to, BODY.to + OUTSIDE),
+  );
+  if (passing > 0.6 * middle && passing > faintest(ink)) return 'upright';
 
-  if (!blurred && peaks.slice(UPRIGHT_ROWS.from, UPRIGHT_ROWS.to).every(isInked) && width < SIZE.uprightWidth)
-    return 'upright';
-  const outside = Math.min(...means.slice(BODY.from - 4, BODY.from), ...means.slice(BODY.to, BODY.to + 4));
-  if (outside > 0.6 * mean(means.slice(MIDDLE.from, MIDDLE.to))) return 'upright';
-  const isLevel =
-    width >= SIZE.barLength &&
-    heaviest > darkest / 2 &&
-    thickness <= SIZE.barThickness &&
-    height < SIZE.writing;
-  if (isLevel) return depth > BAR_DEPTH ? 'underline' : depth > -BAR_DEPTH ? 'bar' : 'speck';
-  if (
-    amount >= LEAST_INK &&
-    width >= SIZE.digitWidth &&
-    Math.abs(depth) < BAR_DEPTH &&
-    (blurred || height >= SIZE.writing)
-  )
-    return !blurred && width < SIZE.uprightWidth && isArc(ink, span) ? 'upright' : 'writing';
-  return depth > BAR_DEPTH / 2 ? 'lowSpeck' : 'speck';
+  const own = means.slice(BODY.from, BODY.to).map((darkness) => Math.max(0, darkness - passing));
+  const [heaviest, darkest] = [Math.max(...own), Math.max(...peaks.slice(BODY.from, BODY.to))];
+  const height = extentOf(peaks.slice(BODY.from, BODY.to), (peak) => peak > 0.4 * darkest);
+  const weights = own.map((darkness) => Math.max(0, darkness - 0.2 * heaviest));
+  const depth = sum(weights.map((weight, row) => weight * (row + 0.5))) / sum(weights) / CELL - 0.5;
+  const isThin =
+    extentOf(own, (darkness) => darkness > 0.4 * heaviest) <= SIZE.barThickness && height < SIZE.writing;
+  if (Math.max(...means.slice(BODY.to, BODY.to + OUTSIDE)) > heaviest && middle < faintest(ink))
+    return 'underline';
+  if (isThin && width >= SIZE.barLength && darknessOf(ink, span, 0.25) > darknessOf(ink, span) / 3)
+    return depth > BAR_DEPTH ? 'underline' : depth > -BAR_DEPTH ? 'bar' : 'speck';
+
+  const isDigitSized = mean(own) * width >= LEAST_INK * ink.contrast && width >= SIZE.digitWidth;
+  if (!isDigitSized || Math.abs(depth) > BAR_DEPTH || (!blurred && height < SIZE.writing)) return 'speck';
+  const isUpright =
+    !blurred &&
+    width < SIZE.uprightWidth &&
+    ((height >= 1 && darkest < LIGHT * ink.contrast) || isArc(ink, span));
+  return isUpright ? 'upright' : 'writing';
+}
+
+/** True for a line that runs on well past the characters on both sides, as a balloon's outline does. */
+export function crossesLine(ink: LineInk, span: Span): boolean {
+  const { peaks } = profileOf(ink, widen(span, 0.4 * CELL));
+  return peaks.slice(OUTSIDE / 2, ROWS - OUTSIDE / 2).every((peak) => peak > LIGHT * ink.contrast);
 }
 
 function extentOf(rows: number[], test: (darkness: number) => boolean): number {

@@ -4,7 +4,7 @@ import { columnsOf, type LineInk } from './lineInk';
 import { isStroke } from './marks';
 import type { PlacedCharacter, PrintedCharacter } from './printedCharacter';
 import { CELL } from './strip';
-import { pitchOf } from './wordGaps';
+import { pitchOf, SOLID_PITCH } from './steps';
 
 /** Where a character is thought to be, and the least and the most width that its ink can have, in columns. */
 interface RoughPlace {
@@ -14,8 +14,8 @@ interface RoughPlace {
 }
 
 // Lengths are in characters.
-/** The room that one character has in solid print, and the most that its ink is given in any. */
-const ROOM = { solid: 1.12, widest: 1.4 };
+/** The most room that one character's ink is given, however widely its row is set. */
+const WIDEST_ROOM = 1.4;
 /** How far a character's ink may be from where the engine puts it, and from its even share of one box for several. */
 const LEEWAY = { measured: 0.7, estimated: 5 };
 
@@ -25,7 +25,7 @@ const WIDTHS: [RegExp, number, number][] = [
   [/\p{Script=Han}|[＿…]/u, 0.87, 1.02],
   [/—/, 0.8, 2.1],
   [/[.,:;'’‘“”"，。、：；！!·ijltfI|()（）]/, 0.2, 0.5],
-  [/\d/, 0.4, 0.58],
+  [/[\da-ln-vx-z]/, 0.38, 0.58],
   [/./u, 0.35, 1],
 ];
 
@@ -74,8 +74,8 @@ function roughPlaces(
   const isAttested = row.filter(({ isChinese }) => isChinese).length > 4;
   const pitch = clamp(
     pitchOf(row, CELL),
-    isAttested ? 0 : ROOM.solid * CELL,
-    (isEstimated ? ROOM.solid : ROOM.widest) * CELL,
+    isAttested ? 0 : SOLID_PITCH * CELL,
+    (isEstimated ? SOLID_PITCH : WIDEST_ROOM) * CELL,
   );
   return row.map(({ text, along }, index) => {
     const [, least, most] = WIDTHS.find(([pattern]) => pattern.test(text))!;
@@ -84,7 +84,11 @@ function roughPlaces(
     const step = (around.at(-1)!.along - around[0]!.along) / (around.length - 1);
     const room =
       around.length > 2 && step < 0.85 * pitch && around.every(({ isChinese }) => isChinese) ? step : pitch;
-    return { centre: along, least: Math.round(least * Math.min(room, ROOM.solid * CELL)), most: most * room };
+    return {
+      centre: along,
+      least: Math.round(least * Math.min(room, SOLID_PITCH * CELL)),
+      most: most * room,
+    };
   });
 }
 

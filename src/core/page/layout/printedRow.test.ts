@@ -53,6 +53,7 @@ test.each([
   ['a leader that the engine spells', '米饭......两元', {}, '米饭|两元'],
   ['an ellipsis', '我说..好吧', {}, '我说……好吧'],
   ['a box in a sum, taken for 口', '算算3+口=8', {}, '算算3+_=8'],
+  ['a column’s comma and full stop', '你好’再见°', {}, '你好，再见。'],
   ['a scrawl', '女张长#风', { confidence: [0.2, 0.4, 0.8, 0, 0.3] }, '?????'],
   ['print beside a smudge', '我们下午去***', { confidence: 0.8 }, '我们下午去???'],
   ['print beside a scrawl', '姓名女张风', { confidence: [0.99, 0.99, 0.1, 0.2, 0.1] }, '姓名???'],

@@ -21,6 +21,7 @@ import { leewayOf, placeOnInk } from './placeOnInk';
 import type { PrintedCharacter } from './printedCharacter';
 import { rowText } from './rowText';
 import { blanksIn, emptyBoxesIn, rulesIn } from './ruling';
+import { withCopiesApart } from './tracingCopies';
 import { seenAt, unreadInkAmong } from './unreadInk';
 import { withGaps } from './wordGaps';
 
@@ -57,12 +58,11 @@ export function printedRow(
   );
   const inked = placed.filter(({ text }) => text.trim() !== '');
   const unread = [...unreadInkAmong(inked, ink, ruling), ...boxes.map((box) => seenAt(box, BLANK))];
-  const characters = withGaps(sortBy([...placed, ...unread], [middleOf]), ink, rules).map(
-    ({ from, to, widest, ...character }) => ({
-      ...character,
-      along: ink.alongAt(middleOf({ from, to })),
-    }),
-  );
+  const spaced = withGaps(sortBy([...placed, ...unread], [middleOf]), ink, rules);
+  const characters = withCopiesApart(spaced, ink, rules).map(({ from, to, widest, ...character }) => ({
+    ...character,
+    along: ink.alongAt(middleOf({ from, to })),
+  }));
   return { spine, size, characters: doubtTinyPrint(doubtScrawl(doubtBlurredRow(characters, ink)), size) };
 }
 

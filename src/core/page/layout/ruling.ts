@@ -1,8 +1,8 @@
 // The lines that are drawn on a page and are not writing: boxes, blanks and the sides of squares. Spans are in columns.
-import { sumBy } from 'es-toolkit/math';
+import { range, sumBy } from 'es-toolkit/math';
 import { divided, spanLength, widen, type Span } from '@/core/geometry';
 import { BODY, profileOf, ROWS, rowsWithin, runsIn, type LineInk } from './lineInk';
-import { faintest, isBlurred } from './marks';
+import { faintest, isBlurred, LIGHT } from './marks';
 import { CELL } from './strip';
 
 interface EmptyBox extends Span {
@@ -15,10 +15,11 @@ export interface Rule extends Span {
 
 /** The rows that every box has inside it, and those that the side of a square runs through. */
 const BOX_ROWS = rowsWithin(0.2);
-const RULE_ROWS = { least: rowsWithin(0.4), tall: rowsWithin(0.6) };
-const WIDEST_UPRIGHT = 5;
-/** A rule that is no taller than the print has less than this share of its contrast. */
-const LIGHT = 0.75;
+const RULE_ROWS = { least: rowsWithin(0.35), tall: rowsWithin(0.6) };
+const WIDEST_UPRIGHT = 7;
+const CORNER = 0.7 * CELL;
+/** A square's side has less than this share of the contrast, unlike that of 国. */
+const SQUARE_SIDE = 0.92;
 const ABOVE: Span = { from: 0, to: BOX_ROWS.from };
 const BELOW: Span = { from: BOX_ROWS.to, to: ROWS };
 const UNDERLINE_ROWS: Span = { from: BODY.to - 4, to: BODY.to + 5 };
@@ -31,18 +32,16 @@ const SHORTEST_BLANK = 0.8 * CELL;
 /** A line that goes on this far under the print beside it is the paper's ruling, and not a blank. */
 const RULING = 2 * CELL;
 
-/** How many of a column's rows are drawn on. */
-function drawnRows(ink: LineInk, column: number, { from, to }: Span): number {
-  const lightest = (ink.paper[column]! * (255 - faintest(ink))) >> 8;
-  let count = 0;
-  for (let at = column * ROWS + from, end = column * ROWS + to; at < end; at++)
-    if (ink.pixels[at]! < lightest) count++;
-  return count;
-}
-
 /** The unbroken level lines within some rows. */
 function levelLinesIn(ink: LineInk, span: Span, rows: Span): Span[] {
-  return runsIn(ink, span, 2, (column) => drawnRows(ink, column, rows) > 0);
+  const { pixels, paper } = ink;
+  const share = 255 - Math.round(faintest(ink));
+  return runsIn(ink, span, 2, (column) => {
+    const lightest = (paper[column]! * share) >> 8;
+    for (let at = column * ROWS + rows.from, end = column * ROWS + rows.to; at < end; at++)
+      if (pixels[at]! < lightest) return true;
+    return false;
+  });
 }
 
 function isLinedAlong(ink: LineInk, span: Span, rows: Span): boolean {
@@ -52,7 +51,7 @@ function isLinedAlong(ink: LineInk, span: Span, rows: Span): boolean {
 /** The thin lines that cross some rows. They may lean, as on a page that curves. */
 function uprightsIn(ink: LineInk, span: Span, rows: Span): Span[] {
   const { pixels, paper, peaks } = ink;
-  const least = faintest(ink);
+  const least = Math.round(faintest(ink));
   const crosses = (column: number): boolean => {
     if (peaks[column]! <= least) return false;
     const lightest = (paper[column]! * (255 - least)) >> 8;
@@ -71,9 +70,32 @@ export function rulesIn(ink: LineInk): Rule[] {
     const isTall = uprightsIn(ink, upright, RULE_ROWS.tall).length > 0;
     const darkness = Math.max(...ink.peaks.subarray(upright.from, upright.to));
     const isThin = [upright.from - 2, upright.to + 1].every((column) => ink.peaks[column]! < 0.6 * darkness);
-    return isThin && (isTall || (darkness < LIGHT * ink.contrast && !isBlurred(ink, upright)))
-      ? [{ ...upright, isTall }]
+    const isLight = darkness < LIGHT * ink.contrast && !isBlurred(ink, upright);
+    return (isThin && (isTall || isLight)) ||
+      (darkness < SQUARE_SIDE * ink.contrast && hasCorners(ink, upright))
+      ? [{ ...upright, isTall: isTall && isThin }]
       : [];
+  });
+}
+
+/** True if straight lines leave both ends of an upright on one side, as the top and the foot of a square do. */
+function hasCorners(ink: LineInk, upright: Span): boolean {
+  const { from, to } = upright;
+  return [
+    { from: from - CORNER, to: from },
+    { from: to, to: to + CORNER },
+  ].some((side) => {
+    if (![ABOVE, BELOW].every((rows) => isLinedAlong(ink, side, rows))) return false;
+    const { means, peaks } = profileOf(ink, side);
+    const isStraight = (row: number): boolean =>
+      means[row]! + means[row + 1]! > Math.max(peaks[row]!, peaks[row + 1]!, 2 * faintest(ink));
+    const top = range(0, RULE_ROWS.least.from - 1).findLast(isStraight);
+    const foot = range(RULE_ROWS.least.to, ROWS - 1).find(isStraight);
+    return (
+      top !== undefined &&
+      foot !== undefined &&
+      uprightsIn(ink, upright, { from: top + 1, to: foot + 1 }).length > 0
+    );
   });
 }
 
@@ -117,13 +139,13 @@ export function blanksIn(ink: LineInk, span: Span, free: Span): Span[] {
     ? []
     : lines
         .flatMap((line) => divided(line, CELL))
-        .filter((part) => isThinLine(ink, part) && !isFootOfSquare(part));
+        .filter((part) => isBareLine(ink, part) && !isFootOfSquare(part));
 }
 
-function isThinLine(ink: LineInk, span: Span): boolean {
+/** The foot of 上 or 二 is a thin line too, but has ink over it. */
+function isBareLine(ink: LineInk, span: Span): boolean {
   const { means } = profileOf(ink, span);
   const darkest = Math.max(...means.slice(UNDERLINE_ROWS.from, UNDERLINE_ROWS.to));
-  return (
-    darkest > faintest(ink) && means.slice(BODY.from).filter((darkness) => darkness > darkest / 2).length <= 4
-  );
+  const above = Math.max(...means.slice(BODY.from, UNDERLINE_ROWS.from - 1));
+  return darkest > faintest(ink) && above < darkest / 3 + ink.grain;
 }

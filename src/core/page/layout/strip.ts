@@ -85,7 +85,8 @@ function sampleColumn(
     }
     return;
   }
-  const [middleX, middleY] = [(x + (downX * height) / 2) >> FINE, (y + (downY * height) / 2) >> FINE];
+  const middleX = (x + ((downX * height) >> 1)) >> FINE;
+  const middleY = (y + ((downY * height) >> 1)) >> FINE;
   if (middleX < 0 || middleY < 0 || middleX > right || middleY > foot)
     return void pixels.fill(BARE, at, at + height);
   for (const end = at + height; at < end; at++, x += downX, y += downY) {

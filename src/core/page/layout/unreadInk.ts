@@ -42,7 +42,13 @@ export function unreadInkAmong(
     const closing =
       index === row.length &&
       wanted &&
-      marks.find(({ shape }) => shape === (wanted === '”' ? 'speck' : 'upright'));
+      marks.find(
+        (mark) =>
+          !mark.isBlurred &&
+          (wanted === '”'
+            ? mark.shape === 'speck'
+            : mark.shape !== 'speck' && spanLength(mark) < WIDEST_PART * CELL),
+      );
     const writing = marks.flatMap((mark) => (mark === closing ? [seenAt(mark, wanted!)] : writingOf(mark)));
     // A line that meets a rule is the foot of a square.
     const blanks =
@@ -64,5 +70,6 @@ function writingOf(mark: Mark): PlacedCharacter[] {
   const length = spanLength(mark) / CELL;
   const isYi = mark.shape === 'bar' && length > YI_LENGTH.least && length < YI_LENGTH.most;
   if (isYi && !mark.isBlurred) return [seenAt(mark, '一')];
-  return isYi || mark.shape === 'writing' ? [seenAt(mark, UNREAD_INK)] : [];
+  if (!isYi && mark.shape !== 'writing') return [];
+  return [{ ...seenAt(mark, UNREAD_INK), doubt: mark.isBlurred ? 'smudge' : undefined }];
 }

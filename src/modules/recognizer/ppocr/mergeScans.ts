@@ -4,13 +4,13 @@ import { holdsChinese } from '@/core/page/recognition/contract';
 import { textOf, type Guess, type Odds } from './guesses';
 
 /** One attempt at recognising a line, and the stretch that it saw whole. */
-export interface Scan {
+export interface StripScan {
   guesses: Guess[];
   span: Span;
 }
 
 /** What several scans took one printed character to be. */
-type Match = Map<Scan, Guess>;
+type Match = Map<StripScan, Guess>;
 
 /** What a scan that skipped a character counts for, against those that saw it. */
 const SKIP_WEIGHT = 0.3;
@@ -18,14 +18,14 @@ const SKIP_WEIGHT = 0.3;
 const DRIFT = { sameText: 1, sameScript: 0.55, other: 0.35 };
 
 /** Merges scans of one line. A character is kept if most of the scans that covered it saw it, with their mean odds. */
-export function mergeScans(scans: readonly Scan[], size: number): Guess[] {
+export function mergeScans(scans: readonly StripScan[], size: number): Guess[] {
   const matches: Match[] = [];
   for (const scan of scans) matches.push(...addToMatches(scan, matches, size));
   return matches.flatMap((match) => merged(match, scans)).sort((a, b) => a.along - b.along);
 }
 
 /** Adds a scan's guesses to the matches that they fit, best fit first, and returns new matches for the rest. */
-function addToMatches(scan: Scan, matches: readonly Match[], size: number): Match[] {
+function addToMatches(scan: StripScan, matches: readonly Match[], size: number): Match[] {
   const unmatched = new Set(scan.guesses);
   const pairs = scan.guesses
     .flatMap((guess) =>
@@ -48,7 +48,7 @@ function slackOf(guess: Guess, others: Guess[], size: number): number {
   return (isSame ? DRIFT.sameText : isSameScript ? DRIFT.sameScript : DRIFT.other) - away;
 }
 
-function merged(match: Match, scans: readonly Scan[]): Guess[] {
+function merged(match: Match, scans: readonly StripScan[]): Guess[] {
   const along = meanBy([...match.values()], (guess) => guess.along);
   const covering = scans.filter(({ span }) => spanIncludes(span, along));
   const guesses = covering.flatMap((scan) => match.get(scan) ?? []);

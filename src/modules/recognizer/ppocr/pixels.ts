@@ -81,6 +81,21 @@ function fillWithMean(plane: Float32Array): void {
   for (let at = 0; at < plane.length; at++) if (Number.isNaN(plane[at])) plane[at] = mean;
 }
 
+/** Makes paper of whatever differs from it by less than `share` of what the strongest ink does, dark or light. */
+export function dropPaleInk({ values, width, height }: Planes, share: number): void {
+  const size = width * height;
+  for (let start = 0; start < values.length; start += size) {
+    const plane = values.subarray(start, start + size);
+    const sorted = plane.slice().sort();
+    const at = (quantile: number): number => sorted[Math.floor(quantile * size)]!;
+    const paper = at(0.5);
+    const least = share * Math.max(paper - at(0.015), at(0.985) - paper);
+    plane.set(
+      plane.map((value) => paper + (value - clamp(value, paper - least, paper + least)) / (1 - share)),
+    );
+  }
+}
+
 export function brightnessOf({ data, width, height }: Pixels): GreyImage {
   const grey = new Uint8Array(width * height);
   for (let at = 0; at < grey.length; at++) {

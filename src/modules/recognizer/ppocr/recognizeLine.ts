@@ -2,20 +2,27 @@ import { meanBy, median } from 'es-toolkit/math';
 import { boxAround, common, pathLength, pointAlong, widen, wholeOf, type Span } from '@/core/geometry';
 import { holdsChinese, type RecognizedCharacter, type TextLine } from '@/core/page/recognition/contract';
 import { confidenceOf, probabilityOf, runnerUpOf, textOf, type Guess } from './guesses';
-import { mergeScans, type Scan } from './mergeScans';
+import { mergeScans, type StripScan } from './mergeScans';
 import type { Pixels } from './pixels';
-import { scanStrip, type Framing, type Reader } from './scanStrip';
+import { scanStrip, STRIP_HEIGHT, type StripFraming, type Reader } from './scanStrip';
 
-interface FirstScan extends Scan {
+interface FirstScan extends StripScan {
   line: TextLine;
 }
 
 /** Narrower than the characters are, which the reader takes as well as their true width, and faster. */
-const USUAL: Framing = { height: 1.3, columnsPerCharacter: 28 };
-const OTHER_FRAMINGS: Framing[] = [
-  { height: 1.15, columnsPerCharacter: 34 },
-  { height: 1.5, columnsPerCharacter: 28, softness: 2 },
-];
+const USUAL: StripFraming = { height: 1.3, columnsPerCharacter: 28 };
+/** Small print has no detail for a wider strip to show, and its thin strokes are as pale as ruling. */
+const OTHER_FRAMINGS: Record<'small' | 'large', StripFraming[]> = {
+  small: [
+    { height: 1.15, columnsPerCharacter: 34 },
+    { height: 1.5, columnsPerCharacter: 28, softness: 2 },
+  ],
+  large: [
+    { height: 1.15, columnsPerCharacter: 34, paleShare: 0.25 },
+    { height: 1.5, columnsPerCharacter: 34, softness: 2 },
+  ],
+};
 /** In characters: paper at each end of a strip, and what is scanned again on each side of a doubt. */
 const END_MARGIN = 0.3;
 const CONTEXT = 3.5;
@@ -49,8 +56,8 @@ async function scanRightWayUp(reader: Reader, photo: Pixels, found: TextLine): P
     const span = widen(wholeOf(line.spine), END_MARGIN * line.size);
     return { line, span, guesses: await scanStrip(reader, photo, line, span, USUAL) };
   };
-  const average = ({ guesses }: Scan): number => meanBy(guesses, probabilityOf) || 0;
-  const certain = ({ guesses }: Scan): number =>
+  const average = ({ guesses }: StripScan): number => meanBy(guesses, probabilityOf) || 0;
+  const certain = ({ guesses }: StripScan): number =>
     guesses.filter((guess) => isChinese(guess) && !isDoubtful(guess)).length;
 
   const upright = await scan(found);
@@ -84,7 +91,11 @@ function doubtsOf({ guesses, span, line }: FirstScan): number[] {
     if (step > STEP.longest) return [from + line.size, to - line.size];
     return last && next && isChinese(last) && isChinese(next) && step < STEP.shortest ? [from] : [];
   });
-  return [...guesses.filter(isDoubtful).map(({ along }) => along), ...oddSteps].sort((a, b) => a - b);
+  // The usual framing is too narrow for letters, and runs the two of a pair together.
+  const unsure = guesses.filter(
+    (guess) => isDoubtful(guess) || (/[a-z]/.test(textOf(guess)) && guesses.some(isChinese)),
+  );
+  return [...unsure.map(({ along }) => along), ...oddSteps].sort((a, b) => a - b);
 }
 
 /** A misreading seldom survives a change of framing, so the doubtful stretches are scanned twice more. */
@@ -97,9 +108,9 @@ async function settleDoubts(reader: Reader, photo: Pixels, first: FirstScan): Pr
     if (last && around.from <= last.to) last.to = around.to;
     else stretches.push(around);
   }
-  const scans: Scan[] = [first];
+  const scans: StripScan[] = [first];
   for (const stretch of stretches) {
-    for (const framing of OTHER_FRAMINGS) {
+    for (const framing of OTHER_FRAMINGS[line.size * USUAL.height < STRIP_HEIGHT ? 'small' : 'large']) {
       const guesses = await scanStrip(reader, photo, line, common(span, stretch), framing);
       // The strip's ends may cut a character in two.
       scans.push({ guesses, span: widen(stretch, -line.size) });

@@ -3,7 +3,7 @@ import type { TextLine } from '@/core/page/recognition/contract';
 import { decodeFrames } from './decodeFrames';
 import type { Guess } from './guesses';
 import type { Model } from './model';
-import { resample, type Pixels } from './pixels';
+import { dropPaleInk, resample, type Pixels } from './pixels';
 
 export interface Reader {
   model: Model;
@@ -11,11 +11,13 @@ export interface Reader {
 }
 
 /** How a line is fitted into the reader's strip. */
-export interface Framing {
+export interface StripFraming {
   /** In characters. */
   height: number;
   columnsPerCharacter: number;
   softness?: number;
+  /** Ink that is paler than this share of the darkest is left out, such as the dashes across a square. */
+  paleShare?: number;
 }
 
 export const STRIP_HEIGHT = 48;
@@ -32,7 +34,7 @@ export async function scanStrip(
   photo: Pixels,
   { spine, size }: TextLine,
   span: Span,
-  framing: Framing,
+  framing: StripFraming,
 ): Promise<Guess[]> {
   const length = span.to - span.from;
   const columns = (length / size) * framing.columnsPerCharacter;
@@ -45,6 +47,7 @@ export async function scanStrip(
     STRIP_HEIGHT,
     framing.softness,
   );
+  if (framing.paleShare) dropPaleInk(strip, framing.paleShare);
   const guesses = decodeFrames(await reader.model(strip), reader.alphabet, widen(span, isShort ? length : 0));
   return guesses.filter(({ along }) => spanIncludes(span, along));
 }
