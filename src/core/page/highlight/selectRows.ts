@@ -49,6 +49,8 @@ const WAVER = 1.5;
 const PARTING = 2;
 /** The most that one stroke may take. A full page of a novel has about 800. */
 const MOST_CHARACTERS = 2000;
+/** A table's cell takes a call to the engine however short it is, so it counts as this many. */
+const LEAST_COUNTED = 8;
 /** A pass is the finger's way back to the next row if it drifts by this much, from one line to another. */
 const SWEEP_DRIFT = 0.6;
 /** How far short of a character's centre a stroke may stop and still take it. */
@@ -94,7 +96,7 @@ function charactersBeside(stroke: Path, lines: readonly TextLine[], anchor: Text
   const asides = stroke.map((point) => positionOn(anchor.spine, point).aside);
   const covered = { from: Math.min(...asides), to: Math.max(...asides) };
   return sumBy(lines, (line) =>
-    spanIncludes(covered, offsetOf(line, anchor)) ? lengthInCharacters(line) : 0,
+    spanIncludes(covered, offsetOf(line, anchor)) ? Math.max(LEAST_COUNTED, lengthInCharacters(line)) : 0,
   );
 }
 

@@ -54,3 +54,9 @@ test("a zigzag takes every row of a book's page, and is too much over a newspape
   expect(zigzagOver(34, 34).rows).toHaveLength(34);
   expect(zigzagOver(80, 60)).toBe('tooMuch');
 });
+
+test('a zigzag over hundreds of short cells is too much', () => {
+  const cells = table(30, 10);
+  const stroke = [cells[0], cells[9], cells.at(-10), cells.at(-1)].flatMap(({ spine }) => spine);
+  expect(selectRows({ stroke, brushWidth: SIZE }, cells)).toBe('tooMuch');
+});
