@@ -14,7 +14,7 @@ export const PLACE_CUTS: CutRule[] = [
   {
     cuts: after('上下里中前后'),
     when: [
-      [`<noun>|*面|*子|*顶|*头&!${PEOPLE} _ ${ONE_VERB} 着|满|过`, '葡萄架上吊着葫芦'],
+      [`<noun>|*面|*子|*顶|*头&!${PEOPLE} _ ${ONE_VERB} 着|满|过`, '桌子上铺着台布'],
       [`?|*子|*面&<noun>&!${PEOPLE} _ ${ONE_VERB} 了 <number>|一*`, '树下落了一地叶子'],
       [`<noun>&!${PEOPLE} _ ??&*着`, '水面上浮着落叶'],
       [`往|朝 _ ${ONE_VERB} #|着|了|去|来`, '泪水直往下流'],
