@@ -27,6 +27,11 @@ test.each([
   ['这是一条石板路', '石板路'],
   ['小鸟到处寻食物', '食物'],
   ['其中队员有五名', '队员'],
-])('a word of the supplement that %s spells by chance does not cut %s', (text, word) => {
+  ['老师画了一串红圈', '红'],
+  ['架上吊着一个大南瓜', '吊'],
+  ['爷爷上山打野鸡', '野鸡'],
+  ['向日葵像一个个小太阳', '太阳'],
+  ['他从海底捞起一颗珍珠', '海底'],
+])('a headword that %s spells by chance does not cut %s', (text, word) => {
   expect(tokenizeText(text, dictionary).map((token) => token.text)).toContain(word);
 });
