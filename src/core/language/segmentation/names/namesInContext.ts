@@ -14,7 +14,7 @@ const STARTS_CLAUSE = '#|时|后|于是|可是|但是|原来|这时|忽然|突�
 const BEFORE_NAME = [`${STARTS_CLAUSE}|${TO_PERSON}|${ROLE}|名叫|叫做|叫作|、 _`];
 /** Only a person, or an animal in a story, does these. */
 const HUMAN_VERB =
-  '说|问|喊|答|回答|*道|心想|想了想|哭|笑|笑了笑|告诉|觉得|知道|明白|决定|喜欢|发现|看见|听见|看了看|听|点点头|摇摇头|挠挠|连忙|急忙|赶紧|赶忙|一边|高兴|生气|着急|今年|写|读|买|举手|值日';
+  '说|问|喊|答|回答|*道|心想|想了想|哭|笑|笑了笑|告诉|觉得|知道|明白|决定|喜欢|发现|看见|听见|看了看|听|点点头|摇摇头|挠挠|连忙|急忙|赶紧|赶忙|一边|高兴|生气|着急|今年|写|读|买|举手|值日|蹲|坐|站|趴|躺|跑|住|一口气';
 const KIN =
   '爸爸|妈妈|爷爷|奶奶|哥哥|姐姐|弟弟|妹妹|叔叔|阿姨|外婆|外公|父亲|母亲|老师|同学|同桌|师傅|哥|姐|叔|婶';
 
@@ -38,6 +38,7 @@ const PERSON_PLACES = [
   `${SUBJECT_START} _ ?? 地`,
   `${STARTS_CLAUSE}|${TO_PERSON} _ 的… ${KIN}`,
   '对|跟|向 _ 说|喊|*道',
+  '给|让|帮|叫 _ <verb>&!<noun>',
 ];
 /** Any noun can stand here. */
 const NOUN_PLACES = [
