@@ -11,8 +11,7 @@ import type { CanonWord, WordClass, WordFacts } from './contract';
  *   a phrase   说中文 ⇥ 12                                    the UTF-16 lengths of its words
  *   a clause   ␣草长莺飞 ⇥ 草 长:zhǎng 莺 飞                    the words of a clause of the canon
  * The facts are the commonness and the class letters. Reading counts (xíng:2943), a formation (doubled=弯) and the
- * lengths of a parted word's parts follow, after spaces.
- * A traditional form equal to the headword is left empty. So is
+ * lengths of a parted word's parts follow, after spaces. A traditional form equal to the headword is left empty. So is
  * the tone-marked reading of the rarest words: making it takes time, but storing it for all would add a megabyte.
  */
 export const FIELD_SEPARATOR = '\t';

@@ -26,7 +26,7 @@ const OTHER_UNITS = new Set('点毛号度倍楼人等级');
 /** Everyday words of a number and a unit. The dictionary's others are traps: its 三条 is a hand of poker. */
 const KEEPS_ITS_UNIT = /^([一几][^十百千万]|第|十位[上数是]|十万位)/;
 
-/** A last digit may begin the next word instead: 两万|一定|够, 一百|一个. */
+/** A last digit may begin the next word instead: 两万|一定|够, 三百|一起|付. */
 function beginsWord(text: string, dictionary: Dictionary): boolean {
   return firstWordOf(text, dictionary).length > 1;
 }

@@ -1,7 +1,7 @@
 import type { FoundWord, Position } from '../contract';
 import { foreignName } from './foreignNames';
 import { fullName } from './fullNames';
-import { SECOND_IN_NAME } from './nameCharacters';
+import { IN_SOME_NAME } from './nameCharacters';
 import { nameInContext } from './namesInContext';
 import { prefixedName } from './prefixedNames';
 import { introducedName, repeatedName } from './toldNames';
@@ -12,7 +12,8 @@ export function nameAt(position: Position): FoundWord | undefined {
 }
 
 function spelledName(position: Position): FoundWord | undefined {
-  if (!SECOND_IN_NAME.has(position.ahead.charAt(1))) return undefined;
+  const { ahead } = position;
+  if (!IN_SOME_NAME.has(ahead.charAt(0)) || !IN_SOME_NAME.has(ahead.charAt(1))) return undefined;
   return (
     longer(longer(fullName(position), foreignName(position)), nameInContext(position)) ??
     prefixedName(position)

@@ -1,4 +1,4 @@
-import { DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
+import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
 
 /** Characters that are common in given names. */
 export const GIVEN_NAME_CHARACTERS = new Set(
@@ -28,17 +28,23 @@ export const COMMON_FOREIGN_CHARACTERS = new Set(
 /** These are grammar words, and so stand only inside such a name. */
 export const ONLY_INSIDE = new Set('比得来可多那本里内');
 
+/** These begin or end a nickname, and say nothing of what is between: 阿木, 二牛, 虎子, 海娃. */
+export const NICKNAME_PREFIXES = new Set('阿小大老二');
+export const NICKNAME_SUFFIXES = new Set('子儿娃');
+
 export const ANY_NAME_CHARACTER = new Set([
   ...GIVEN_NAME_CHARACTERS,
   ...PET_NAME_CHARACTERS,
   ...FOREIGN_CHARACTERS,
 ]);
 
-/** The second character of a name that is known by its characters. A test for it lets most words of a line pass by. */
-export const SECOND_IN_NAME = new Set([
+/** Every character of a name that is known by its characters. A test for two lets most words of a line pass by. */
+export const IN_SOME_NAME = new Set([
   ...ANY_NAME_CHARACTER,
   ...COMMON_FOREIGN_CHARACTERS,
   ...PLAIN_SURNAMES,
-  ...'儿',
-  ...[...DOUBLE_SURNAMES].map((surname) => surname.charAt(1)),
+  ...AMBIGUOUS_SURNAMES,
+  ...[...DOUBLE_SURNAMES].join(''),
+  ...NICKNAME_PREFIXES,
+  ...NICKNAME_SUFFIXES,
 ]);

@@ -5,6 +5,8 @@ import {
   ANY_NAME_CHARACTER,
   FOREIGN_CHARACTERS,
   GIVEN_NAME_CHARACTERS,
+  NICKNAME_PREFIXES,
+  NICKNAME_SUFFIXES,
   ONLY_IN_PAIRS,
 } from './nameCharacters';
 import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
@@ -20,9 +22,6 @@ export interface NameShape {
   surname?: string;
 }
 
-/** These begin or end a nickname, and say nothing of what is between: 阿木, 二牛, 虎子, 海娃. */
-const PREFIXES = new Set('阿小大老二');
-const SUFFIXES = new Set('子儿娃');
 /** After 小, 大 or 老 these are the animal or the plant, which talks in many stories. */
 const CREATURES = new Set('牛虎马花草苗豆芽溪河叶树桃柳竹禾麦燕象熊球星风石木娃妹蛋');
 /** Doubled, these are everyday adverbs, verbs or nouns. */
@@ -75,11 +74,11 @@ function oddsOfPair(first: string, second: string, { matched, dictionary }: Posi
   if (first === '阿') return isWord ? 'possible' : 'likely';
   if (WEAK_START.has(first) || (WEAK_END.has(second) && second !== '来')) return undefined;
   // 小马 and 灰熊 are what they say.
-  const isModifier = PREFIXES.has(first) ? first !== '二' : dictionary.classesOf(first).includes('adjective');
-  if (isModifier && (CREATURES.has(second) || (PREFIXES.has(first) && SUFFIXES.has(second))))
+  const isModifier = NICKNAME_PREFIXES.has(first) ? first !== '二' : dictionary.classesOf(first).includes('adjective');
+  if (isModifier && (CREATURES.has(second) || (NICKNAME_PREFIXES.has(first) && NICKNAME_SUFFIXES.has(second))))
     return undefined;
   const isTold =
-    !isWord && !PREFIXES.has(first) && second !== '来' && (isTelling(first) || isTelling(second));
+    !isWord && !NICKNAME_PREFIXES.has(first) && second !== '来' && (isTelling(first) || isTelling(second));
   return isTold ? 'likely' : 'possible';
 }
 
@@ -88,8 +87,8 @@ function pairShape(position: Position): NameShape[] {
   const { ahead, matched, dictionary } = position;
   const first = ahead.charAt(0);
   const second = ahead.charAt(1);
-  if (!ANY_NAME_CHARACTER.has(first) && !PREFIXES.has(first)) return [];
-  if (matched.length > 2 || (!ANY_NAME_CHARACTER.has(second) && !SUFFIXES.has(second))) return [];
+  if (!ANY_NAME_CHARACTER.has(first) && !NICKNAME_PREFIXES.has(first)) return [];
+  if (matched.length > 2 || (!ANY_NAME_CHARACTER.has(second) && !NICKNAME_SUFFIXES.has(second))) return [];
   const odds = oddsOfPair(first, second, position);
   const text = first + second;
   if (!odds || (matched === text && dictionary.classesOf(text).includes('name'))) return [];
@@ -105,6 +104,6 @@ export function nameShapes(position: Position): NameShape[] {
 export function readingsOf({ text, surname }: NameShape, dictionary: Dictionary): string[] {
   if (surname) return fullNameReadings(surname, text.slice(surname.length), dictionary);
   if (text.endsWith('子')) return [`${readingInName(text.charAt(0), dictionary)} zi`];
-  const parts = PREFIXES.has(text.charAt(0)) ? Array.from(text) : [text];
+  const parts = NICKNAME_PREFIXES.has(text.charAt(0)) ? Array.from(text) : [text];
   return [parts.map((part) => readingInName(part, dictionary)).join(' ')];
 }
