@@ -74,8 +74,13 @@ function oddsOfPair(first: string, second: string, { matched, dictionary }: Posi
   if (first === '阿') return isWord ? 'possible' : 'likely';
   if (WEAK_START.has(first) || (WEAK_END.has(second) && second !== '来')) return undefined;
   // 小马 and 灰熊 are what they say.
-  const isModifier = NICKNAME_PREFIXES.has(first) ? first !== '二' : dictionary.classesOf(first).includes('adjective');
-  if (isModifier && (CREATURES.has(second) || (NICKNAME_PREFIXES.has(first) && NICKNAME_SUFFIXES.has(second))))
+  const isModifier = NICKNAME_PREFIXES.has(first)
+    ? first !== '二'
+    : dictionary.classesOf(first).includes('adjective');
+  if (
+    isModifier &&
+    (CREATURES.has(second) || (NICKNAME_PREFIXES.has(first) && NICKNAME_SUFFIXES.has(second)))
+  )
     return undefined;
   const isTold =
     !isWord && !NICKNAME_PREFIXES.has(first) && second !== '来' && (isTelling(first) || isTelling(second));
