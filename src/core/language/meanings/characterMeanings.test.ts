@@ -24,6 +24,7 @@ test.each([
   ['妈妈', [/^妈 mā mom/]],
   ['会议', [/^会 huì .*meeting/, /^议 yì /]],
   ['花钱', [/^花 huā to spend/, /^钱 qián money/]],
+  ['一起', [/^一 yì one/, /^起 qǐ to rise/]],
   ['T恤', [/^恤 xù /]],
 ])('%s lists its characters as they are read in it', (word, rows) => {
   expect(listed(word)).toEqual(rows.map((row) => expect.stringMatching(row)));

@@ -42,7 +42,7 @@ export interface CharacterMeaning {
   sense?: string;
 }
 
-/** The distinct characters of a word of several, each with its meaning in that word or, failing that, in that place. */
+/** The distinct characters of a word of several, each with its meaning in that word or else its usual one. */
 export function characterMeanings(
   token: Token,
   dictionary: Dictionary,
@@ -84,10 +84,10 @@ export function characterMeanings(
       word: characters[index]!,
       after: [...characters.slice(index + 1), ...after],
     };
-    const first =
-      surname ||
-      (sharingWords(senses, difference(ofWord, saidByOthers)) ??
-        orderSensesByContext(senses, context, dictionary)[0]);
+    // Sentence rules say nothing of a word's inside, but a number does: 十分 in 八点十分 is a wrong cut.
+    const isCounted = index > 0 && dictionary.classesOf(characters[index - 1]!.text).includes('number');
+    const [usual] = isCounted ? orderSensesByContext(senses, context, dictionary) : senses;
+    const first = surname || (sharingWords(senses, difference(ofWord, saidByOthers)) ?? usual);
     return first && plainSense(first.text);
   }
 

@@ -10,8 +10,8 @@ import type { Setting } from './wordInLine';
 
 const LONGEST_GAP = 5;
 
-/** A verb's first half may be one word with what follows it: 洗完, 睡不着. */
-const FIRST_HALF = /^(.)([得不]?[了着过完好起上成到]|[得不][出下])?$/u;
+/** A verb's first half may be one word with what follows it, or be doubled: 洗完, 睡不着, 透透. */
+const FIRST_HALF = /^(.)([得不]?[了着过完好起上成到]|[得不][出下]|[一了]?\1)?$/u;
 /** Grammar words and nouns, which spell a verb with a later word only by chance: 把它关了, 书上写. */
 const NO_FIRST_HALF = ['在|把|给|*到|到了|了|着|的|有|是|同|试*|好|不*', '<noun>&!<verb>|花'];
 /** These follow a verb as its complement, preposition or amount, and are never its other half. */
@@ -29,14 +29,14 @@ const AMOUNTS =
 const SIZES = '很|多|大|长|好|这么|那么|久|半';
 
 /** What may stand between the halves, as patterns about the second: 生[了一会儿]气, 帮[他的]忙. */
-function gapsAfter(first: string): string[] {
+function gapsAfter(first: string, needsNoGap: boolean): string[] {
   const end = '_ !<noun>&!的';
   return [
     `${first} ${ASPECTS}|${AMOUNTS} ${ASPECTS}|${AMOUNTS}|${SIZES}… ${end}`,
     `${first} ${ASPECTS}… ${AMOUNTS}|${SIZES} ${AMOUNTS}|${SIZES}… 的 ${end}`,
     `${first} ${ASPECTS}… ${SOMEONE} ${AMOUNTS}|的 ${AMOUNTS}|${SIZES}… ${end}`,
     `${first} ${ASPECTS}… ${PERSON} _ #|了|吗|吧`,
-    ...(first.length > 1 ? [`${first} ${AMOUNTS}… ${end}`] : []),
+    ...(needsNoGap ? [`${first} ${AMOUNTS}… ${end}`] : []),
   ];
 }
 
@@ -54,14 +54,14 @@ function meaningOfWhole(entry: DictEntry, dictionary: Dictionary): Sense | undef
 function joined(setting: Setting, firstAt: number, secondAt: number): Sense | undefined {
   const { before, word, after, dictionary, is, fitting } = setting;
   const line = [...before, word, ...after];
-  const { text: first = '', readings = [] } = line[before.length + firstAt] ?? {};
+  const { text: first = '', readings = [], formation } = line[before.length + firstAt] ?? {};
   const second = line[before.length + secondAt]?.text ?? '';
   const verb = FIRST_HALF.exec(first)?.[1];
   if (!verb || !second || second === verb) return undefined;
   const entry = dictionary
     .lookup(verb + second)
     .find(({ pinyinMarked }) => firstSyllable(pinyinMarked) === firstSyllable(readings[0] ?? ''));
-  if (!entry || !fitting(gapsAfter(first), secondAt)) return undefined;
+  if (!entry || !fitting(gapsAfter(first, first !== verb || Boolean(formation)), secondAt)) return undefined;
   const isByChance =
     NO_FIRST_HALF.some((term) => is(term, firstAt)) ||
     (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) ||

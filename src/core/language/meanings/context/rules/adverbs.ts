@@ -1,6 +1,6 @@
-import { ADVERB, DEGREE, FINAL, PEOPLE, PERSON } from '../../../readings/rules/vocabulary';
+import { ADVERB, DEGREE, FINAL, MODAL, PEOPLE, PERSON } from '../../../readings/rules/vocabulary';
 import type { SenseRules } from './senseRules';
-import { AMOUNT, DEED, NUMBER, QUALITY, QUESTION, SOMEONE, SPAN, THING } from './terms';
+import { AMOUNT, DEED, LOCATION, NUMBER, QUALITY, QUESTION, SOMEONE, SPAN, THING } from './terms';
 
 /** Adverbs and conjunctions. */
 export const ADVERB_SENSES: SenseRules = {
@@ -28,7 +28,11 @@ export const ADVERB_SENSES: SenseRules = {
     'is (exactly); that is': { '!# _ !#': '这就是我的家' },
   },
   还是: {
-    'had better': { '最好 _': '你最好还是别去', '_ … 吧': '我们还是回家吧' },
+    'had better': {
+      '最好 _': '你最好还是去',
+      '_ … 吧': '我们还是回家吧',
+      '_ 别|不要|先|早点|快|少|让|赶快|赶紧': '还是别跟他说了',
+    },
     still: {
       '但|但是|可|可是|却|最后|最终|仍|不过|然而|结果 … _': '但他还是来了',
       '_ 不|没|没有|很|那么|那样|不能|不会|一样|老': '他还是不明白',
@@ -73,6 +77,8 @@ export const ADVERB_SENSES: SenseRules = {
     'then; after that': {
       '先|等|完|*完|后|以后|然后|之后 … _ <verb>|把|去': '写完作业再玩',
       '先 … ， _': '先洗手，再吃饭',
+      [`<verb>&!${MODAL}|是|有|让|请 … 到*|*到|*后|好|了|完 <noun>|${LOCATION}… _ <verb>`]:
+        '把西瓜抱到家再吃',
     },
     'no matter how': { [`_ ${QUALITY} … 也`]: '再难也要学', [`_ ${QUALITY} ， … 也`]: '飞得再高，也要回家' },
   },
@@ -102,12 +108,13 @@ export const ADVERB_SENSES: SenseRules = {
     'quite; very': { '_ 一会儿|半天|一阵*|几*|些|大|长|久': '好大的雪' },
     'fine; well': { [`${PERSON}|大家 _ 吗|#`]: '大家好吗' },
     'better; well again': { '病|伤|感冒|身体 <adverb>… _ 了|起来|些|多': '他的伤已经好了' },
-    'all right; OK': { '# _ #|吧|的|啊|呀|了|啦': '好，我们走', '_ 吗 #': '给我一支笔好吗' },
+    'all right; OK': { '# _ 吧|的|啊|呀|了|啦… #': '好，我们走', '_ 吗 #': '给我一支笔好吗' },
     'so; very': {
-      [`#|${PERSON}|<noun>|真的|今天 _ ${QUALITY}|累|久|想|喜欢|疼|痛|饿|困|害怕 !<noun>`]: '今天好冷',
+      [`#|${PERSON}|<noun>|真的|今天|觉得|感到|感觉|心里 _ ${QUALITY}|奇怪|累|久|想|喜欢|疼|痛|饿|困|害怕 !<noun>`]:
+        '今天好冷',
     },
     'done; ready; properly (after a verb)': {
-      [`${DEED} _`]: '请系好安全带',
+      [`${DEED} _ !${QUALITY}`]: '请系好安全带',
       '准备|计划|想|决定 _': '我们计划好了',
     },
     'easy to': { '不|很|真|更|最 _ <verb>&!吗|的': '这条路很好走' },
@@ -115,6 +122,7 @@ export const ADVERB_SENSES: SenseRules = {
     good: { [`个|一个|是|位|些|的|${DEGREE} _ <noun>|的`]: '他是个好孩子' },
   },
   多: {
+    'how; so': { [`得|有|是|<noun>|${PERSON} _ ${QUALITY} !#… 啊|呀|哇|哪|！`]: '花开得多红呀' },
     'over; more than': {
       [`${NUMBER} _ 个|岁|年|米|天|斤|人|种|名|元|块|公里|小时|万|只|本|次|分钟`]: '一百多个学生',
       [`${NUMBER} 岁|年|个|点|斤|米|块|天|月|小时 _`]: '三岁多',
@@ -204,7 +212,10 @@ export const ADVERB_SENSES: SenseRules = {
     },
   },
   多少: { 'how much; so many': { '不知|知道|没|没有|无论|不管 … _': '不知走了多少路' } },
-  一边: { 'one side; aside': { '在|到|另|的|这|那|站|放|向|往 _ !<verb>': '他站在一边' } },
+  一边: {
+    'one side; aside': { '在|到|另|的|这|那|哪|站|放|向|往|每 _': '河的另一边是公园' },
+    'while; at the same time': { '_ <verb>|在|把|给|对|向|用|往|还|不停|<adverb>': '他一边走一边唱' },
+  },
   一面: {
     'while; at the same time': { '_ <verb>&!<noun>': '他一面走一面唱' },
     'a; one (flag, mirror, wall)': { [`_ <noun>|${QUALITY}|<doubled>`]: '一面红旗' },

@@ -347,11 +347,11 @@ export const DIRECTION_SENSES: SenseRules = {
     },
   },
   '得(de)': {
-    'can (between a verb and its result)': {
+    'can (particle between a verb and its result)': {
       [`<verb>&!${STATE} _ 见|到|懂|动|完|住|下|上|出|起|了|着|开|过|清|出来|起来|下去|进去|过来|来 ${FINAL}|${THING}|${AMOUNT}`]:
         '我搬得动它',
     },
-    'so ... that': { [`${QUALITY}|${STATE} _ !很|多|不得了`]: '他高兴得跳起来' },
+    'so ... that (particle)': { [`${QUALITY}|${STATE} _ !很|多|不得了`]: '他高兴得跳起来' },
   },
   '过(guo)': {
     'to pass (of time)': { '!<verb> _ 了': '不知过了多久' },
@@ -359,7 +359,7 @@ export const DIRECTION_SENSES: SenseRules = {
       '走|跑|飞|游|跳|爬|穿|越|流|跨|翻|绕|驶|吹|飘|划|闪|掠|滑|渡|钻|擦|蹚|驰|漫|淌|滚|迈|跃|背|别|歪|偏 _':
         '他歪过头去',
     },
-    '(after a verb: have done it before)': {
+    'ever (after a verb: have done it before)': {
       '看|吃|去|见|听|说|来|学|做|有|想|读|写|问|喝|用|到|玩|住|听说|没|没有 _': '我问过他',
     },
   },

@@ -213,22 +213,28 @@ export const NOUN_SENSES: SenseRules = {
   },
   的话: { 'if (ends the condition)': { '如果|要是|假如|若|万一 … _': '如果可能的话' } },
   的: {
-    '(ends a statement of how things are)': {
+    '(particle: ends a statement of how things are)': {
       [`是|会|挺|怪|够 !#… !${SOMEONE} _ ${FINAL}`]: '天是蓝的',
       '<doubled> _ #': '四周静悄悄的',
     },
-    'the one(s) that; what': { [`<verb>|${QUALITY} _ 是|都|也|就|有|比|在|很|#|呢|吗`]: '我要的是这本' },
-    "'s; of (shows whose it is)": { [`${SOMEONE} _`]: '妈妈的手' },
-    '(links a description to a noun)': { [`${QUALITY}|<verb>|<doubled>|来|去|过|着 _`]: '美丽的花园' },
+    'the one that; what (particle)': {
+      [`<verb>|${QUALITY} _ 是|都|也|就|有|比|在|很|#|呢|吗`]: '我要的是这本',
+    },
+    "'s; of (particle: shows whose it is)": { [`${SOMEONE} _`]: '妈妈的手' },
+    '(particle: links a description to a noun)': {
+      [`${QUALITY}|<verb>|<doubled>|来|去|过|着 _`]: '美丽的花园',
+    },
   },
   '了(le)': {
-    '(marks a change, or that something has happened)': { '_ #|吗|吧|呢|啊': '下雨了' },
-    '(marks a completed action)': { [`<verb>|${QUALITY} _`]: '我买了一本书' },
+    '(particle: marks a change, or that something has happened)': { '_ #|吗|吧|呢|啊': '下雨了' },
+    '(particle: marks a completed action)': { [`<verb>|${QUALITY} _`]: '我买了一本书' },
   },
-  呢: { 'what about ...? where is ...?': { [`# ${THING} 的… <noun>… _ ？|?`]: '你呢？' } },
+  呢: { 'what about ...? (particle)': { [`# ${THING} 的… <noun>… _ ？|?`]: '你呢？' } },
   '吧(ba)': {
-    '... right? (makes a guess)': { '_ ？|?': '你是新同学吧？' },
-    "let's; go ahead (makes a suggestion)": { '我们|咱们|请|快|让|一起|就|还是|先 … _': '我们走吧' },
+    '... right? (particle: makes a guess)': { '_ ？|?': '你是新同学吧？' },
+    "let's; go ahead (particle: makes a suggestion)": {
+      '我们|咱们|请|快|让|一起|就|还是|先 … _': '我们走吧',
+    },
   },
   '地方(dì fang)': { 'part; point': { '懂|明白|不对|不同|错|相同|一样|好 的 _': '不懂的地方要问' } },
   问题: {
@@ -282,4 +288,11 @@ export const NOUN_SENSES: SenseRules = {
   '尺(chǐ)': { 'foot (unit of length)': { [`${NUMBER} _`]: '冰有一尺厚' } },
   招: { 'move; trick': { [`这|那|${NUMBER} _`]: '这一招真灵' } },
   感冒: { 'a cold': { '的|了|重|场 _': '我的感冒好了' } },
+  闹: {
+    'to break out; to suffer (a disaster or illness)': {
+      '_ 了|起|过|着… *灾|饥荒|肚子|病|*荒': '家乡闹了水灾',
+      '*灾 … _': '水灾每闹一次',
+    },
+  },
+  乒乓球: { 'table tennis ball': { [`${COUNT}|个|*个|只|颗 _`]: '一个乒乓球' } },
 };

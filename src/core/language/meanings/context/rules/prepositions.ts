@@ -2,6 +2,7 @@ import {
   ADVERB,
   ANIMAL,
   ASPECT,
+  COUNT,
   DEGREE,
   FINAL,
   MODAL,
@@ -14,6 +15,9 @@ import { AMOUNT, DEED, DEMONSTRATIVE, LOCATION, NUMBER, QUALITY, SOMEONE, THING 
 /** Prepositions, most of which are verbs too. */
 export const PREPOSITION_SENSES: SenseRules = {
   在: {
+    'at; in (a place or time)': {
+      '_ <verb> … 的 地方|时候|日子|那天|路上|过程|同时|年代': '在离学校不远的地方',
+    },
     'at; in; on': {
       [`<verb>&!是|${ADVERB}|${MODAL}|有|知道|以为|觉得|说|想 _ ${THING}|${LOCATION}`]: '书放在桌上',
       [`_ ${LOCATION} … <verb>`]: '他在家里看书',
@@ -21,7 +25,7 @@ export const PREPOSITION_SENSES: SenseRules = {
     'at; in; on (where something is)': {
       [`_ <noun>|<pronoun>|<name>|的|${QUALITY}… ${LOCATION} ${FINAL}`]: '猫在沙发上',
     },
-    '-ing (in the middle of doing)': {
+    '-ing (an action in progress)': {
       [`_ <verb>&!<noun>|上|下 !的|${LOCATION}|之前|之后|以前|以后|时|期间|方面`]: '弟弟在哭',
       '_ 工作|游泳|学习|等|和|跟|给|干什么|干嘛': '爸爸在工作',
       [`_ ${QUALITY}|<doubled>|<adverb> 地`]: '他在认真地写字',
@@ -49,6 +53,11 @@ export const PREPOSITION_SENSES: SenseRules = {
     },
   },
   对: {
+    'goes with; matches (in word pairs)': {
+      [`# <noun>|${QUALITY}|?|??&!${PERSON}|<name>|${DEGREE}|${COUNT}|不|说|做|答|猜|算|写 _ <noun>|?|??&!${PERSON}|的|了|吗|吧 #`]:
+        '蓝天对白云',
+      [`# ? ? _ ?&!${PERSON} ?&!说|笑 #`]: '夏热对冬寒',
+    },
     'pair (measure word)': { [`${NUMBER}|每 _`]: '两对翅膀', [`这|那 _ <noun>&!${PEOPLE}`]: '这对耳环' },
     'to face; to aim at': { '_ 着|准': '窗户对着大海' },
     'to; towards; for': {
@@ -94,7 +103,9 @@ export const PREPOSITION_SENSES: SenseRules = {
       [`<noun>|花&!${ANIMAL}|${PEOPLE} _ !${PEOPLE}|<verb>|${ASPECT}|起来|${PERSON}&!# ${FINAL}`]:
         '这种花叫牡丹',
     },
-    'to tell (someone to); to ask': { [`_ ${SOMEONE} <verb>|不要|别|把|快`]: '妈妈叫我起床' },
+    'to tell; to ask; to make (someone do)': {
+      [`_ ${SOMEONE} <verb>|不要|别|把|快|怎么|如何|怎样|多`]: '妈妈叫我起床',
+    },
     'to call': { [`_ ${SOMEONE}|*车|醒|了`]: '大家叫他小胖' },
     'to cry out; to call (of animals)': {
       [`${ANIMAL}|大声|在|地|<doubled>|会|大 _`]: '小鸟在叫',
@@ -161,8 +172,9 @@ export const PREPOSITION_SENSES: SenseRules = {
     'to wash away; to rinse': { '*水|雨|浪 … _': '大水把小桥冲了' },
   },
   像: {
-    'picture; statue': { '的|张|幅|座|尊|个 _ #': '这是他的像' },
+    'picture; statue': { '的|张|幅|座|尊|个|<noun> _ #': '这是他的像' },
     'like; such as': { '_ … 一样|那样|这样|似的|一般|般': '像花一样' },
+    'to be like; to look like': { '_ !#': '他像爸爸' },
   },
   等: {
     'and so on; etc.': { '、 … _': '苹果、香蕉等水果', '和|及 <noun> _ #|的|<noun>': '老虎和狮子等动物' },
@@ -177,4 +189,5 @@ export const PREPOSITION_SENSES: SenseRules = {
     'to divide': { [`${NUMBER} _ ${NUMBER}|以`]: '3除6' },
     'except; apart from': { '_ … 外|以外|之外': '除他以外' },
   },
+  从: { 'ever (从不, 从没: never)': { '_ 不在乎|不|没|没有|未|不会|不肯|不敢': '他从不在乎' } },
 };

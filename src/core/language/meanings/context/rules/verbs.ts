@@ -5,6 +5,7 @@ import { AMOUNT, DEED, LOCATION, MONEY, NUMBER, QUALITY, SOMEONE, SPAN, THING, V
 /** Verbs whose meaning turns on their object. */
 export const VERB_SENSES: SenseRules = {
   打: {
+    'to swing; to spin; to whirl': { '_ 着|了|起|个… 秋千|漩涡|旋涡|旋儿|转|转儿|圈|陀螺': '溪水打着漩涡' },
     'to crack (an egg)': { '*蛋 _ 在|进|入|到|散': '把鸡蛋打在碗里' },
     'from; since': { '# _ 那|这|那儿|这儿|哪儿|今天|小 … 起|以后|来|就': '打那以后，他再也没来' },
     'to patch; to sew on': { '_ … 补丁': '衣服上打满了补丁' },
@@ -164,6 +165,10 @@ export const VERB_SENSES: SenseRules = {
   吃: { 'to take (medicine)': { '_ 了|过|点|些|片|一|这|种… *药': '你吃过感冒药了吗' } },
   穿: { 'to go through; to thread': { '看|刺|射|滴|磨|打|说 _': '水把石头滴穿了' } },
   带: {
+    'to look after; to bring up': {
+      '从小|在家 _': '从小带他的阿姨走了',
+      [`_ 孩子|孙子|孙女|小孩|娃 ${FINAL}`]: '奶奶帮我们带孙子',
+    },
     'belt; strap; ribbon': { '条|根|的 _ #': '一条红色的带' },
     'to take (someone); to lead': { [`_ 着… ${SOMEONE}`]: '爸爸带我去公园' },
     'with; having': { '_ 着 … 微笑|笑容|笑|*味|*意|泪*': '她脸上带着微笑' },
@@ -287,7 +292,10 @@ export const VERB_SENSES: SenseRules = {
     'to remember': { '_ 不|不清|得|着': '我还记着' },
   },
   读: {
-    'to study; to go to (school)': { '_ 大学|小学|中学|高中|初中|*年级|博士': '姐姐读大学' },
+    'to study; to go to (school)': {
+      '_ 大学|小学|中学|高中|初中|*年级|博士': '姐姐读大学',
+      '_ … 专业|*系|学位': '我读金融专业',
+    },
     'to read': { '_ !#': '请读课文' },
   },
   念: { 'to study; to go to (school)': { '_ 大学|小学|中学|高中|初中|*年级': '哥哥在念高中' } },
@@ -391,7 +399,10 @@ export const VERB_SENSES: SenseRules = {
     'to save': { '_ 下|下来|了|钱|电|水|油|时间|力|点|着|不少': '这样省时间' },
     province: { '<name>|<place>|*个|个|全|本|各|的 _': '哪个省' },
   },
-  约: { 'to arrange to meet; to invite': { [`_ 了|好|${SOMEONE}|在|个|时间`]: '我约了朋友' } },
+  约: {
+    'to arrange to meet; to invite': { [`_ 了|好|${SOMEONE}|在|个|时间|别的|上|着|定`]: '我约了朋友' },
+    'about; roughly': { [`_ ${AMOUNT}|有|为|是|占|重|长|高|等于|需`]: '这条河约有十米宽' },
+  },
   '称(chēng)': {
     'to weigh': { '_ 一|一下|出|重|了|体重|象|东西|称': '称一下苹果' },
     'to call': { '_ … 为|作|做': '人们称这棵树为神树', [`_ ${SOMEONE}`]: '大家称他老师' },
