@@ -43,7 +43,9 @@ function gapsAfter(first: string, needsNoGap: boolean): string[] {
 function meaningOfWhole(entry: DictEntry, dictionary: Dictionary): Sense | undefined {
   const { simplified, pinyinNumbered } = entry;
   const sense = orderedSenses([entry], dictionary).find(isPlainMeaning);
-  if (!sense || !(isVerb(sense) || dictionary.classesOf(simplified).includes('verb'))) return undefined;
+  // English makes an adjective of some: 出名 is "famous".
+  const isPredicate = dictionary.classesOf(simplified).some((name) => name === 'verb' || name === 'adjective');
+  if (!sense || !(isVerb(sense) || isPredicate)) return undefined;
   return {
     text: `${simplified}[${pinyinNumbered}]: ${sense.text}`,
     chosenBy: `the split verb ${simplified}`,
