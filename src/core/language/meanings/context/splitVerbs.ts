@@ -13,7 +13,7 @@ const LONGEST_GAP = 5;
 /** A verb's first half may be one word with what follows it, or be doubled: 洗完, 睡不着, 透透. */
 const FIRST_HALF = /^(.)([得不]?[了着过完好起上成到]|[得不][出下]|[一了]?\1)?$/u;
 /** Grammar words and nouns, which spell a verb with a later word only by chance: 把它关了, 书上写. */
-const NO_FIRST_HALF = ['在|把|给|*到|到了|了|着|的|有|是|同|试*|好|不*', '<noun>&!<verb>|花'];
+const NO_FIRST_HALF = ['在|把|给|*到|到了|了|着|的|有|是|同|试*|好*|多|和|不*', '<noun>&!<verb>|花'];
 /** These follow a verb as its complement, preposition or amount, and are never its other half. */
 const NO_SECOND_HALF = `<pronoun>|*来|*去|${[...'上下出进起回到为给在于了着过得的地开住成是有不一个就也都说看多大长好点天年中支'].join('|')}`;
 /** In 游过了河 and 拉住我的手, what would be the first half ends another verb. */
@@ -43,9 +43,7 @@ function gapsAfter(first: string, needsNoGap: boolean): string[] {
 function meaningOfWhole(entry: DictEntry, dictionary: Dictionary): Sense | undefined {
   const { simplified, pinyinNumbered } = entry;
   const sense = orderedSenses([entry], dictionary).find(isPlainMeaning);
-  // English makes an adjective of some: 出名 is "famous".
-  const isPredicate = dictionary.classesOf(simplified).some((name) => name === 'verb' || name === 'adjective');
-  if (!sense || !(isVerb(sense) || isPredicate)) return undefined;
+  if (!sense || !(isVerb(sense) || dictionary.classesOf(simplified).includes('verb'))) return undefined;
   return {
     text: `${simplified}[${pinyinNumbered}]: ${sense.text}`,
     chosenBy: `the split verb ${simplified}`,

@@ -7,4 +7,11 @@ import type { SenseRules } from './senseRules';
 import { VERB_SENSES } from './verbs';
 
 /** A word is in one table only, so their order does not matter. */
-export const SENSE_RULES: SenseRules[] = [MODAL_SENSES, ADVERB_SENSES, PREPOSITION_SENSES, DIRECTION_SENSES, VERB_SENSES, NOUN_SENSES];
+export const SENSE_RULES: SenseRules[] = [
+  MODAL_SENSES,
+  ADVERB_SENSES,
+  PREPOSITION_SENSES,
+  DIRECTION_SENSES,
+  VERB_SENSES,
+  NOUN_SENSES,
+];
