@@ -54,6 +54,8 @@ const blankPhoto = once(() =>
 interface HistoryOptions {
   /** Without this the recogniser is held back. */
   recognizes?: boolean;
+  /** A JPEG of the size of `STORED_PHOTO`, in place of a blank page. */
+  photo?: Buffer;
   /** For each lookup, the fields that differ from those of a level stroke that has been read. */
   lookups?: Partial<Lookup>[];
 }
@@ -68,7 +70,7 @@ export async function goToHistory(
   for (const [index, key] of Object.keys(records).slice(0, lines.length).entries())
     records[key] = JSON.stringify({ ...JSON.parse(records[key]!), ...options.lookups?.[index] });
   if (!options.recognizes) await app.holdBackRecognizer();
-  await storeFile(app.page, photoName(id), await blankPhoto());
+  await storeFile(app.page, photoName(id), options.photo ?? (await blankPhoto()));
   await storeRecords(app.page, records);
   await app.page.goto(new URL(`/session/${id}`, app.page.url()).href);
 }
