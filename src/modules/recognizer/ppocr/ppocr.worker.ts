@@ -8,7 +8,7 @@ import { findCropLines, findPageLines } from './findLines';
 import { loadModel, warmedUp, type Model, type OnnxRuntime } from './model';
 import { brightnessOf, type Pixels } from './pixels';
 import { recognizeLine } from './recognizeLine';
-import { STRIP_HEIGHT, type Reader } from './scanStrip';
+import { STRIP_HEIGHT, type StripReader } from './scanStrip';
 
 /** Every job carries the file, since its address dies with the page, and a new worker has seen nothing. */
 export interface PhotoFile {
@@ -31,7 +31,7 @@ const detector = once(async (): Promise<Model> =>
   warmedUp(await loadModel(ort, VENDOR + MODEL_FILES.detector), { width: 128, height: 64 }),
 );
 
-const reader = once(async (): Promise<Reader> => {
+const reader = once(async (): Promise<StripReader> => {
   const keys = await fetch(VENDOR + MODEL_FILES.keys);
   if (!keys.ok) throw new Error(`Could not load ${keys.url}`);
   return {

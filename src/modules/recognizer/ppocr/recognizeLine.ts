@@ -4,7 +4,7 @@ import { holdsChinese, type RecognizedCharacter, type TextLine } from '@/core/pa
 import { confidenceOf, probabilityOf, runnerUpOf, textOf, type Guess } from './guesses';
 import { mergeScans, type StripScan } from './mergeScans';
 import type { Pixels } from './pixels';
-import { scanStrip, STRIP_HEIGHT, type StripFraming, type Reader } from './scanStrip';
+import { scanStrip, STRIP_HEIGHT, type StripFraming, type StripReader } from './scanStrip';
 
 interface FirstScan extends StripScan {
   line: TextLine;
@@ -36,7 +36,7 @@ const UPRIGHT = 0.8;
 const isChinese = (guess: Guess): boolean => holdsChinese(textOf(guess));
 
 export async function recognizeLine(
-  reader: Reader,
+  reader: StripReader,
   photo: Pixels,
   found: TextLine,
 ): Promise<RecognizedCharacter[]> {
@@ -51,7 +51,7 @@ export async function recognizeLine(
 }
 
 /** A phone held flat over a page cannot tell which way is up. */
-async function scanRightWayUp(reader: Reader, photo: Pixels, found: TextLine): Promise<FirstScan> {
+async function scanRightWayUp(reader: StripReader, photo: Pixels, found: TextLine): Promise<FirstScan> {
   const scan = async (line: TextLine): Promise<FirstScan> => {
     const span = widen(wholeOf(line.spine), END_MARGIN * line.size);
     return { line, span, guesses: await scanStrip(reader, photo, line, span, USUAL) };
@@ -99,7 +99,7 @@ function doubtsOf({ guesses, span, line }: FirstScan): number[] {
 }
 
 /** A misreading seldom survives a change of framing, so the doubtful stretches are scanned twice more. */
-async function settleDoubts(reader: Reader, photo: Pixels, first: FirstScan): Promise<Guess[]> {
+async function settleDoubts(reader: StripReader, photo: Pixels, first: FirstScan): Promise<Guess[]> {
   const { line, span } = first;
   const stretches: Span[] = [];
   for (const along of doubtsOf(first)) {

@@ -5,7 +5,8 @@ import type { Guess } from './guesses';
 import type { Model } from './model';
 import { dropPaleInk, resample, type Pixels } from './pixels';
 
-export interface Reader {
+/** The network that turns a straightened strip into characters. */
+export interface StripReader {
   model: Model;
   alphabet: string[];
 }
@@ -30,7 +31,7 @@ const SHORTEST_READ_ALONE = 3;
 
 /** Straightens one stretch of a line into a strip, and recognises it. */
 export async function scanStrip(
-  reader: Reader,
+  reader: StripReader,
   photo: Pixels,
   { spine, size }: TextLine,
   span: Span,
