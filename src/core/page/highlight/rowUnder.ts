@@ -8,11 +8,14 @@ import {
   positionOn,
   spanBeside,
   spanIncludes,
+  spanLength,
   spreadAlong,
   wholeOf,
   widen,
+  type Box,
   type Path,
   type Point,
+  type Span,
 } from '@/core/geometry';
 import { areParallel, midpointOf, offsetOf, sharedLength } from '../layout/lines';
 import type { TextLine } from '../recognition/contract';
@@ -29,16 +32,20 @@ function reachOf({ size }: TextLine, brushWidth: number): number {
   return Math.max(REACH * size, (size + brushWidth) / 2);
 }
 
-/** The lines that a stroke could take, by a test that is quick on a crowded page. */
+/** The box in which a stroke could take a line. Testing it is quick on a crowded page. */
+function boxInReach(line: TextLine, brushWidth: number): Box {
+  const reach = reachOf(line, brushWidth);
+  return grow(boundsOf(line.spine), reach, reach);
+}
+
+function touches({ x, y, w, h }: Box, from: Point, to = from): boolean {
+  return x <= to.x && from.x <= x + w && y <= to.y && from.y <= y + h;
+}
+
 export function linesNear(stroke: Path, brushWidth: number, lines: readonly TextLine[]): TextLine[] {
   const painted = boundsOf(stroke);
-  return lines.filter((line) => {
-    const reach = reachOf(line, brushWidth);
-    const { x, y, w, h } = grow(boundsOf(line.spine), reach, reach);
-    return (
-      x <= painted.x + painted.w && painted.x <= x + w && y <= painted.y + painted.h && painted.y <= y + h
-    );
-  });
+  const farCorner = { x: painted.x + painted.w, y: painted.y + painted.h };
+  return lines.filter((line) => touches(boxInReach(line, brushWidth), painted, farCorner));
 }
 
 /** From 1 on the line's middle to 0 out of reach. It falls steeply, so that a near line beats a longer far one. */
@@ -52,10 +59,13 @@ function closeness(line: TextLine, point: Point, brushWidth: number): number {
 /** The line that a path follows most closely, if any is within reach. */
 export function lineUnder(path: Path, brushWidth: number, lines: readonly TextLine[]): TextLine | undefined {
   const samples = spreadAlong(path, pathLength(path) > 0 ? SAMPLES : 1);
-  const scored = linesNear(path, brushWidth, lines).map((line) => ({
-    line,
-    score: sumBy(samples, (sample) => closeness(line, sample, brushWidth)),
-  }));
+  const scored = linesNear(path, brushWidth, lines).map((line) => {
+    const box = boxInReach(line, brushWidth);
+    const score = sumBy(samples, (sample) =>
+      touches(box, sample) ? closeness(line, sample, brushWidth) : 0,
+    );
+    return { line, score };
+  });
   return maxBy(
     scored.filter(({ score }) => score > 0),
     ({ score }) => score,
@@ -83,15 +93,16 @@ export function rowAlong(
       const allowed = OUT_OF_LINE.near * Math.max(line.size, other.size) + OUT_OF_LINE.perCharacter * gap;
       return offRow < allowed && offPass < reachOf(line, brushWidth);
     });
-  const row = [line];
+  const row = [{ piece: line, span: wholeOf(line.spine) }];
   // The page says more about which piece belongs to the row than a finger does, which drifts as it crosses a gap.
   for (const { other } of sortBy(candidates, [({ offRow, offPass }) => offRow + offPass / 2])) {
-    if (row.every((piece) => leavesRoom(piece, other))) row.push(other);
+    const span = spanBeside(line.spine, other.spine);
+    if (row.every((taken) => leavesRoom(taken.span, span, taken.piece.size)))
+      row.push({ piece: other, span });
   }
-  return row;
+  return row.map(({ piece }) => piece);
 }
 
-function leavesRoom(piece: TextLine, other: TextLine): boolean {
-  const shorter = Math.min(pathLength(piece.spine), pathLength(other.spine));
-  return sharedLength(piece, other) <= Math.min(MOST_OVERLAP * piece.size, shorter / 2);
+function leavesRoom(one: Span, other: Span, size: number): boolean {
+  return overlap(one, other) <= Math.min(MOST_OVERLAP * size, spanLength(one) / 2, spanLength(other) / 2);
 }
