@@ -28,7 +28,7 @@ export interface LineCharacter {
 }
 
 /** The user is told an `UnreadableReason`. The others show as a plain "can't read". */
-export type Doubt = UnreadableReason | 'smudge' | 'scrawl' | 'lookAlike' | 'brokenNumber';
+type Doubt = UnreadableReason | 'smudge' | 'scrawl' | 'lookAlike' | 'brokenNumber';
 
 export const UNREADABLE_REASONS = ['traditional', 'tooSmall'] as const;
 export const FORMATION_KINDS = ['briefAction', 'doubled', 'erhua', 'number', 'ordinal', 'name'] as const;

@@ -32,6 +32,9 @@ const UNRECOGNISED = {
   _: (u, v) => Math.abs(u) <= 0.5 && within(v, 0.45, 0.52),
   '~': (u, v) => Math.abs(v) < 0.06 && within((u + 1) % 0.33, 0, 0.1),
   '□': outline(0.42),
+  '”': (u, v) => within(v, -0.42, -0.2) && within(Math.abs(u + 0.15), 0.04, 0.13),
+  '|': (u, v) => 0.3 * Math.exp(-60 * u * u - 30 * v ** 4),
+  '—': (u, v) => Math.abs(u) < 0.42 && Math.abs(v) < 0.05,
 };
 
 function darknessOf(text) {

@@ -115,6 +115,7 @@ describe('the script', () => {
 
   test.each([
     ['one weak traditional runner-up', '它们(0.9們0.08)在水中生存', '它们在水中生存'],
+    ['a form that is alike in Kai, however often', '来(0.85來0.14)了，来(0.8來0.2)了', '来了，来了'],
     ['too few simplified forms to fold one', '蓝天計(0.7计0.3)较', '蓝天T较'],
     ['a wild guess at a blurred character', '今天的專(0.2)很好', '今天的?很好'],
     ['a quoted traditional form', '“学”的繁体写作“學”', '“学”的繁体写作“T”'],

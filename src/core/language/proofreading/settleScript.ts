@@ -1,3 +1,4 @@
+import { uniqBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
 import type { Dictionary } from '../dictionary/contract';
@@ -8,8 +9,11 @@ import { advantageOf, readableTexts } from './wordsAround';
 
 /** Blurred print of either script gives any character at a lower score. */
 const LEAST_TELLING_CONFIDENCE = 0.4;
-/** An engine that learnt mostly simplified print seldom names a traditional form, so a weak one counts for more. */
-const TRADITIONAL_RUNNER_UP = { weight: 3, most: 0.5 };
+/**
+ * An engine that learnt mostly simplified print seldom names a traditional form, so a weak one counts for more.
+ * One is never enough, since Kai's 来 looks like 來.
+ */
+const TRADITIONAL_RUNNER_UP = { weight: 3, most: 0.25 };
 /** Such an engine also gives the simplified form for some traditional print, so that form counts for less. */
 const SIMPLIFIED_WEIGHT = 0.5;
 /** In characters: by how much the traditional evidence must outweigh the simplified. */
@@ -25,7 +29,10 @@ export function settleScript(
   line: readonly LineCharacter[],
   dictionary: Dictionary,
 ): readonly LineCharacter[] {
-  const traditional = sumBy(line, (character) => traditionalEvidence(character, dictionary));
+  const traditional = sumBy(
+    uniqBy(line, ({ text }) => text),
+    (character) => traditionalEvidence(character, dictionary),
+  );
   if (traditional === 0) return line;
   const simplified = line.filter((character) => isSurelySimplified(character, dictionary)).length;
   if (traditional - SIMPLIFIED_WEIGHT * simplified >= LEAST_LEAD) return line.map(flagAsTraditional);

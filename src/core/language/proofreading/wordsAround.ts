@@ -14,7 +14,7 @@ export interface Advantage {
 }
 
 /** The words of two characters or more in a text, and its likelihood when it is cut so. */
-interface Cut {
+interface Wording {
   words: string[];
   likelihood: number;
 }
@@ -40,12 +40,12 @@ export function advantageOf(
   const after = texts.slice(index + 1, index + LONGEST_WORD);
   const own = likeliestWords([...before, candidate, ...after], dictionary);
   const others = likeliestWords([...before, other, ...after], dictionary);
-  const joinsOf = ({ words }: Cut): number => sumBy(words, (word) => Array.from(word).length - 1);
+  const joinsOf = ({ words }: Wording): number => sumBy(words, (word) => Array.from(word).length - 1);
   return { joins: joinsOf(own) - joinsOf(others), likelihood: own.likelihood - others.likelihood };
 }
 
-export function likeliestWords(characters: readonly string[], dictionary: Dictionary): Cut {
-  const best: Cut[] = [{ words: [], likelihood: 0 }];
+export function likeliestWords(characters: readonly string[], dictionary: Dictionary): Wording {
+  const best: Wording[] = [{ words: [], likelihood: 0 }];
   for (let end = 1; end <= characters.length; end++) {
     let word = '';
     for (let start = end - 1; start >= Math.max(0, end - LONGEST_WORD); start--) {

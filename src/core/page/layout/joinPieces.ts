@@ -9,6 +9,9 @@ export interface RecognizedLine extends TextLine {
   characters: RecognizedCharacter[];
 }
 
+/** A piece under this share of its row's size is ruling or part of a character, and only its ink counts. */
+const SMALLEST_PIECE = 0.35;
+
 /** The recognised pieces of one row as one line. Where two overlap, the one with more Chinese on it counts. */
 export function joinPieces(pieces: readonly RecognizedLine[]): RecognizedLine {
   const ranked = sortBy(pieces, [
@@ -18,6 +21,7 @@ export function joinPieces(pieces: readonly RecognizedLine[]): RecognizedLine {
   const taken: Span[] = [];
   const isFree = (along: number): boolean => !taken.some((span) => spanIncludes(span, along));
   const kept = ranked.flatMap((piece) => {
+    if (piece.size < SMALLEST_PIECE * main.size) return [];
     const characters = piece.characters.filter(({ box }) =>
       isFree(positionOn(main.spine, centreOf(box)).along),
     );

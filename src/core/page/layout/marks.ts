@@ -6,7 +6,7 @@ import { BODY, columnsOf, profileOf, ROWS, rowsWithin, runsIn, type LineInk } fr
 import { CELL, quantile } from './strip';
 
 /** Writing is a character or a digit. A bar is 一 or a dash, and an upright is a rule, a bracket or an outline. */
-export type Shape = 'writing' | 'bar' | 'underline' | 'upright' | 'speck';
+type Shape = 'writing' | 'bar' | 'underline' | 'upright' | 'speck';
 
 export interface Mark extends Span {
   shape: Shape;

@@ -44,6 +44,18 @@ test('whichever characters are skipped or blurred, each leaves its place', async
   );
 });
 
+test('a blurred digit is noticed wherever it stands, however narrow', async () => {
+  await fc.assert(
+    fc.asyncProperty(fc.nat(5), fc.integer({ min: -15, max: 15 }), async (place, degrees) => {
+      const text = `${'每天吃三次'.slice(0, place)}|${'每天吃三次'.slice(place)}`;
+      expect((await shown(text, { layout: tilted(degrees) })).replaceAll('|', '')).toBe(
+        text.replace('|', '?'),
+      );
+    }),
+    { seed: 3, numRuns: 12 },
+  );
+});
+
 test.each([
   ['a letter-spaced title', '欢迎光临', { step: 1.4 }, '欢迎光临'],
   ['a widely set sentence', '我长大了，真好。', { step: 2 }, '我长大了，真好。'],
@@ -54,6 +66,8 @@ test.each([
   ['an ellipsis', '我说..好吧', {}, '我说……好吧'],
   ['a box in a sum, taken for 口', '算算3+口=8', {}, '算算3+_=8'],
   ['a column’s comma and full stop', '你好’再见°', {}, '你好，再见。'],
+  ['a closing sign that the engine left out', '他说“你好”', {}, '他说“你好”'],
+  ['a sharp bar that the engine skipped', '还有—场比赛', {}, '还有一场比赛'],
   ['a scrawl', '女张长#风', { confidence: [0.2, 0.4, 0.8, 0, 0.3] }, '?????'],
   ['print beside a smudge', '我们下午去***', { confidence: 0.8 }, '我们下午去???'],
   ['print beside a scrawl', '姓名女张风', { confidence: [0.99, 0.99, 0.1, 0.2, 0.1] }, '姓名???'],

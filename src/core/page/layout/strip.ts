@@ -57,14 +57,14 @@ export function sampleStrip(image: GreyImage, line: TextLine, span: Span, height
 }
 
 /** `tap` is the step from a pixel's first sample to its second, which stays on the photo up to `right` and `foot`. */
-interface Source extends GreyImage {
+interface TappedImage extends GreyImage {
   tap: number;
   right: number;
   foot: number;
 }
 
 function sampleColumn(
-  { data, width, tap, right, foot }: Source,
+  { data, width, tap, right, foot }: TappedImage,
   x: number,
   y: number,
   downX: number,

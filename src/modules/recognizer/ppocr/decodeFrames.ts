@@ -1,5 +1,5 @@
 import type { Span } from '@/core/geometry';
-import { probabilityOf, textOf, type Guess, type Odds } from './guesses';
+import { probabilityOf, textOf, type Guess, type CharacterOdds } from './guesses';
 import type { Table } from './model';
 
 const BLANK = '';
@@ -17,7 +17,7 @@ export function decodeFrames({ values, columns }: Table, alphabet: readonly stri
   const guesses: Guess[] = [];
   let previous = BLANK;
   for (let frame = 0; frame < frames; frame++) {
-    const odds: Odds = new Map();
+    const odds: CharacterOdds = new Map();
     for (let index = 0; index < columns; index++) {
       const probability = values[frame * columns + index]!;
       if (probability > NEGLIGIBLE) odds.set(alphabet[index] ?? BLANK, probability);

@@ -1,9 +1,9 @@
 /** The characters that one place in a line may be, each with its probability. */
-export type Odds = Map<string, number>;
+export type CharacterOdds = Map<string, number>;
 
 /** What an engine takes one character to be, at a distance along a line. */
 export interface Guess {
-  odds: Odds;
+  odds: CharacterOdds;
   along: number;
 }
 
@@ -11,7 +11,7 @@ export interface Guess {
 const SCATTER_WEIGHT = 0.6;
 
 /** Likeliest first. The wide and narrow forms of a bracket, a comma or a dash, such as （ and (, are one candidate, and a wide digit or letter is given narrow. */
-function ranked(odds: Odds): [string, number][] {
+function ranked(odds: CharacterOdds): [string, number][] {
   const byForm = new Map<string, [string, number]>();
   for (const [text, probability] of [...odds].sort(byProbability)) {
     const form = text.normalize('NFKC').replace(/[—–─]/, '-');

@@ -1,7 +1,7 @@
 import { meanBy } from 'es-toolkit/math';
 import { spanIncludes, type Span } from '@/core/geometry';
 import { holdsChinese } from '@/core/page/recognition/contract';
-import { textOf, type Guess, type Odds } from './guesses';
+import { textOf, type Guess, type CharacterOdds } from './guesses';
 
 /** One attempt at recognising a line, and the stretch that it saw whole. */
 export interface StripScan {
@@ -54,7 +54,7 @@ function merged(match: Match, scans: readonly StripScan[]): Guess[] {
   const guesses = covering.flatMap((scan) => match.get(scan) ?? []);
   if (guesses.length <= covering.length / 2) return [];
   const weight = 1 / (guesses.length + SKIP_WEIGHT * (covering.length - guesses.length));
-  const odds: Odds = new Map();
+  const odds: CharacterOdds = new Map();
   for (const [text, probability] of guesses.flatMap((guess) => [...guess.odds])) {
     odds.set(text, (odds.get(text) ?? 0) + weight * probability);
   }
