@@ -34,6 +34,7 @@ const layers = [
       page: ['geometry', 'records.ts'],
       language: ['records.ts'],
       ruby: ['geometry', 'records.ts'],
+      workspace: ['geometry', 'records.ts', 'page/recognition'],
       geometry: [],
     },
     ['text'],

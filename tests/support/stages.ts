@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import { pointsPerPixel } from '@/core/viewport';
+import { pointsPerPixel } from '@/core/workspace/viewport';
 
 export const between = (min, max) => fc.integer({ min, max });
 export const share = between(0, 100).map((percent) => percent / 100);

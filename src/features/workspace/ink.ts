@@ -1,5 +1,5 @@
 import { between, distance, type Point } from '@/core/geometry';
-import { BRUSH_WIDTH, MOST_ZOOM, toPhoto, type Stage, type Viewport } from '@/core/viewport';
+import { BRUSH_WIDTH, MOST_ZOOM, toPhoto, type Stage, type Viewport } from '@/core/workspace/viewport';
 
 /** A stroke as it is painted, in photo pixels. */
 export interface Ink {

@@ -1,10 +1,17 @@
 import { omit } from 'es-toolkit/object';
 import { uuidv7 } from 'uuidv7';
 import { createStore, type StoreApi } from 'zustand';
-import { addLookups, droppedLookups, mayJoin, moveCursor, redoBranch, type History } from '@/core/history';
+import {
+  addLookups,
+  droppedLookups,
+  mayJoin,
+  moveCursor,
+  redoBranch,
+  type History,
+} from '@/core/workspace/history';
 import type { TextLine } from '@/core/page/recognition/contract';
 import type { Highlight, Lookup, LookupResult, Session } from '@/core/records';
-import { mayBeSwipe } from '@/core/swipe';
+import { mayBeSwipe } from '@/core/workspace/swipe';
 import { logFailure } from '@/modules/logFailure';
 import { historySaver, readLookups } from '@/modules/storage/lookups';
 import { readSession } from '@/modules/storage/sessions';

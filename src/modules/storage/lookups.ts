@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { isEqual } from 'es-toolkit/predicate';
-import { addLookups, droppedLookups } from '@/core/history';
+import { addLookups, droppedLookups } from '@/core/workspace/history';
 import type { Lookup, Session } from '@/core/records';
 import { logFailure } from '../logFailure';
 import { inTurn } from './inTurn';

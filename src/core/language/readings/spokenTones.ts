@@ -1,6 +1,6 @@
 import type { Dictionary } from '../dictionary/contract';
 import type { Token } from '@/core/records';
-import { alignSyllables, type RubyCell } from '@/core/text/alignSyllables';
+import { alignSyllables, type SyllableCell } from '@/core/text/alignSyllables';
 import { keepsFirstTone } from './firstToneYi';
 import { NEUTRAL_TONE, toneOf } from '@/core/text/toneMarks';
 
@@ -23,7 +23,7 @@ const CONTEXT_WORDS = 3;
 const textOf = (words: SaidWord[]): string => words.map(({ text }) => text).join('');
 
 /** A weakened syllable still acts with its full tone: 一个 is yí ge because 个 is gè. */
-function fullToneOf(cell: RubyCell | undefined, dictionary: Dictionary): number {
+function fullToneOf(cell: SyllableCell | undefined, dictionary: Dictionary): number {
   if (!cell?.syllable) return NEUTRAL_TONE;
   const tone = toneOf(cell.syllable);
   return tone === NEUTRAL_TONE ? toneOf(dictionary.lookup(cell.text)[0]?.pinyinMarked ?? '') : tone;

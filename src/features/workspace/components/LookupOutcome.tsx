@@ -1,6 +1,6 @@
 import { useEffect, type ReactElement } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
-import { mayBeSwipe } from '@/core/swipe';
+import { mayBeSwipe } from '@/core/workspace/swipe';
 import { Copy } from '@/design/components/Copy';
 import { HighlighterIcon, WarningIcon, type Icon } from '@/design/icons';
 import { space } from '@/design/metrics';

@@ -2,7 +2,7 @@ import { Canvas, Group, Points, Rect } from '@shopify/react-native-skia';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useDerivedValue, type SharedValue } from 'react-native-reanimated';
-import type { Viewport } from '@/core/viewport';
+import type { Viewport } from '@/core/workspace/viewport';
 import { usePalette } from '@/design/theme';
 import { dabsOf, type Ink } from '../ink';
 

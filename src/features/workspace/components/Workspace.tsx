@@ -7,7 +7,7 @@ import { GestureDetector } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 import type { Token } from '@/core/records';
-import { focusOf } from '@/core/reveal';
+import { focusOf } from '@/core/workspace/reveal';
 import { Copy } from '@/design/components/Copy';
 import { space } from '@/design/metrics';
 import { themedStyles } from '@/design/theme';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useStore } from 'zustand';
-import { canRedo, canUndo } from '@/core/history';
+import { canRedo, canUndo } from '@/core/workspace/history';
 import { Copy } from '@/design/components/Copy';
 import { IconButton } from '@/design/components/IconButton';
 import { TopBar } from '@/design/components/TopBar';

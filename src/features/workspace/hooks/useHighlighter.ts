@@ -5,7 +5,7 @@ import { scheduleOnRN } from 'react-native-worklets';
 import { distance, type Point } from '@/core/geometry';
 import { paintedHighlight } from '@/core/page/highlight/paintedHighlight';
 import type { Highlight } from '@/core/records';
-import { BRUSH_WIDTH, pointsPerPixel, toPhoto, type Stage, type Viewport } from '@/core/viewport';
+import { BRUSH_WIDTH, pointsPerPixel, toPhoto, type Stage, type Viewport } from '@/core/workspace/viewport';
 import { showToast } from '@/design/components/Toast';
 import { strings } from '@/i18n/en';
 import { NO_INK, strokeKind, type Ink, type StrokeKind } from '../ink';

@@ -3,7 +3,7 @@ import { useEffect, useMemo, useRef } from 'react';
 import type { TextLine } from '@/core/page/recognition/contract';
 import { openPageReader, type PageReader } from '@/core/page/scanning/pageReader';
 import type { Highlight, Lookup, LookupResult } from '@/core/records';
-import { crossesRows, mayBeSwipe } from '@/core/swipe';
+import { crossesRows, mayBeSwipe } from '@/core/workspace/swipe';
 import { showToast } from '@/design/components/Toast';
 import { strings } from '@/i18n/en';
 import { logFailure } from '@/modules/logFailure';

@@ -4,8 +4,8 @@ import { cancelAnimation, useSharedValue, withSpring, type SharedValue } from 'r
 import { scheduleOnRN } from 'react-native-worklets';
 import { createStore } from 'zustand';
 import { between, distance } from '@/core/geometry';
-import { fittingZoom, reveal, settled, type Focus } from '@/core/reveal';
-import { panned, pinched, restingView, type Stage, type Viewport } from '@/core/viewport';
+import { fittingZoom, reveal, settled, type Focus } from '@/core/workspace/reveal';
+import { panned, pinched, restingView, type Stage, type Viewport } from '@/core/workspace/viewport';
 import { springs } from '@/design/metrics';
 import type { Fingers } from './useFingers';
 

@@ -1,6 +1,6 @@
 import type { RefObject } from 'react';
 import type { View } from 'react-native';
-import type { Stage } from '@/core/viewport';
+import type { Stage } from '@/core/workspace/viewport';
 import type { ViewportControl } from './useViewport';
 
 /** Only a browser has a wheel. */

@@ -1,6 +1,6 @@
 import { useEffect, type RefObject } from 'react';
 import type { View } from 'react-native';
-import { panned, pinched, type Stage } from '@/core/viewport';
+import { panned, pinched, type Stage } from '@/core/workspace/viewport';
 import type { ViewportControl } from './useViewport';
 
 const WHEEL_PIXELS_TO_DOUBLE = 150;

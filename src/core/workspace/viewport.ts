@@ -1,4 +1,4 @@
-import { clamp, type Point, type Size } from './geometry';
+import { clamp, type Point, type Size } from '../geometry';
 
 export const MOST_ZOOM = 6;
 

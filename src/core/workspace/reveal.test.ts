@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import { between, onStage, share, stages } from '../../tests/support/stages';
+import { between, onStage, share, stages } from '../../../tests/support/stages';
 import { fittingZoom, focusOf, reveal, settled } from './reveal';
 import { panned, pinched, pointsPerPixel, restingView } from './viewport';
 

@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import { between, onStage, share, stages } from '../../tests/support/stages';
+import { between, onStage, share, stages } from '../../../tests/support/stages';
 import { MOST_ZOOM, panned, pinched, restingView, toPhoto } from './viewport';
 
 const SEEDED = { seed: 11, numRuns: 300 };

@@ -1,8 +1,8 @@
 // Where the photo goes when a result is shown.
 import { minBy } from 'es-toolkit/array';
-import { boundsOf, centreOf, clamp, fitInside, grow, type Box, type Size } from './geometry';
-import type { TextLine } from './page/recognition/contract';
-import type { Lookup } from './records';
+import { boundsOf, centreOf, clamp, fitInside, grow, type Box, type Size } from '../geometry';
+import type { TextLine } from '../page/recognition/contract';
+import type { Lookup } from '../records';
 import {
   BRUSH_WIDTH,
   keepInReach,

@@ -1,7 +1,7 @@
 import { difference, union } from 'es-toolkit/array';
-import { clamp } from './geometry';
-import type { TextLine } from './page/recognition/contract';
-import type { Lookup, Session } from './records';
+import { clamp } from '../geometry';
+import type { TextLine } from '../page/recognition/contract';
+import type { Lookup, Session } from '../records';
 import { crossesRows, mayBeSwipe } from './swipe';
 
 const MOST_LOOKUPS = 200;

@@ -1,7 +1,7 @@
 // One finger moved up or down the screen is how a page scrolls in other apps, so such a stroke may be a slip.
-import { boundsOf, grow, overlap, type Box } from './geometry';
-import type { TextLine } from './page/recognition/contract';
-import type { Lookup } from './records';
+import { boundsOf, grow, overlap, type Box } from '../geometry';
+import type { TextLine } from '../page/recognition/contract';
+import type { Lookup } from '../records';
 
 const isUpright = ({ w, h }: Box): boolean => h > w;
 
