@@ -80,7 +80,7 @@ export const QUANTITY_CUTS: CutRule[] = [
   {
     cuts: '?·分 ??·分',
     whole: '一*|二*|三*|四*|五*|十*|百*|千*|万*|几*',
-    when: [['_ 分钟|分之', '还有十分钟']],
+    when: [['_ 分钟|分之|分米', '还有十分钟']],
     counterExamples: ['万分感谢'],
   },
   {

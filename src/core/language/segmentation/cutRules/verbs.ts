@@ -137,4 +137,5 @@ export const VERB_CUTS: CutRule[] = [
     counterExamples: ['这事板上钉钉'],
   },
   { cuts: '水·平', when: [['_ 平 得|如', '湖水平得像镜子']], counterExamples: ['他的水平很高'] },
+  { cuts: '笔·画', when: [['用|拿 _', '他用笔画了一个圈']], counterExamples: ['这个字的笔画很多'] },
 ];

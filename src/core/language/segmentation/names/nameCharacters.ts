@@ -2,7 +2,7 @@ import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dicti
 
 /** Characters that are common in given names. */
 export const GIVEN_NAME_CHARACTERS = new Set(
-  '明华伟芳娜敏静丽强磊军洋勇艳杰娟涛超秀霞平刚桂英玉萍红玲芬燕彬鹏辉浩宇欣怡婷雪琳晨阳轩涵梓睿博俊豪凯佳慧颖倩悦瑶璐莹雯琪诗雨思嘉志建国文海波斌峰东林松亮飞龙健宏晓春梅兰菊莲凤珍云丹洁薇蕾瑞鑫毅旭昊泽航翔铭哲楠彤萱妍馨琴淑惠美雅宝庆德永振荣祥福贵忠义仁勤康宁兵民山生光天子小冬秋金玮琦瑜茜莉蓉菲婉岚虹昕晗曦瑾璇妮娇姗珊媛嫣婧琼瑛璋瑄芸蓓蕊荷蓝桦楷梦柏栋梁峻崇巍坤焕炜烨煜熙灿晖晶朗淼沛洪清源滨澜潇鸿钧铮锦锋骏驰麟谦诚恒慈恩贤良毓君彦承卿奕逸乐聪娥翠巧艺若佑凡一桐槿妤芮霖皓禹尧钰珂筱茹芷茵蕙姝娴弘彪斐昱晟晔',
+  '明华伟芳娜敏静丽强磊军洋勇艳杰娟涛超秀霞平刚桂英玉萍红玲芬燕彬鹏辉浩宇欣怡婷雪琳晨阳轩涵梓睿博俊豪凯佳慧颖倩悦瑶璐莹雯琪诗雨思嘉志建国文海波斌峰东林松亮飞龙健宏晓春梅兰菊莲凤珍云丹洁薇蕾瑞鑫毅旭昊泽航翔铭哲楠彤萱妍馨琴淑惠美雅宝庆德永振荣祥福贵忠义仁勤康宁兵民山生光天子小冬秋金玮琦瑜茜莉蓉菲婉岚虹昕晗曦瑾璇妮娇姗珊媛嫣婧琼瑛璋瑄芸蓓蕊荷蓝桦楷梦栋梁峻崇巍坤焕炜烨煜熙灿晖晶朗淼沛洪清源滨澜潇鸿钧铮锦锋骏驰麟谦诚恒慈恩贤良毓君彦承卿奕逸乐聪娥翠巧艺若佑凡一桐槿妤芮霖皓禹尧钰珂筱茹芷茵蕙姝娴弘彪斐昱晟晔',
 );
 
 /** These end too many ordinary words and phrases to be a given name by themselves. */
@@ -17,7 +17,7 @@ const PET_NAME_CHARACTERS = new Set(
 
 /** Characters that spell foreign names, and are hardly ever words by themselves. */
 export const FOREIGN_CHARACTERS = new Set(
-  '尔斯姆娜莉妮玛迪茨兹洛伦奥弗瑞蒂琳莎萨穆鲁廉曼诺珀乔杰凯艾埃莱朗隆伊维韦沃亚雅尼涅纳奈娅耶詹泽佐琪丽黛菲芬甫戈葛贡哈汉豪赫亨霍基吉柯科克肯昆勒蕾卢罗梅缪摩默努帕佩彭普琼丘桑瑟森什舒苏索泰坦廷威薇翁乌伍希锡辛逊尤卓祖阿彼宾伯丹德柏贾蒙兰莫巴芭碧珊茜汀妲迦',
+  '尔斯姆娜莉妮玛迪茨兹洛伦奥弗瑞蒂琳莎萨穆鲁廉曼诺珀乔杰凯艾埃莱朗隆伊维韦沃亚雅尼涅纳奈娅耶詹泽佐琪丽黛菲芬甫戈葛贡哈汉豪赫亨霍基吉柯科克肯昆勒蕾卢罗梅缪摩默努帕佩彭普琼丘桑瑟森什舒苏索泰坦廷威薇翁乌伍希锡辛逊尤卓祖阿彼宾伯丹德贾蒙兰莫巴芭碧珊茜汀妲迦',
 );
 
 /** These spell foreign names too, but are also everyday words, so they join only a name that has one of the others. */

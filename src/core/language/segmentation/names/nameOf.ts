@@ -11,7 +11,6 @@ const IN_NAMES: Partial<Record<string, string>> = {
   勒: 'lè',
   得: 'dé',
   蒙: 'méng',
-  柏: 'bó',
   娜: 'nà',
   莎: 'shā',
   露: 'lù',

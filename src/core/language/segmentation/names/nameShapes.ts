@@ -30,7 +30,7 @@ const DOUBLED_NOUNS = new Set('宝小子星娃妹一伯');
 
 /** These are grammar words wherever they could end a name: 李想|去, 王|有. */
 const WEAK_END = new Set('一小想有和同来全发可多如');
-const WEAK_START = new Set('一想有和同来全发可如笑跳点');
+const WEAK_START = new Set('一想有和同来全发可如笑跳点天');
 
 const isSurname = (character: string): boolean =>
   PLAIN_SURNAMES.has(character) || AMBIGUOUS_SURNAMES.has(character);
