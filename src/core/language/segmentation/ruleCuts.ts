@@ -8,7 +8,7 @@ import type { CutRule } from './cutRules/cutRule';
 import { lineWith } from './wordsAhead';
 
 /** One of a rule's `cuts`. */
-interface Cut {
+interface RuleCut {
   written: string;
   /** The text that it is about, in which `?` is any character. */
   spelling: string;
@@ -21,7 +21,7 @@ const ANY = '?';
 const DOT = '·';
 
 const CUTS = CUT_RULES.flatMap((rule) =>
-  rule.cuts.split(' ').map((written): Cut => ({
+  rule.cuts.split(' ').map((written): RuleCut => ({
     written,
     spelling: written.replace(DOT, ''),
     length: written.indexOf(DOT),
@@ -29,17 +29,17 @@ const CUTS = CUT_RULES.flatMap((rule) =>
   })),
 );
 
-const firstKnown = ({ spelling }: Cut): number => spelling.search(/[^?]/);
+const firstKnown = ({ spelling }: RuleCut): number => spelling.search(/[^?]/);
 
 /** For each of a text's first three characters, the cuts whose spelling is first known there, by that character. */
-const CUTS_BY_CHARACTER: Partial<Record<string, Cut[]>>[] = [0, 1, 2].map((index) =>
+const CUTS_BY_CHARACTER: Partial<Record<string, RuleCut[]>>[] = [0, 1, 2].map((index) =>
   groupBy(
     CUTS.filter((cut) => firstKnown(cut) === index),
     ({ spelling }) => spelling.charAt(index),
   ),
 );
 
-function isAbout({ spelling, length }: Cut, { ahead, matched }: Position): boolean {
+function isAbout({ spelling, length }: RuleCut, { ahead, matched }: Position): boolean {
   if (matched.length <= length || matched.length > spelling.length) return false;
   for (let index = 0; index < spelling.length; index++)
     if (spelling[index] !== ANY && spelling[index] !== ahead[index]) return false;
@@ -53,7 +53,7 @@ const conditionsOf = memoize(({ whole = '!#', when }: CutRule) => ({
 }));
 
 /** The pattern by which `cut` applies here, if any does. */
-function fittingPattern({ length, rule }: Cut, position: Position): string | undefined {
+function fittingPattern({ length, rule }: RuleCut, position: Position): string | undefined {
   const { matched, before, dictionary } = position;
   const { whole, behind } = conditionsOf(rule);
   // Finding the words ahead is the slow part, and most patterns fail on the words behind.

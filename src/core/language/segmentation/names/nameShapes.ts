@@ -13,12 +13,12 @@ import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dicti
 import { fullNameReadings, readingInName } from './nameOf';
 
 /** How often text of a shape is a name: mostly, sometimes, or seldom, as the adverb 天天 is. */
-export type Odds = 'likely' | 'possible' | 'unlikely';
+export type NameOdds = 'likely' | 'possible' | 'unlikely';
 
 /** Text that has the shape of a name. */
 export interface NameShape {
   text: string;
-  odds: Odds;
+  odds: NameOdds;
   surname?: string;
 }
 
@@ -64,7 +64,7 @@ function fullShapes({ ahead, matched, dictionary }: Position): NameShape[] {
 }
 
 /** How often these two characters are a name by themselves, or undefined if they never are. */
-function oddsOfPair(first: string, second: string, { matched, dictionary }: Position): Odds | undefined {
+function oddsOfPair(first: string, second: string, { matched, dictionary }: Position): NameOdds | undefined {
   if (first === second) {
     if (DOUBLED_NOUNS.has(first)) return undefined;
     return DOUBLED_OTHERWISE.has(first) ? 'unlikely' : 'likely';

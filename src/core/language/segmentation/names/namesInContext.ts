@@ -3,7 +3,7 @@ import { fitsAnyPattern } from '../../readings/wordPatterns';
 import type { FoundWord, Position } from '../contract';
 import { lineWith } from '../wordsAhead';
 import { nameOf } from './nameOf';
-import { type NameShape, nameShapes, type Odds, readingsOf } from './nameShapes';
+import { type NameShape, nameShapes, type NameOdds, readingsOf } from './nameShapes';
 
 /** A word that a name follows to say who is meant: 同桌, 小猴. */
 const ROLE = `${ANIMAL}|*狸|*友|同学|同桌|*男孩|*女孩|*姑娘|*弟|*妹|*哥|*姐|儿子|女儿|孙子|孙女|少年|*英雄|猎人|班长|组长`;
@@ -47,7 +47,7 @@ const NOUN_PLACES = [
   `${STARTS_CLAUSE} _ <verb>|<adverb>|${ADVERB}|和|在|比|从|是|有|红|一*|*了&!地`,
   `${TO_PERSON} _ !地|<noun>`,
 ];
-const PLACES: Record<Odds, string[]> = {
+const PLACES: Record<NameOdds, string[]> = {
   unlikely: NAME_PLACES,
   possible: PERSON_PLACES,
   likely: NOUN_PLACES,
