@@ -1,3 +1,4 @@
+import { sortBy } from 'es-toolkit/array';
 import { capitalize } from 'es-toolkit/string';
 
 import { withoutToneMarks } from '@/core/text/toneMarks';
@@ -59,8 +60,11 @@ export function formedSenses(
   if (kind === 'name') return [{ text: nameSense(reading) }];
   if (kind === 'number' || kind === 'ordinal') return [{ text: numberSense(text) }];
   const senses = base ? baseSenses(text, reading, base, lexicon) : [];
-  // 一朵朵 is flower after flower.
-  const measure = kind === 'doubled' && text.startsWith('一') && (senses.find(isMeasureWord) ?? senses[0]);
-  if (measure) return [{ text: `one after another (${measure.text})` }, ...senses];
+  // 一朵朵 and 朵朵 are flower after flower.
+  if (kind === 'doubled' && (text.startsWith('一') || senses.slice(0, 1).some(isMeasureWord)))
+    return [
+      { text: 'one after another; every (measure word, doubled)' },
+      ...sortBy(senses, [(sense) => Number(!isMeasureWord(sense))]),
+    ];
   return kind === 'briefAction' ? preferring(senses, (sense) => !sense.adult && isVerb(sense)) : senses;
 }

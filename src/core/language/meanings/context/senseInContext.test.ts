@@ -30,7 +30,7 @@ describe('a measure word', () =>
     ['山坡上有五[头]牛', 'cattle'],
     ['我的[头]很痛', 'head'],
     ['我想买[台]电脑', 'measure word for machines'],
-    ['路边是[一排排]树', 'row'],
+    ['路边是[一排排]树', 'one after another'],
     ['他今年八[岁]', 'years old'],
   ]));
 
@@ -46,6 +46,7 @@ describe('a split verb', () =>
     ['他[拍拍]手', '拍手'],
     ['他[栽]了个跟头', '栽跟头'],
     ['我们[打]一场比赛', 'to play'],
+    ['他[握]着我的手', 'to hold'],
     ['他拉住我的[手]', 'hand'],
     ['我借你一[支]笔', 'measure word'],
   ]));

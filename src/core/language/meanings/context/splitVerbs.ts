@@ -17,9 +17,11 @@ const NO_FIRST_HALF = ['在|把|给|*到|到了|了|着|的|有|是|同|试*|好
 /** These follow a verb as its complement, preposition or amount, and are never its other half. */
 const NO_SECOND_HALF = `<pronoun>|*来|*去|${[...'上下出进起回到为给在于了着过得的地开住成是有不一个就也都说看多大长好点天年中支'].join('|')}`;
 /** In 游过了河 and 拉住我的手, what would be the first half ends another verb. */
-const COMPLEMENT = '过|住|上|下|起|出|开|进|回|掉|成|走|倒|得';
+const COMPLEMENT = '过|住|上|下|起|出|开|进|回|掉|成|走|倒|得|弯|红|破|断|光';
 /** What would be the second half counts something: 打一场球, 下一班. */
 const COUNTING = ['下 一 _', '<number> _ !#|了', '<number>&!一 _'];
+/** After 着, someone's hand or head is the thing itself: 握着我的手 is not to shake hands. */
+const HELD = `着 ${SOMEONE} 的 _`;
 
 const firstSyllable = (reading: string): string | undefined => reading.toLowerCase().split(' ')[0];
 
@@ -66,7 +68,7 @@ function joined(setting: Setting, firstAt: number, secondAt: number): Sense | un
     NO_FIRST_HALF.some((term) => is(term, firstAt)) ||
     (is(COMPLEMENT, firstAt) && is(DEED, firstAt - 1)) ||
     is(NO_SECOND_HALF, secondAt) ||
-    fitting(COUNTING, secondAt);
+    fitting([...COUNTING, HELD], secondAt);
   return isByChance ? undefined : meaningOfWhole(entry, dictionary);
 }
 

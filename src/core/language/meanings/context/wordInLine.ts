@@ -5,13 +5,13 @@ import { fitsAnyPattern, type Neighbour } from '../../readings/wordPatterns';
 import type { Token } from '@/core/records';
 import { everydayClasses } from './everydayClasses';
 
-type LineWord = Neighbour & Pick<Token, 'readings'>;
+type ReadWord = Neighbour & Pick<Token, 'readings'>;
 
 /** A word with the words before and after it in its line. */
 export interface WordInLine {
-  before: LineWord[];
-  word: LineWord;
-  after: LineWord[];
+  before: ReadWord[];
+  word: ReadWord;
+  after: ReadWord[];
 }
 
 /** A word, its line, and what the kinds of grammar ask of them. */

@@ -369,4 +369,9 @@ export const DIRECTION_SENSES: SenseRules = {
     'fully; as much as': { '_ 有': '冰足有一尺厚' },
     'enough; fully (after a verb)': { [`${DEED} _`]: '种子喝足了水' },
   },
+  个: {
+    '(particle: links a verb to how long or how well)': {
+      [`<verb>|${QUALITY}|下 _ 不停|不住|没|够|痛快|明白|清楚|干净`]: '雨下个不停',
+    },
+  },
 };

@@ -1,4 +1,4 @@
-import { ANIMAL, COUNT, DEGREE, FINAL, PERSON } from '../../../readings/rules/vocabulary';
+import { ANIMAL, COUNT, DEGREE, FINAL, PEOPLE, PERSON } from '../../../readings/rules/vocabulary';
 import type { SenseRules } from './senseRules';
 import { AMOUNT, DEED, LOCATION, NUMBER, QUALITY, SOMEONE, THING, VEHICLE } from './terms';
 
@@ -278,7 +278,11 @@ export const NOUN_SENSES: SenseRules = {
   排: { 'to rank; to stand in line': { '_ 第*|在|成|着|好|得': '小兔排第三' } },
   图: { 'to seek; to be after': { '只|不|就|为了|光 _': '做事不能只图快' } },
   心: { 'middle; center': { '河|湖|江|街|路|花|圆 _': '他朝河心扔石头' } },
-  别: { 'to pin; to fasten': { '_ 在|着|上 !这|那|这儿|那儿|这里|那里|急': '她胸前别着一朵花' } },
+  别: {
+    'to pin; to fasten': {
+      [`${LOCATION}|<noun>&!${PEOPLE} _ 在|着|上 !这|那|这儿|那儿|这里|那里|急`]: '她胸前别着一朵花',
+    },
+  },
   作: { 'as; into (after a verb)': { [`${DEED} _`]: '她扮作小兔子' } },
   '尽(jìn)': { 'all; used up (after a verb)': { [`${DEED} 得|不… _`]: '花落尽了' } },
   意思: { 'fun; interest': { '没|没有|有|什么|没什么 点|点儿|什么… _ !？|?': '这本书没什么意思' } },
@@ -296,4 +300,5 @@ export const NOUN_SENSES: SenseRules = {
     },
   },
   乒乓球: { 'table tennis ball': { [`${COUNT}|个|*个|只|颗 _`]: '一个乒乓球' } },
+  汪: { 'pool (measure word for water)': { '一 _': '山下有一汪泉水' } },
 };

@@ -98,9 +98,9 @@ export const PREPOSITION_SENSES: SenseRules = {
     'by (marks the passive)': { '_ 雨|风|水|太阳|人 给… <verb> 了': '衣服叫雨淋了' },
     'to be called': {
       '_ 什么|<name> !<verb>': '小狗叫什么',
-      [`${PERSON}|这|那|个|种|就|也|又|人|都 _ “|<noun>|?|??&!${PERSON}|<verb>|${ASPECT}|得|起来|${AMOUNT}`]:
+      [`${PERSON}|这|那|个|种|就|也|又|人|都 _ “|<noun>|?|??&!个|${PERSON}|<verb>|${ASPECT}|得|起来|${AMOUNT}`]:
         '这叫牡丹',
-      [`<noun>|花&!${ANIMAL}|${PEOPLE} _ !${PEOPLE}|<verb>|${ASPECT}|起来|${PERSON}&!# ${FINAL}`]:
+      [`<noun>|花&!${ANIMAL}|${PEOPLE} _ !个|${PEOPLE}|<verb>|${ASPECT}|起来|${PERSON}&!# ${FINAL}`]:
         '这种花叫牡丹',
     },
     'to tell; to ask; to make (someone do)': {
@@ -109,7 +109,8 @@ export const PREPOSITION_SENSES: SenseRules = {
     'to call': { [`_ ${SOMEONE}|*车|醒|了`]: '大家叫他小胖' },
     'to cry out; to call (of animals)': {
       [`${ANIMAL}|大声|在|地|<doubled>|会|大 _`]: '小鸟在叫',
-      '_ 起来|得|个': '他疼得叫起来',
+      '_ 个 不*': '公鸡就叫个不停',
+      '_ 起来|得': '他疼得叫起来',
     },
   },
   用: {

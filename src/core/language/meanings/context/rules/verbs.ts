@@ -163,7 +163,12 @@ export const VERB_SENSES: SenseRules = {
     },
   },
   吃: { 'to take (medicine)': { '_ 了|过|点|些|片|一|这|种… *药': '你吃过感冒药了吗' } },
-  穿: { 'to go through; to thread': { '看|刺|射|滴|磨|打|说 _': '水把石头滴穿了' } },
+  穿: {
+    'to go through; to thread': {
+      '看|刺|射|滴|磨|打|说 _': '水把石头滴穿了',
+      '_ 针|线|珠子': '妹妹在穿珠子',
+    },
+  },
   带: {
     'to look after; to bring up': {
       '从小|在家 _': '从小带他的阿姨走了',
@@ -357,7 +362,8 @@ export const VERB_SENSES: SenseRules = {
   },
   站: {
     'stop; station': {
-      [`下*|终点|*车|公交|地铁|到|本|的|个|${COUNT}|<name> _ !在|着|起来|起|了|得|到|住|好`]: '还有三站',
+      [`下*|终点|*车|公交|地铁|到|本|的|个|${COUNT}|<name> _ !就|就是|在|着|起来|起|了|得|到|住|好`]:
+        '还有三站',
     },
   },
   信: { 'to believe': { '肯|敢|不|别|我|你|他|她|谁|会|就|才|真|都|也 _ !的|里|上|中': '我不信' } },
@@ -459,4 +465,5 @@ export const VERB_SENSES: SenseRules = {
   },
   小心: { '(with 不) by accident': { '不 _': '我不小心摔倒了' } },
   顶: { 'to brave; to go against': { '_ 着 风雪|*风|*雨|*雪|烈日|太阳|寒*': '他顶着风雪出门' } },
+  盘: { 'to coil; to curl up': { [`!${COUNT} _ 在|着|起|起来|成`]: '蛇盘在树上' } },
 };
