@@ -1,9 +1,8 @@
 import { divided, middleOf, spanLength, widen, type Span } from '@/core/geometry';
-import { holdsChinese } from '@/core/text/chinese';
 import { isReadable } from '@/core/text/confidence';
 import { BLANK } from '@/core/text/placeholders';
 import type { LineInk } from './lineInk';
-import { crossesLine, darknessOf, faintest, isBlurred, markOn } from './marks';
+import { crossesLine, isBlurred, markOn } from './marks';
 import type { PlacedCharacter } from './printedCharacter';
 import { CELL } from './strip';
 
@@ -26,7 +25,6 @@ export function checkAgainstInk(character: PlacedCharacter, ink: LineInk): Place
     confirmedBy: 'ink',
   });
   if (text === BLANK || text === ' ') return [confirmed(text)];
-  if (!isSure && darknessOf(ink, character, 1) < faintest(ink)) return [];
   const middle = widen({ from: middleOf(character), to: middleOf(character) }, (WIDTH.middle * CELL) / 2);
   if (isBlurred(ink, character)) {
     if (!isPunctuation) return [{ ...character, doubt: 'smudge' }];
@@ -44,6 +42,5 @@ export function checkAgainstInk(character: PlacedCharacter, ink: LineInk): Place
   if (ONE_STROKE.test(text) && (inMiddle === 'underline' || crossesLine(ink, character))) return [];
   if (RING.test(text) && shape === 'speck' && width < WIDTH.punctuation) return [confirmed('。')];
   if (isSure) return [character];
-  if (shape === 'underline' || (holdsChinese(text) && shape === 'upright')) return [];
   return [isPunctuation && (width < WIDTH.punctuation || shape !== 'writing') ? confirmed(text) : character];
 }

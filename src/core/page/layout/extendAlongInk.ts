@@ -1,7 +1,7 @@
 import { partOf, pathLength, spanLength, spansAround } from '@/core/geometry';
 import type { GreyImage, TextLine } from '../recognition/contract';
 import { inkAlong, runsIn } from './lineInk';
-import { isStroke, marksIn } from './marks';
+import { brighterBy, isStroke, marksIn, OTHER_GROUND } from './marks';
 import { blanksIn } from './ruling';
 import { CELL, quantile } from './strip';
 
@@ -9,8 +9,6 @@ import { CELL, quantile } from './strip';
 /** How much is looked at, at a time, on each side of a line's end. */
 const LOOK = { inside: 3.5, beyond: 3 };
 const MOST_LOOKS = 4;
-/** Paper whose brightness differs by this share is a picture, or what lies around a sign. */
-const OTHER_GROUND = 0.25;
 /** Dots or bars that go on further than this are a leader or a rule. */
 const ELLIPSIS = 2.2;
 /** Ink further than this from the last is no part of the line, unless the line is as widely spaced itself. */
@@ -46,8 +44,7 @@ function withEnd(image: GreyImage, line: TextLine, looks = MOST_LOOKS): TextLine
   });
   let [inkEnd, writingEnd, lineEnd, widest, dots, isPastRule] = [end, end, end, spacing, 0, false];
   for (const { from, to, shape } of found) {
-    const ground = ink.paper[(from + to) >> 1]! / ink.paper[last.from]!;
-    if (from - inkEnd > widest || Math.abs(ground - 1) > OTHER_GROUND) break;
+    if (from - inkEnd > widest || Math.abs(brighterBy(ink, { from, to }, last)) > OTHER_GROUND) break;
     if (shape === 'upright') {
       // The next square may hold a character, so its sides are stepped over.
       [widest, isPastRule] = [spacing + WIDEST_SPACE.moreAtPunctuation * CELL, true];

@@ -1,7 +1,7 @@
 // What a patch of ink looks like. Spans are in columns, and other lengths in characters.
 import { minBy } from 'es-toolkit/array';
 import { mean, range, sum } from 'es-toolkit/math';
-import { divided, spanLength, widen, type Span } from '@/core/geometry';
+import { divided, middleOf, spanLength, widen, type Span } from '@/core/geometry';
 import { BODY, columnsOf, profileOf, ROWS, rowsWithin, runsIn, type LineInk } from './lineInk';
 import { CELL, quantile } from './strip';
 
@@ -17,6 +17,8 @@ export interface Mark extends Span {
 const DARKNESS = { stroke: 0.33, faint: 0.06 };
 /** Ruling has less than this share of the contrast. */
 export const LIGHT = 0.75;
+/** Paper whose brightness differs by this share is a picture, an ornament, or what lies around a sign. */
+export const OTHER_GROUND = 0.25;
 /** Blurred ink has edges under this share of the print's, and they rise by less than this share of its own darkness. */
 const BLURRED = { edge: 0.45, rise: 0.6, darkness: 0.85 };
 /** Patches of ink that are closer than this are one. */
@@ -28,7 +30,7 @@ const SIZE = { writing: 0.5, barLength: 0.55, barThickness: 0.3, uprightWidth: 0
 /** A bar lies no further than this from the line's middle. */
 const BAR_DEPTH = 0.25;
 const MIDDLE = rowsWithin(0.2);
-/** The rows beside the characters that an underline lies in. */
+/** How many rows above and below the characters are paper beside writing. */
 const OUTSIDE = 4;
 
 export function isStroke({ peaks, contrast }: LineInk, column: number): boolean {
@@ -106,8 +108,6 @@ function shapeOf(ink: LineInk, span: Span, blurred: boolean): Shape {
   const depth = sum(weights.map((weight, row) => weight * (row + 0.5))) / sum(weights) / CELL - 0.5;
   const isThin =
     extentOf(own, (darkness) => darkness > 0.4 * heaviest) <= SIZE.barThickness && height < SIZE.writing;
-  if (Math.max(...means.slice(BODY.to, BODY.to + OUTSIDE)) > heaviest && middle < faintest(ink))
-    return 'underline';
   if (isThin && width >= SIZE.barLength && darknessOf(ink, span, 0.25) > darknessOf(ink, span) / 3)
     return depth > BAR_DEPTH ? 'underline' : depth > -BAR_DEPTH ? 'bar' : 'speck';
 
@@ -124,6 +124,11 @@ function shapeOf(ink: LineInk, span: Span, blurred: boolean): Shape {
 export function crossesLine(ink: LineInk, span: Span): boolean {
   const { peaks } = profileOf(ink, widen(span, 0.4 * CELL));
   return peaks.slice(OUTSIDE / 2, ROWS - OUTSIDE / 2).every((peak) => peak > LIGHT * ink.contrast);
+}
+
+/** How much brighter the paper is in one span than in another, as a share of that. */
+export function brighterBy({ paper }: LineInk, span: Span, other: Span): number {
+  return paper[middleOf(span) | 0]! / paper[middleOf(other) | 0]! - 1;
 }
 
 function extentOf(rows: number[], test: (darkness: number) => boolean): number {

@@ -1,7 +1,6 @@
 // What an engine spells unreliably, put right from the text alone.
 import { centreOf, positionOn } from '@/core/geometry';
 import { holdsChinese } from '@/core/text/chinese';
-import { isReadable } from '@/core/text/confidence';
 import { BLANK } from '@/core/text/placeholders';
 import type { RecognizedCharacter, TextLine } from '../recognition/contract';
 import type { PrintedCharacter } from './printedCharacter';
@@ -48,12 +47,7 @@ function isBetweenWesternWords(row: readonly PrintedCharacter[], index: number):
   return [row[index - 1], row[index + 1]].every((other) => other?.text.trim() && !holdsChinese(other.text));
 }
 
-function isDot(character: PrintedCharacter): boolean {
-  return (
-    DOT.test(character.text) ||
-    (!isReadable(character) && DOT.test(character.runnerUp?.text ?? '') && !holdsChinese(character.text))
-  );
-}
+const isDot = ({ text }: PrintedCharacter): boolean => DOT.test(text);
 
 /** A run of dots is nothing if it is a leader, and else one ellipsis however the engine spelled it. */
 function dotsAt(row: readonly PrintedCharacter[], index: number, size: number): PrintedCharacter[] {

@@ -2,7 +2,7 @@ import { overlap, spanLength, spansAround, type Span } from '@/core/geometry';
 import { holdsChinese } from '@/core/text/chinese';
 import { BLANK, UNREAD_INK } from '@/core/text/placeholders';
 import type { LineInk } from './lineInk';
-import { marksIn, type Mark } from './marks';
+import { brighterBy, marksIn, OTHER_GROUND, type Mark } from './marks';
 import type { PlacedCharacter } from './printedCharacter';
 import { blanksIn } from './ruling';
 import { CELL } from './strip';
@@ -37,7 +37,13 @@ export function unreadInkAmong(
     const ruled = ruling.filter((span) => overlap(span, free) > 0);
     const marks = spansAround(ruled, free)
       .flatMap((span) => marksIn(ink, span))
-      .filter((mark) => !neighbours.some((character) => isPartOf(character, mark)));
+      .filter((mark) => !neighbours.some((character) => isPartOf(character, mark)))
+      // Beside a bright ornament, the paper itself looks like ink.
+      .filter(
+        (mark) =>
+          neighbours.length < 2 ||
+          neighbours.some((character) => brighterBy(ink, mark, character) < OTHER_GROUND),
+      );
     // An engine often stops short of a closing sign.
     const closing =
       index === row.length &&
