@@ -10,6 +10,11 @@ import { isRunningText } from './wordGaps';
 /** The way from one line to the line before it, or to the line after it. */
 export type Side = -1 | 1;
 
+/** A row, and the found lines that it is made of. */
+interface RowOnPage extends PrintedRow {
+  pieces: readonly TextLine[];
+}
+
 // Lengths are in characters.
 /** From one line of a block to the next. The widest leaves room for pinyin. */
 const LEADING = { least: 0.8, most: 4 };
@@ -17,6 +22,8 @@ const LEADING = { least: 0.8, most: 4 };
 const OUT_OF_LINE = 0.5;
 /** A search finds the lines of one print to differ in size by up to this much. */
 const LIKE_PRINT = 1.6;
+/** A line that was not scanned speaks for the block only if it is too like the others to be their pinyin. */
+const SAME_PRINT = 1.15;
 /** A step between lines that is this much wider than the steps beside it parts two blocks. */
 const BLOCK_END = 2;
 /** Lines whose ends are this close share a margin. */
@@ -45,15 +52,16 @@ export function areFarApart(one: TextLine, other: TextLine): boolean {
  * and a gap between blocks or beside a character that stands apart. Anywhere else it is a line break, which the words will settle.
  */
 export function breakBetween(
-  upper: PrintedRow,
-  lower: PrintedRow,
+  upper: RowOnPage,
+  lower: RowOnPage,
   lines: readonly TextLine[],
 ): '' | typeof LINE_BREAK | typeof GAP {
   const [end, start] = [upper.characters.slice(-2).reverse(), lower.characters.slice(0, 2)];
   const standsApart = [end, start].some(([outer, inner]) => inner?.text === GAP && holdsChinese(outer!.text));
   if (standsApart || adjacentRow(upper, 1, [lower]).length === 0) return GAP;
 
-  const [before, after] = [adjacentRow(upper, -1, lines).at(-1), adjacentRow(lower, 1, lines)[0]];
+  const alike = lines.filter((line) => sizeRatio(line, upper.pieces[0]!) < SAME_PRINT);
+  const [before, after] = [adjacentRow(upper, -1, alike).at(-1), adjacentRow(lower, 1, alike)[0]];
   const stepsBeside = compact([before && -offsetOf(before, upper), after && offsetOf(after, lower)]);
   if (stepsBeside.length > 0 && offsetOf(lower, upper) > BLOCK_END * Math.max(...stepsBeside)) return GAP;
 
