@@ -53,7 +53,7 @@ hostedTest(
     await expect(inkOf(page)).toBeVisible();
     await page.reload();
     await app.button(/^你好/).tap();
-    await expect(page.getByText(/hello/)).toBeVisible();
+    await expect(app.shown('sense').first()).toContainText('hello');
     expect(failures).toEqual([]);
   },
 );

@@ -2,7 +2,7 @@ import { tokenizeText } from '@/core/language/tokenize';
 import { realDictionary } from '../support/realDictionary';
 import { storedSession } from '../support/storedSessions';
 import { AppDriver, straight } from './support/AppDriver';
-import { storedFiles, storedRecords, storeRecords } from './support/browserStorage';
+import { storedFiles, storedRecords, storePhoto, storeRecords } from './support/browserStorage';
 import { printPage } from './support/printedPage';
 import { expect, test } from './support/test';
 
@@ -41,6 +41,8 @@ test('damaged records are reported and left untouched, and the rest opens', asyn
     [`session/${broken.id}`]: '{"format":1,"id"',
     [Object.keys(partly.records)[1]]: '{"format":1}',
   };
+  await app.holdBackRecognizer();
+  await storePhoto(page, partly.id);
   await storeRecords(page, { ...broken.records, ...partly.records, ...damage });
   await page.reload();
   await expect(app.shown('session')).toHaveText([/2 lookups/, /Damaged page/]);

@@ -104,7 +104,9 @@ warmTest(
     const page = await printPage(Array(5).fill('她的好朋友都说这种糖很好吃呢'));
     await app.choosePhoto(page);
     for (const last of [1, 4, 8]) await app.highlight(page, page.along(0, 0, last));
-    for (let time = 0; time < 2; time++) await app.button('Undo').tap();
+    // Chromium may take a touch that closely follows a stroke as the end of a fling, and send no tap.
+    for (let time = 0; time < 2; time++) await app.button('Undo').click();
+    await expect(tab.getByText('1 / 3')).toBeVisible();
     await app.drag(await app.onScreen(page, straight({ x: 500, y: 100 }, { x: 540, y: 1000 })));
     await expect(tab.getByRole('alert')).toContainText('Two fingers move the page');
     await expect.poll(() => app.characters()).toBe('她的');
@@ -113,7 +115,7 @@ warmTest(
     await expect(app.shown('result')).toHaveText(
       'No printed Chinese found here. Try a clearer photo or a tighter highlight.',
     );
-    await app.button('Redo').tap();
+    await app.button('Redo').click();
     await expect(tab.getByText('2 / 3')).toBeVisible();
     await expect.poll(() => app.characters()).toBe('她的好朋友');
   },

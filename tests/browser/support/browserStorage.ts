@@ -51,6 +51,10 @@ const blankPhoto = once(() =>
     .toBuffer(),
 );
 
+export async function storePhoto(page: Page, sessionId: string, jpeg?: Buffer): Promise<void> {
+  await storeFile(page, photoName(sessionId), jpeg ?? (await blankPhoto()));
+}
+
 interface HistoryOptions {
   /** Without this the recogniser is held back. */
   recognizes?: boolean;
@@ -70,7 +74,7 @@ export async function goToHistory(
   for (const [index, key] of Object.keys(records).slice(0, lines.length).entries())
     records[key] = JSON.stringify({ ...JSON.parse(records[key]!), ...options.lookups?.[index] });
   if (!options.recognizes) await app.holdBackRecognizer();
-  await storeFile(app.page, photoName(id), options.photo ?? (await blankPhoto()));
+  await storePhoto(app.page, id, options.photo);
   await storeRecords(app.page, records);
   await app.page.goto(new URL(`/session/${id}`, app.page.url()).href);
 }
