@@ -31,7 +31,7 @@ const layers = [
   ...partsOf(
     './src/core',
     {
-      page: ['geometry', 'records.ts'],
+      page: ['geometry', 'records.ts', 'keptUnlessFailed.ts'],
       language: ['records.ts'],
       ruby: ['geometry', 'records.ts'],
       workspace: ['geometry', 'records.ts', 'page/recognition'],

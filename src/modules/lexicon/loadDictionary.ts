@@ -4,7 +4,7 @@ import { Asset } from 'expo-asset';
 import type { Dictionary } from '@/core/language/dictionary/contract';
 import { openDictionary } from '@/core/language/dictionary/dictionaryAsset';
 
-import { onceSuccessful } from '../onceSuccessful';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import { readText } from './readText';
 
 async function readDictionary(): Promise<Dictionary> {
@@ -13,4 +13,4 @@ async function readDictionary(): Promise<Dictionary> {
 }
 
 /** Loads the bundled dictionary once. After a failure, the next call tries again. */
-export const loadDictionary = onceSuccessful(readDictionary);
+export const loadDictionary = keptUnlessFailed(readDictionary);

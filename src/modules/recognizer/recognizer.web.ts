@@ -2,7 +2,7 @@ import type { Remote } from 'comlink';
 import { minBy } from 'es-toolkit/array';
 import type { OpenPhoto, Recognizer } from '@/core/page/recognition/contract';
 import { logFailure } from '../logFailure';
-import { onceSuccessful } from '../onceSuccessful';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import type { PhotoFile, PpocrJobs } from './ppocr/ppocr.worker';
 import { workerQueue, type WorkerQueue } from './ppocr/workerQueue';
 
@@ -22,7 +22,7 @@ function inAdvance(work: Promise<unknown>, signal?: AbortSignal): void {
 
 function open(uri: string): OpenPhoto {
   const closing = new AbortController();
-  const file = onceSuccessful(async (): Promise<PhotoFile> => ({
+  const file = keptUnlessFailed(async (): Promise<PhotoFile> => ({
     uri,
     blob: await (await fetch(uri)).blob(),
   }));

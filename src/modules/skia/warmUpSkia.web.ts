@@ -1,5 +1,5 @@
 import type { CanvasKit as CanvasKitApi } from 'canvaskit-wasm';
-import { onceSuccessful } from '../onceSuccessful';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import { loadSkia } from './loadSkia';
 
 // loadSkia defines this global.
@@ -11,7 +11,7 @@ const SIDE = 128;
  * Loads Skia and paints one stroke on a canvas that nobody sees. The browser compiles Skia's WebAssembly and
  * shaders at their first use and keeps them, which would otherwise freeze the workspace as it opens.
  */
-export const warmUpSkia = onceSuccessful(async (): Promise<void> => {
+export const warmUpSkia = keptUnlessFailed(async (): Promise<void> => {
   await loadSkia();
   const element = Object.assign(document.createElement('canvas'), { width: SIDE, height: SIDE });
   const surface = CanvasKit.MakeWebGLCanvasSurface(element);

@@ -4,7 +4,7 @@ import { arrangeLines } from '../layout/arrangeLines';
 import { isColumn } from '../layout/lines';
 import type { Recognizer, TextLine } from '../recognition/contract';
 import { joinRows } from './joinRows';
-import { keptUnlessFailed } from './keptUnlessFailed';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import { likelyLines, linesAfter, linesUnderDraft } from './readAhead';
 import { rowScanner } from './rowScanner';
 import { isNearColumns, squeezedSearch, type Search } from './searches';
@@ -63,14 +63,14 @@ export function openPageReader(recognizer: Recognizer, imageUri: string): PageRe
   });
 
   // If this fails, the first stroke opens the page again and reports the failure.
-  open(imageUri).catch(() => undefined);
+  open().catch(() => undefined);
 
   return {
     async read(highlight) {
       readsInProgress++;
       readAhead(() => []);
       try {
-        const page = await open(imageUri);
+        const page = await open();
         const attempt = await surestAttempt(page, gestureOf(highlight));
         if (attempt === 'tooMuch') return attempt;
         const rows = await rowsToShow(attempt, page.scanner);

@@ -5,7 +5,7 @@ import { inOrderAlong } from '../layout/lines';
 import { measureLine } from '../layout/measureLine';
 import { printedRow, type PrintedRow } from '../layout/printedRow';
 import type { GreyImage, OpenPhoto, RecognizedCharacter, TextLine } from '../recognition/contract';
-import { keptUnlessFailed } from './keptUnlessFailed';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 
 export interface ScannedRow extends PrintedRow {
   /** The found lines that it is made of, in reading order. */

@@ -1,6 +1,6 @@
 import { limitAsync } from 'es-toolkit/promise';
 import { ImageManipulator, type ImageRef } from 'expo-image-manipulator';
-import { onceSuccessful } from '../../onceSuccessful';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import { render } from '../../photos/manipulator';
 
 export interface OpenBitmap {
@@ -17,7 +17,7 @@ export function openBitmap(imageUri: string): OpenBitmap {
   let bitmap: ImageRef | undefined;
   let running = 0;
   let isClosed = false;
-  const decode = onceSuccessful(async () => (bitmap = await render(ImageManipulator.manipulate(imageUri))));
+  const decode = keptUnlessFailed(async () => (bitmap = await render(ImageManipulator.manipulate(imageUri))));
 
   function checkOpen(): void {
     if (isClosed) throw new Error('The photo has been closed');

@@ -7,7 +7,7 @@ import {
   type Recognizer,
   type TextLine,
 } from '@/core/page/recognition/contract';
-import { onceSuccessful } from '../../onceSuccessful';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import { agreedCharacters, type ScannedText } from './agreement';
 import { cutCrop } from './cutCrop';
 import { hanziReader } from './hanziReader';
@@ -47,7 +47,7 @@ function open(imageUri: string): OpenPhoto {
   const scan = (planFor: (photo: Size) => CropPlan): Promise<ScannedLine[]> =>
     bitmap.run((photo) => scanCrop(photo, planFor(photo)));
   /** The scan of the whole page also serves as the first scan of each of its lines. */
-  const scannedPage = onceSuccessful(() => scan(planWholePhoto));
+  const scannedPage = keptUnlessFailed(() => scan(planWholePhoto));
 
   return {
     async prepare() {

@@ -1,7 +1,7 @@
 import { memoize } from 'es-toolkit/function';
 
 /** Does a job once for each request, by the request's contents. A job that failed is done afresh. */
-export function keptUnlessFailed<Request, Result>(
+export function keptUnlessFailed<Result, Request = void>(
   job: (request: Request) => Promise<Result>,
 ): (request: Request) => Promise<Result> {
   const kept = memoize(
