@@ -55,7 +55,15 @@ const layers = [
 module.exports = defineConfig([
   globalIgnores(['dist', 'public/vendor', 'assets/generated', 'ios', 'android', '.expo', '.scratch']),
   expo,
-  { settings: { 'import/resolver': { typescript: true } } },
+  {
+    settings: { 'import/resolver': { typescript: true } },
+    rules: {
+      'import/order': [
+        'error',
+        { groups: ['builtin', 'external', 'internal', 'parent', 'sibling', 'index'] },
+      ],
+    },
+  },
   {
     files: ['**/*.{ts,tsx}'],
     ignores: TESTS,

@@ -1,7 +1,7 @@
-import andika from '@assets/generated/Andika.ttf';
-import notoSansSC from '@assets/generated/NotoSansSC.ttf';
 import { useFonts } from 'expo-font';
 import { Platform } from 'react-native';
+import andika from '@assets/generated/Andika.ttf';
+import notoSansSC from '@assets/generated/NotoSansSC.ttf';
 
 /** Bundled, because a phone's own fallback may draw Japanese shapes and a double-storey a. */
 export const fontFamily = { hanzi: 'NotoSansSC', pinyin: 'Andika' } as const;

@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
 
-import { realDictionary } from '../../../tests/support/realDictionary';
 import { BLANK, GAP } from '@/core/text/placeholders';
+import { realDictionary } from '../../../tests/support/realDictionary';
 import { tokenizeLine, tokenizeText } from './tokenize';
 
 const dictionary = realDictionary();

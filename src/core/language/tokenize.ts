@@ -1,10 +1,10 @@
+import { GAP } from '@/core/text/placeholders';
+import type { LineCharacter, Token } from '@/core/records';
 import type { Dictionary } from './dictionary/contract';
 import { entryKey } from './dictionary/entryKey';
-import { GAP } from '@/core/text/placeholders';
 import { settleLineBreaks } from './lineBreaks';
 import { proofread } from './proofreading/proofread';
 import { type Pronunciation, pronounce } from './readings/pronounce';
-import type { LineCharacter, Token } from '@/core/records';
 import { withAnswerBlanks } from './segmentation/answerBrackets';
 import type { Segment } from './segmentation/contract';
 import { type Glyph, glyphsOf } from './segmentation/glyphs';

@@ -1,5 +1,5 @@
-import dictionaryFile from '@assets/generated/dictionary.txt';
 import { Asset } from 'expo-asset';
+import dictionaryFile from '@assets/generated/dictionary.txt';
 
 import type { Dictionary } from '@/core/language/dictionary/contract';
 import { openDictionary } from '@/core/language/dictionary/dictionaryAsset';

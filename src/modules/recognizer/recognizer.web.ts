@@ -1,8 +1,8 @@
 import type { Remote } from 'comlink';
 import { minBy } from 'es-toolkit/array';
 import type { OpenPhoto, Recognizer } from '@/core/page/recognition/contract';
-import { logFailure } from '../logFailure';
 import { keptUnlessFailed } from '@/core/keptUnlessFailed';
+import { logFailure } from '../logFailure';
 import type { PhotoFile, PpocrJobs } from './ppocr/ppocr.worker';
 import { workerQueue, type WorkerQueue } from './ppocr/workerQueue';
 

@@ -1,8 +1,8 @@
 import { memoize } from 'es-toolkit/function';
 import { invert } from 'es-toolkit/object';
 
-import { readingOf } from './readingOf';
 import type { DictEntry, Formation } from '@/core/records';
+import { readingOf } from './readingOf';
 import type { CanonWord, WordClass, WordFacts } from './contract';
 
 /*

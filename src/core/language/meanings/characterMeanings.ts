@@ -1,9 +1,9 @@
 import { difference, uniqBy } from 'es-toolkit/array';
 
 import { codePointLength } from '@/core/text/codePoints';
+import type { Token } from '@/core/records';
 import type { Dictionary } from '../dictionary/contract';
 import { sameReading } from '../readings/distinctReadings';
-import type { Token } from '@/core/records';
 import { orderSensesByContext } from './context/senseInContext';
 import { wordInLine } from './context/wordInLine';
 import { entriesOfPart } from './entriesOfPart';

@@ -1,6 +1,6 @@
-import { sameReading } from '../readings/distinctReadings';
 import { withoutToneMarks } from '@/core/text/toneMarks';
 import type { DictEntry } from '@/core/records';
+import { sameReading } from '../readings/distinctReadings';
 import type { Lexicon } from './pointer';
 
 /** The entries of a part of a longer word, as it is read there. A part may lose or change its tone: 生 in xué sheng. */

@@ -1,8 +1,8 @@
 import { differenceWith, intersectionWith, partition } from 'es-toolkit/array';
 
+import type { DictEntry, Token } from '@/core/records';
 import type { Dictionary } from '../dictionary/contract';
 import { distinctReadings, sameReading } from '../readings/distinctReadings';
-import type { DictEntry, Token } from '@/core/records';
 import { orderSensesByContext } from './context/senseInContext';
 import { type WordInLine, wordInLine } from './context/wordInLine';
 import { formedSenses, readingOfBase } from './formedSenses';

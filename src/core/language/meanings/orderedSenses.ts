@@ -1,7 +1,7 @@
 import { sortBy, uniqBy } from 'es-toolkit/array';
 
-import { sameReading } from '../readings/distinctReadings';
 import type { DictEntry } from '@/core/records';
+import { sameReading } from '../readings/distinctReadings';
 import { isPointer, type Lexicon, pointerIn } from './pointer';
 import { decodeSense, type Sense } from './sense';
 

@@ -1,5 +1,5 @@
-import type { Dictionary } from '../dictionary/contract';
 import type { DictEntry } from '@/core/records';
+import type { Dictionary } from '../dictionary/contract';
 import { preferring } from './preferring';
 
 export type Lexicon = Pick<Dictionary, 'lookup'>;

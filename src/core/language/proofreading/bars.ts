@@ -1,7 +1,7 @@
 // 一 and a dash are both a level bar, and only the words around one tell which it is.
 import { holdsChinese } from '@/core/text/chinese';
-import type { Dictionary } from '../dictionary/contract';
 import { GAP, UNREAD_INK } from '@/core/text/placeholders';
+import type { Dictionary } from '../dictionary/contract';
 import { MEASURE_WORDS } from '../segmentation/numbers';
 import { advantageOf } from './wordsAround';
 

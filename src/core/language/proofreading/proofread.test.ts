@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import * as fc from 'fast-check';
-import { realDictionary } from '../../../../tests/support/realDictionary';
 import { GAP, UNREAD_INK } from '@/core/text/placeholders';
+import { realDictionary } from '../../../../tests/support/realDictionary';
 import { tokenizeLine, tokenizeText } from '../tokenize';
 import { proofread } from './proofread';
 

@@ -1,5 +1,5 @@
-import type { Dictionary } from '../dictionary/contract';
 import type { LineCharacter } from '@/core/records';
+import type { Dictionary } from '../dictionary/contract';
 import { withoutLetterSpacing } from './letterSpacing';
 import { withoutPrintedPinyin } from './printedPinyin';
 import { settleLookAlikes } from './settleLookAlikes';

@@ -1,7 +1,7 @@
-import type { Dictionary } from '../dictionary/contract';
 import { GAP, UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
 import { isReadable } from '@/core/text/confidence';
+import type { Dictionary } from '../dictionary/contract';
 import { isBar, likelierBar } from './bars';
 import { areLookAlikes, isSeenBar, rivalsOf, type Rival } from './rivals';
 import { advantageOf, readableTexts } from './wordsAround';

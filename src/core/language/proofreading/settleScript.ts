@@ -1,10 +1,10 @@
 import { uniqBy } from 'es-toolkit/array';
 import { sumBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
-import type { Dictionary } from '../dictionary/contract';
 import { UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
 import { isReadable } from '@/core/text/confidence';
+import type { Dictionary } from '../dictionary/contract';
 import { advantageOf, readableTexts } from './wordsAround';
 
 /** Blurred print of either script gives any character at a lower score. */

@@ -1,9 +1,9 @@
 import { sumBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
-import type { Dictionary } from '../dictionary/contract';
 import { UNREAD_INK } from '@/core/text/placeholders';
 import type { LineCharacter } from '@/core/records';
 import { isReadable } from '@/core/text/confidence';
+import type { Dictionary } from '../dictionary/contract';
 
 /** How much better one character fits its neighbours than another does. Both figures are negative if it fits worse. */
 export interface Advantage {

@@ -1,5 +1,5 @@
-import { realDictionary } from '../../../../tests/support/realDictionary';
 import { GAP } from '@/core/text/placeholders';
+import { realDictionary } from '../../../../tests/support/realDictionary';
 import { tokenizeLine, tokenizeText } from '../tokenize';
 import { rivalReadings } from './doubt';
 import { pronounce } from './pronounce';

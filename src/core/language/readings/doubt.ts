@@ -1,11 +1,11 @@
 import { sum, sumBy } from 'es-toolkit/math';
 
-import type { Dictionary } from '../dictionary/contract';
 import type { Token } from '@/core/records';
+import { NEUTRAL_TONE, toneOf, withoutToneMarks } from '@/core/text/toneMarks';
+import type { Dictionary } from '../dictionary/contract';
 import { calledReadings } from './contextReading';
 import { sameReading } from './distinctReadings';
 import { SELDOM_OTHERWISE } from './seldomOtherwise';
-import { NEUTRAL_TONE, toneOf, withoutToneMarks } from '@/core/text/toneMarks';
 
 /** Added to each count, so that a reading which Unihan never met is still possible. */
 const PRIOR_COUNT = 2;

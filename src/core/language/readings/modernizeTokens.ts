@@ -1,6 +1,6 @@
+import type { Token } from '@/core/records';
 import type { Dictionary } from '../dictionary/contract';
 import { entryKey } from '../dictionary/entryKey';
-import type { Token } from '@/core/records';
 import { distinctReadings, sameReading } from './distinctReadings';
 import { pronounce } from './pronounce';
 

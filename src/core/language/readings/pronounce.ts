@@ -1,6 +1,6 @@
 import { codePointLength } from '@/core/text/codePoints';
-import type { Dictionary } from '../dictionary/contract';
 import type { Token } from '@/core/records';
+import type { Dictionary } from '../dictionary/contract';
 import { contextReading, ruledText } from './contextReading';
 import { sameReading } from './distinctReadings';
 import { isDoubtfulWithoutContext } from './doubt';

@@ -1,11 +1,10 @@
 import * as fc from 'fast-check';
 
+import { GAP } from '@/core/text/placeholders';
+import { withoutToneMarks } from '@/core/text/toneMarks';
 import { relabelled } from '../../../../tests/support/labelledLines';
 import { realDictionary } from '../../../../tests/support/realDictionary';
-import { GAP } from '@/core/text/placeholders';
 import { tokenizeText } from '../tokenize';
-
-import { withoutToneMarks } from '@/core/text/toneMarks';
 
 const dictionary = realDictionary();
 const said = (token) => token.spoken ?? token.readings[0];

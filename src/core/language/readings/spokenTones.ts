@@ -1,8 +1,8 @@
-import type { Dictionary } from '../dictionary/contract';
 import type { Token } from '@/core/records';
 import { alignSyllables, type SyllableCell } from '@/core/text/alignSyllables';
-import { keepsFirstTone } from './firstToneYi';
 import { NEUTRAL_TONE, toneOf } from '@/core/text/toneMarks';
+import type { Dictionary } from '../dictionary/contract';
+import { keepsFirstTone } from './firstToneYi';
 
 type SaidWord = Pick<Token, 'text' | 'readings' | 'formation'>;
 

@@ -2,8 +2,8 @@ import { memoize } from 'es-toolkit/function';
 import { inRange } from 'es-toolkit/math';
 
 import { codePointLength } from '@/core/text/codePoints';
-import type { Dictionary, WordClass } from '../dictionary/contract';
 import type { Formation, Token } from '@/core/records';
+import type { Dictionary, WordClass } from '../dictionary/contract';
 
 /*
  * A pattern describes the words around one word, which is written `_`. Its terms are parted by spaces:

@@ -1,8 +1,8 @@
 import { holdsChinese } from '@/core/text/chinese';
-import type { Dictionary } from '../dictionary/contract';
 import { BLANK, GAP, UNREAD_INK } from '@/core/text/placeholders';
 import { UNREADABLE_REASONS, type LineCharacter, type Token } from '@/core/records';
 import { isReadable, READABLE_CONFIDENCE } from '@/core/text/confidence';
+import type { Dictionary } from '../dictionary/contract';
 
 /** A line's character once it has been judged. Only an unreadable one has a `reason`. */
 export interface Glyph

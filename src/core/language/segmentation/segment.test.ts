@@ -3,10 +3,10 @@ import path from 'node:path';
 
 import * as fc from 'fast-check';
 
+import { BLANK, GAP } from '@/core/text/placeholders';
 import { realDictionary } from '../../../../tests/support/realDictionary';
 import { openDictionary, packDictionary } from '../dictionary/dictionaryAsset';
 import { encodeWord } from '../dictionary/headwordLine';
-import { BLANK, GAP } from '@/core/text/placeholders';
 import { glyphsOf } from './glyphs';
 import { segment } from './segment';
 

@@ -1,10 +1,10 @@
 import { meanBy } from 'es-toolkit/math';
 import { holdsChinese } from '@/core/text/chinese';
+import { GAP, UNREAD_INK } from '@/core/text/placeholders';
+import { READABLE_CONFIDENCE } from '../recognition/contract';
 import type { LineInk } from './lineInk';
 import type { PrintedCharacter } from './printedCharacter';
 import { isFullWidth, pitchOf } from './steps';
-import { GAP, UNREAD_INK } from '@/core/text/placeholders';
-import { READABLE_CONFIDENCE } from '../recognition/contract';
 
 const NEIGHBOURS = 3;
 /** The edges of a blurred row rise by less than this share of its contrast in a pixel. */

@@ -1,10 +1,10 @@
 import type { Highlight, LineCharacter } from '@/core/records';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import type { Gesture } from '../highlight/selectRows';
 import { arrangeLines } from '../layout/arrangeLines';
 import { isColumn } from '../layout/lines';
 import type { Recognizer, TextLine } from '../recognition/contract';
 import { joinRows } from './joinRows';
-import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import { likelyLines, linesAfter, linesUnderDraft } from './readAhead';
 import { rowScanner } from './rowScanner';
 import { isNearColumns, squeezedSearch, type Search } from './searches';

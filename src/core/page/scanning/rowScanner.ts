@@ -1,11 +1,11 @@
 import { delay, limitAsync } from 'es-toolkit/promise';
 import { boundsOf, centreOf, grow, positionOn, type Path } from '@/core/geometry';
+import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 import type { RecognizedLine } from '../layout/joinPieces';
 import { inOrderAlong } from '../layout/lines';
 import { measureLine } from '../layout/measureLine';
 import { printedRow, type PrintedRow } from '../layout/printedRow';
 import type { GreyImage, OpenPhoto, RecognizedCharacter, TextLine } from '../recognition/contract';
-import { keptUnlessFailed } from '@/core/keptUnlessFailed';
 
 export interface ScannedRow extends PrintedRow {
   /** The found lines that it is made of, in reading order. */

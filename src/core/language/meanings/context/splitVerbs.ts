@@ -1,7 +1,7 @@
 import { range } from 'es-toolkit/math';
 
-import type { Dictionary } from '../../dictionary/contract';
 import type { DictEntry } from '@/core/records';
+import type { Dictionary } from '../../dictionary/contract';
 import { PERSON } from '../../readings/rules/vocabulary';
 import { isPlainMeaning, orderedSenses } from '../orderedSenses';
 import { isVerb, type Sense } from '../sense';

@@ -1,8 +1,8 @@
 import { memoize } from 'es-toolkit/function';
 
+import type { Token } from '@/core/records';
 import type { Dictionary } from '../../dictionary/contract';
 import { fitsAnyPattern, type Neighbour } from '../../readings/wordPatterns';
-import type { Token } from '@/core/records';
 import { everydayClasses } from './everydayClasses';
 
 type ReadWord = Neighbour & Pick<Token, 'readings'>;

@@ -9,8 +9,8 @@ import { distinctReadings } from '../distinctReadings';
 import { isDoubtfulWithoutContext } from '../doubt';
 import { wordsInVerse } from '../verse';
 import { fitsAnyPattern } from '../wordPatterns';
-import { CONTEXT_RULES } from './';
 import { VERSE_RULES } from './verse';
+import { CONTEXT_RULES } from './';
 
 const RULES = [...CONTEXT_RULES, ...VERSE_RULES];
 const dictionary = realDictionary();

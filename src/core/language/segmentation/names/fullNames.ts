@@ -2,8 +2,8 @@ import type { Dictionary } from '../../dictionary/contract';
 import { distinctReadings } from '../../readings/distinctReadings';
 import type { FoundWord, Position } from '../contract';
 import { firstWordOf } from '../wordsAhead';
-import { GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS } from './nameCharacters';
 import { AMBIGUOUS_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
+import { GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS } from './nameCharacters';
 import { fullNameReadings, nameOf } from './nameOf';
 
 /** After one of these, a surname is a measure word: 一张红纸. */

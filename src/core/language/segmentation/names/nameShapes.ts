@@ -1,5 +1,6 @@
 import type { Dictionary } from '../../dictionary/contract';
 import type { Position } from '../contract';
+import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
 import { isFree, RARE } from './fullNames';
 import {
   ANY_NAME_CHARACTER,
@@ -9,7 +10,6 @@ import {
   NICKNAME_SUFFIXES,
   ONLY_IN_PAIRS,
 } from './nameCharacters';
-import { AMBIGUOUS_SURNAMES, DOUBLE_SURNAMES, PLAIN_SURNAMES } from '../../dictionary/surnames';
 import { fullNameReadings, readingInName } from './nameOf';
 
 /** How often text of a shape is a name: mostly, sometimes, or seldom, as the adverb 天天 is. */

@@ -1,7 +1,7 @@
 import type { FoundWord, Position } from '../contract';
+import { PLAIN_SURNAMES } from '../../dictionary/surnames';
 import { isFree } from './fullNames';
 import { GIVEN_NAME_CHARACTERS, ONLY_IN_PAIRS } from './nameCharacters';
-import { PLAIN_SURNAMES } from '../../dictionary/surnames';
 import { nameOf, readingInName } from './nameOf';
 
 /** After 小 these are the thing itself: 小龙 is a little dragon. */
