@@ -138,4 +138,10 @@ export const VERB_CUTS: CutRule[] = [
   },
   { cuts: '水·平', when: [['_ 平 得|如', '湖水平得像镜子']], counterExamples: ['他的水平很高'] },
   { cuts: '笔·画', when: [['用|拿 _', '他用笔画了一个圈']], counterExamples: ['这个字的笔画很多'] },
+  { cuts: '?·越', when: [['越 _ 越', '风筝越飞越高']], counterExamples: ['飞机飞越了高山'] },
+  {
+    cuts: '完·蛋',
+    when: [['!这 下|生|孵|吃|煮|煎|打 _', '母鸡下完蛋就叫']],
+    counterExamples: ['这下完蛋了'],
+  },
 ];
