@@ -19,9 +19,14 @@ if (!file) {
 
 const dictionary = openBuiltDictionary();
 const lines = readFileSync(file, 'utf8')
-  .split(/\r?\n/)
+  .split(/[\r\n]/)
   .filter((line) => line.trim() && !line.startsWith('#'))
   .map((line) => ({ line, checks: checkLine(line, dictionary) }));
+
+if (lines.every(({ checks }) => checks.length === 0)) {
+  console.error(`${file} has no labels. docs/words.md describes the format.`);
+  process.exit(2);
+}
 
 for (const { line, checks } of lines) {
   const faults = checks.flatMap(({ fault }) => fault ?? []);
