@@ -8,7 +8,7 @@ export default defineConfig({
   testDir: 'tests/browser',
   outputDir: `.scratch/playwright-${port}`,
   fullyParallel: true,
-  workers: '75%',
+  workers: '50%',
   timeout: 120_000,
   expect: { timeout: 20_000 },
   reporter: 'list',

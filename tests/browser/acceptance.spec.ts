@@ -116,7 +116,7 @@ warmTest(
     const page = await printPage(['我是学生']);
     await app.choosePhoto(page);
     await app.highlight(page, page.along(0));
-    await app.button(/^学生/).tap();
+    await app.button(/^学生/).click();
     const sheet = app.page.getByRole('dialog', { name: '学生' });
     await expect(sheet.getByTestId('reading')).toHaveText(['xué sheng']);
     await expect(sheet.getByTestId('sense').first()).toHaveText(/^1\.student/);

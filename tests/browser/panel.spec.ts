@@ -13,6 +13,8 @@ test('a finger scrolls a long line to its end, and a long Word Sheet too', async
       await expect(target).toBeInViewport({ ratio: 1, timeout: 700 });
     }).toPass({ timeout: 40_000 });
 
+  // Until the panel has risen, a swipe would land on the photo.
+  await expect.poll(async () => (await app.settledBox('sheet-handle')).y).toBeLessThan(420);
   await swipeUpUntil(app.shown('word').last());
   await expect(page.getByRole('dialog')).toHaveCount(0);
   await app.button(/^和/).click();

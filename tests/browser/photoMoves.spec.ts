@@ -47,7 +47,7 @@ test('the photo stays where it was zoomed while the panel is lowered, and a tap 
   await app.drag(straight({ x: 195, y: raised.y + 12 }, { x: 195, y: 835 }, 20));
   await app.button('Raise the panel').waitFor();
   expect(await app.settledBox('photo')).toEqual(zoomed);
-  await app.button('Raise the panel').tap();
+  await app.button('Raise the panel').click();
   await expect.poll(async () => (await app.settledBox('sheet-handle')).y).toBeCloseTo(raised.y, 0);
   expect(await app.settledBox('photo')).toEqual(zoomed);
   await expect(app.page.getByRole('dialog')).toHaveCount(0);

@@ -22,7 +22,7 @@ test('a stroke is painted yellow, and undo restores the earlier one', async ({ a
   ];
   await app.drag(await app.onScreen(STORED_PHOTO, levelAt(400)));
   await expect.poll(painted).toEqual([false, true]);
-  await app.button('Undo').tap();
+  await app.button('Undo').click();
   await expect.poll(painted).toEqual([true, false]);
 });
 
